@@ -1,15 +1,15 @@
 import { randomBytes } from 'node:crypto';
 import { access, constants, lstat, stat } from 'node:fs/promises';
 import { basename, dirname, join, resolve } from 'node:path';
-import { resolvePlan } from '../src/utils/media/job/read/resolve';
-import { inspect } from '../src/utils/media/job/read/inspect';
 import type { Made } from '../src/utils/media/job/output/made';
 import { outputName } from '../src/utils/media/job/output/names';
 import { checkRoom } from '../src/utils/media/job/output/room';
-import { produce } from '../src/utils/media/job/produce';
-import type { Progress } from '../src/utils/media/job/task';
 import type { MediaPlatform } from '../src/utils/media/job/platform';
-import type { Plan } from '../src/utils/media/plan/plan';
+import { produce } from '../src/utils/media/job/produce';
+import { inspect } from '../src/utils/media/job/read/inspect';
+import { resolvePlan } from '../src/utils/media/job/read/resolve';
+import type { Progress } from '../src/utils/media/job/task';
+import { outputOf, type Output } from '../src/utils/media/output';
 import type { ToolRequest } from '../src/utils/media/tools/catalogue';
 import { partOf } from '../src/utils/media/tools/parts';
 import { freeBytes, moveWithoutOverwriting } from './disk';
@@ -18,12 +18,12 @@ import { inParts, numbered, overlapping } from './parts';
 import { tetherScratch } from './tether';
 
 /** Hears of a job's start, and gives what then hears of its progress. */
-export type Listener = (request: ToolRequest, plan: Plan) => (progress: Progress) => void;
+export type Listener = (request: ToolRequest, planned: Output) => (progress: Progress) => void;
 
 export interface Result {
   output: string;
   request: ToolRequest;
-  plan: Plan;
+  planned: Output;
   /** Null after a dry run. */
   made: Made | null;
 }
@@ -71,7 +71,8 @@ export async function processFile(
   ): Promise<Result> {
     const plan = await resolvePlan({ platform, input, signal: stop }, source, request);
     const { tool } = request;
-    const { container } = plan;
+    const planned = outputOf(plan);
+    const { container } = planned;
     const naming = {
       sourceName: basename(input),
       tool,
@@ -83,10 +84,10 @@ export async function processFile(
     const nextPath = () =>
       resolve(out === undefined ? join(folder, outputName(naming)) : numbered(out, request));
     if (dryRun) {
-      return { output: nextPath(), request, plan, made: null };
+      return { output: nextPath(), request, planned, made: null };
     }
     checkRoom(plan, await freeBytes(folder));
-    const show = listener(request, plan);
+    const show = listener(request, planned);
     function onProgress(progress: Progress) {
       show(progress);
       if (progress.fraction >= NEARLY_DONE) {
@@ -110,7 +111,7 @@ export async function processFile(
     const scratchStem = join(folder, `.video-compressor-${randomBytes(6).toString('hex')}`);
     const task = { input, plan, scratchStem, signal: stop, place, onProgress };
     const made = await produce(platform, task).finally(tetherScratch(scratchStem));
-    return { output, request, plan, made };
+    return { output, request, planned, made };
   }
 
   const { results, errors } = await overlapping(requests, signal, make);

@@ -1,14 +1,13 @@
 /** All that the command line prints. */
 import { asFailure } from '../src/utils/media/failure';
-import { estimatedBytes, videoBps } from '../src/utils/media/plan/estimate';
-import { outputPicture, planDurationMs, type Plan } from '../src/utils/media/plan/plan';
-import { TRAITS, type Tool, type ToolRequest } from '../src/utils/media/tools/catalogue';
+import type { Output } from '../src/utils/media/output';
+import type { ToolRequest } from '../src/utils/media/tools/catalogue';
 import { partOf } from '../src/utils/media/tools/parts';
 import { DEVIATION_TEXTS } from '../src/utils/text/deviations';
 import { describeFailure } from '../src/utils/text/messages';
-import { ALREADY_SMALL, OVER_ESTIMATE, planNotices } from '../src/utils/text/notices';
+import { describeNotice, OVER_ESTIMATE } from '../src/utils/text/notices';
 import { describePart } from '../src/utils/text/parts';
-import { describeCopy, describePlan } from '../src/utils/text/plans';
+import { describeCopy, describeOutput } from '../src/utils/text/plans';
 import { describeChange } from '../src/utils/text/savings';
 import { formatTime } from '../src/utils/text/time';
 import { formatBytes } from '../src/utils/text/units';
@@ -22,19 +21,19 @@ export function drawLine(text: string): void {
   }
 }
 
-const noticesOf = (tool: Tool, plan: Plan) => planNotices(tool, plan).map(({ text }) => text);
+const sentencesOf = ({ notices }: Output) => notices.map(describeNotice);
 
-const forecast = (tool: Tool, plan: Plan) =>
-  [...noticesOf(tool, plan), `Estimated size: ${formatBytes(estimatedBytes(plan))}`].join('\n');
+const forecast = (planned: Output) =>
+  [...sentencesOf(planned), `Estimated size: ${formatBytes(planned.estimatedBytes)}`].join('\n');
 
 /** Parts overlap, and the bar is the newest one's. */
 let newest: ToolRequest | undefined;
 
-export const listener: Listener = (request, plan) => {
+export const listener: Listener = (request, planned) => {
   newest = request;
   const part = partOf(request);
   if (process.stderr.isTTY && (!part || part.number === 1)) {
-    console.error(forecast(request.tool, plan) + (part ? ` for ${describePart(part)}` : ''));
+    console.error(forecast(planned) + (part ? ` for ${describePart(part)}` : ''));
   }
   return ({ fraction, attempt }) => {
     if (request !== newest) {
@@ -55,63 +54,66 @@ const deviationsOf = ({ made }: Result) =>
 
 /** What was measured, or after a dry run what is promised. */
 export function resultJson(input: string, result: Result): string {
-  const { output, request, plan, made } = result;
+  const { output, request, planned, made } = result;
   const part = partOf(request);
-  const picture = made ? made.picture : plan.video && outputPicture(plan.video);
+  const picture = made ? made.picture : planned.video;
   return JSON.stringify({
     input,
     output,
     ...(part && { part: part.number, parts: part.count }),
     sizeBytes: made?.sizeBytes ?? null,
-    estimatedBytes: estimatedBytes(plan),
-    sourceBytes: plan.source.sizeBytes,
+    estimatedBytes: planned.estimatedBytes,
+    sourceBytes: planned.sourceBytes,
     width: picture?.stored.width ?? null,
     height: picture?.stored.height ?? null,
     displayWidth: picture?.width ?? null,
     displayHeight: picture?.height ?? null,
     videoCodec: picture?.codec ?? null,
     hdr: Boolean(picture?.hdr),
-    startMs: Math.round(plan.span.startMs),
-    endMs: Math.round(plan.span.endMs),
-    durationMs: made?.durationMs ?? Math.round(planDurationMs(plan)),
-    videoBitrateBps: plan.video && Math.round(videoBps(plan)),
-    copied: made?.copied ?? plan.video?.copy ?? false,
+    startMs: Math.round(planned.span.startMs),
+    endMs: Math.round(planned.span.endMs),
+    durationMs: made?.durationMs ?? Math.round(planned.durationMs),
+    videoBitrateBps: planned.video && Math.round(planned.video.bitrateBps),
+    copied: made?.copied ?? planned.video?.copied ?? false,
     overEstimate: made?.overEstimate ?? false,
-    notices: [...noticesOf(request.tool, plan), ...deviationsOf(result)],
+    notices: [...sentencesOf(planned), ...deviationsOf(result)],
   });
 }
 
 function partLine(result: Result): string {
-  const { output, request, plan, made } = result;
-  const { startMs, endMs } = plan.span;
+  const { output, planned, made } = result;
+  const { startMs, endMs } = planned.span;
   return [
     output,
     `${formatTime(startMs)} to ${formatTime(endMs)}`,
-    made ? formatBytes(made.sizeBytes) : `about ${formatBytes(estimatedBytes(plan))}`,
-    describePlan(request.tool, plan),
-    ...((made?.copied ?? plan.video?.copy) ? ['copied'] : []),
-    ...(made ? deviationsOf(result) : noticesOf(request.tool, plan)),
+    made ? formatBytes(made.sizeBytes) : `about ${formatBytes(planned.estimatedBytes)}`,
+    describeOutput(planned),
+    ...((made?.copied ?? planned.video?.copied) ? ['copied'] : []),
+    ...(made ? deviationsOf(result) : sentencesOf(planned)),
   ].join('\t');
 }
 
 export function resultText(result: Result): string {
-  const { output, request, plan, made } = result;
-  const { tool } = request;
+  const { output, request, planned, made } = result;
   if (partOf(request)) {
     return partLine(result);
   }
   if (!made) {
-    return [output, describePlan(tool, plan), describeCopy(tool, plan), forecast(tool, plan)]
+    return [output, describeOutput(planned), describeCopy(planned), forecast(planned)]
       .filter(Boolean)
       .join('\n');
   }
-  const [before, after] = [plan.source.sizeBytes, made.sizeBytes];
-  const alreadySmall = TRAITS[tool].purpose === 'saving' && plan.limitBytes === null;
+  const [before, after] = [planned.sourceBytes, made.sizeBytes];
+  const alreadySmall = planned.purpose === 'saving' && planned.limitBytes === null;
   return [
     output,
     `${formatBytes(before)} → ${formatBytes(after)}, ${describeChange(before, after)}`,
     ...(made.copied
-      ? [alreadySmall ? ALREADY_SMALL : 'The picture was copied, with no quality lost.']
+      ? [
+          alreadySmall
+            ? describeNotice({ code: 'ALREADY_SMALL' })
+            : 'The picture was copied, with no quality lost.',
+        ]
       : []),
     ...(made.overEstimate ? [OVER_ESTIMATE] : []),
     ...deviationsOf(result),

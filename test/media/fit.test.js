@@ -1,12 +1,12 @@
 import { readFileSync, statSync } from 'node:fs';
 import fc from 'fast-check';
-import { WontFit } from '../../src/utils/media/failure';
+import { kindOf } from '../../src/utils/media/notices';
+import { outputOf } from '../../src/utils/media/output';
 import { estimatedBytes } from '../../src/utils/media/plan/estimate';
 import { pixels } from '../../src/utils/media/source/facts';
 import { tryPlan } from '../../src/utils/media/tools/catalogue';
 import { settingsFor } from '../../src/utils/media/tools/compress';
 import { describeFailure } from '../../src/utils/text/messages';
-import { planNotices } from '../../src/utils/text/notices';
 import { parseTime } from '../../src/utils/text/time';
 import { parseBytes } from '../../src/utils/text/units';
 import { clip, H264, picture, tone } from '../support/clips';
@@ -56,7 +56,7 @@ describe('the plan', () => {
   test('lowers the sound too, and says when the picture will be poor', () => {
     const source = sourceOf();
     const [roomy, tight] = [25e6, 1e6].map(limit => planned(source, limit).plan);
-    const kinds = plan => planNotices('compress', plan).map(({ kind }) => kind);
+    const kinds = plan => outputOf(plan).notices.map(kindOf);
     expect(tight.sounds[0].to.bitrateBps).toBeLessThan(roomy.sounds[0].to.bitrateBps);
     expect([kinds(roomy).includes('poor'), kinds(tight).includes('poor')]).toEqual([false, true]);
   });
@@ -93,7 +93,7 @@ describe('for any video and limit', () => {
   test('no plan’s estimate is over its limit', () => {
     holds(sources, limits, (source, limit) => {
       const { plan, refusal } = planned(source, limit);
-      fc.pre(!(refusal instanceof WontFit));
+      fc.pre(refusal?.code !== 'WONT_FIT');
       // With no limit in the plan, the estimate is not held down to it.
       const size = plan.video.copy
         ? estimatedBytes(plan)

@@ -48,7 +48,7 @@ test.each([
   );
   expect(result.video).toMatchObject({ codec_name: 'hevc', ...stream });
   expect(frameNumbers(result.path)).toEqual(range(15, 45));
-  expect([result.made.copied, result.attempts, saidOf('trim', result)]).toEqual([false, 1, []]);
+  expect([result.made.copied, result.attempts, saidOf(result)]).toEqual([false, 1, []]);
 });
 
 test.each(['mp4', 'mkv'])(
@@ -93,7 +93,7 @@ describe('with no HEVC encoder', () => {
   test('an encoded cut says beforehand what it loses', async () => {
     const result = await trim(hlg, SPAN, 'mp4', { platform });
     expect(result.made).toMatchObject({ deviations: [], picture: { codec: 'h264', hdr: false } });
-    expect(saidOf('trim', result)).toEqual([
+    expect(saidOf(result)).toEqual([
       expect.stringContaining('standard colour'),
       expect.stringContaining('H.264'),
     ]);
@@ -101,10 +101,7 @@ describe('with no HEVC encoder', () => {
 
   test('a cut on a keyframe keeps all', async () => {
     const result = await trim(hlg, seconds(2, 4), 'mp4', { platform });
-    expect([result.made.picture, saidOf('trim', result)]).toMatchObject([
-      { codec: 'hevc', hdr: true },
-      [],
-    ]);
+    expect([result.made.picture, saidOf(result)]).toMatchObject([{ codec: 'hevc', hdr: true }, []]);
   });
 });
 
@@ -130,9 +127,9 @@ test('Compress, Convert and a cut into another format write H.264, and say that 
     convert: await convert(hlg, 'mov'),
     trim: await trim(hlg, SPAN, 'mov'),
   };
-  for (const [tool, result] of Object.entries(results)) {
+  for (const [, result] of Object.entries(results)) {
     expect(result.made.picture).toMatchObject({ codec: 'h264', hdr: false });
-    expect(saidOf(tool, result)).toContainEqual(expect.stringContaining('becomes standard colour'));
+    expect(saidOf(result)).toContainEqual(expect.stringContaining('becomes standard colour'));
   }
 });
 
@@ -141,7 +138,7 @@ test('muting says that the picture stays HEVC, and can write H.264 instead', asy
     await convert(hlg, 'mp4', { mute: true }),
     await convert(hlg, 'mp4', { mute: true, ownCodec: true }),
   ];
-  expect(saidOf('convert', muted)).toEqual([expect.stringContaining('stays HEVC')]);
+  expect(saidOf(muted)).toEqual([expect.stringContaining('stays HEVC')]);
   expect([muted.video.codec_name, own.video.codec_name]).toEqual(['hevc', 'h264']);
 });
 
@@ -161,6 +158,6 @@ test.each([
     const result = await trim(source, seconds(start, 2), container);
     const hasRecord = !!result.video.side_data_list?.some(data => data.dv_profile === 8);
     expect([hasRecord, result.video.color_transfer]).toEqual([kept, 'arib-std-b67']);
-    expect(saidOf('trim', result)).toEqual(kept ? [] : ['Dolby Vision becomes plain HDR (HLG).']);
+    expect(saidOf(result)).toEqual(kept ? [] : ['Dolby Vision becomes plain HDR (HLG).']);
   },
 );

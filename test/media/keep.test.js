@@ -111,20 +111,20 @@ describe('a video is left as it is', () => {
 
   test.each([
     [
-      'LEFT_SMALL',
+      'KEEP_SMALL',
       () => clip('a.mp4', picture('192x108'), '-t 1 -vf noise=alls=30:allf=t', H264, '-crf 30'),
     ],
-    ['LEFT_SLOW_MOTION', () => apple('a.mov')],
-    ['LEFT_LAYERED', () => apple('a.mov', 'cinematic-video=1')],
-    ['LEFT_LAYERED', () => small('a.mp4', `-map 0 -map 0 ${H264}`)],
+    ['KEEP_SLOW_MOTION', () => apple('a.mov')],
+    ['KEEP_LAYERED', () => apple('a.mov', 'cinematic-video=1')],
+    ['KEEP_LAYERED', () => small('a.mp4', `-map 0 -map 0 ${H264}`)],
     [
-      'LEFT_LAYERED',
+      'KEEP_LAYERED',
       () => withVideoBox(small('a.mp4', H264), 'st3d', Buffer.from([0, 0, 0, 0, 2])),
     ],
-    ['LEFT_TRANSPARENT', () => small('a.mov', '-c:v png -pix_fmt rgba')],
-    ['LEFT_PICTURE', () => small('a.mov', '-c:v prores_ks')],
-    ['LEFT_PICTURE', () => small('a.mp4', `${H264} -vf setsar=2`)],
-    ['LEFT_TRACKS', () => small('a.mkv', `${H264} -c:a libvorbis`)],
+    ['KEEP_TRANSPARENT', () => small('a.mov', '-c:v png -pix_fmt rgba')],
+    ['KEEP_PICTURE', () => small('a.mov', '-c:v prores_ks')],
+    ['KEEP_PICTURE', () => small('a.mp4', `${H264} -vf setsar=2`)],
+    ['KEEP_TRACKS', () => small('a.mkv', `${H264} -c:a libvorbis`)],
   ])('with %s', async (code, make) => {
     await expect(keep(make())).rejects.toMatchObject({ code });
     expect([isLeftAsItIs(code), failureMessage(code)]).toEqual([
@@ -137,17 +137,17 @@ describe('a video is left as it is', () => {
     const piece = (size, at) =>
       clip('a.ts', picture(size), `-t 2 -output_ts_offset ${at}`, H264, '-qp 4');
     const source = joined('a.ts', [piece('192x108', 0), piece('108x192', 2)]);
-    await expect(keep(source)).rejects.toMatchObject({ code: expect.stringMatching(/^LEFT_/) });
+    await expect(keep(source)).rejects.toMatchObject({ code: expect.stringMatching(/^KEEP_/) });
   });
 
   test('where the device cannot write it', () => {
     const hdr = sourceOf({
       picture: { pixelFormat: 'yuv420p10le', hdr: { curve: 'hlg', gamut: 'bt2020' } },
     });
-    expect(() => keepSpec(hdr, { hevcBitDepth: 8 })).toThrow('LEFT_HDR');
-    expect(() => keepSpec(sourceOf(), { hevcBitDepth: 0 })).toThrow('LEFT_NO_HEVC');
+    expect(() => keepSpec(hdr, { hevcBitDepth: 8 })).toThrow('KEEP_HDR');
+    expect(() => keepSpec(sourceOf(), { hevcBitDepth: 0 })).toThrow('KEEP_NO_HEVC');
     expect(() => keepSpec(sourceOf({ picture: { spherical: true } }), { hevcBitDepth: 8 })).toThrow(
-      'LEFT_360',
+      'KEEP_360',
     );
   });
 });
@@ -163,13 +163,13 @@ describe('the check', () => {
     );
 
   test.each([
-    ['one green frame', 'LEFT_UNCHECKED', filtered("drawbox=c=green:t=fill:enable='eq(n,47)'")],
-    ['one frame too few', 'LEFT_UNCHECKED', filtered("select='not(eq(n,47))'")],
-    ['no place', 'LEFT_UNCHECKED', args => withOptions(args, '-metadata', 'location=')],
-    ['one blurred second', 'LEFT_SMALL', filtered("gblur=1.2:enable='between(t,2,3)'")],
+    ['one green frame', 'KEEP_UNCHECKED', filtered("drawbox=c=green:t=fill:enable='eq(n,47)'")],
+    ['one frame too few', 'KEEP_UNCHECKED', filtered("select='not(eq(n,47))'")],
+    ['no place', 'KEEP_UNCHECKED', args => withOptions(args, '-metadata', 'location=')],
+    ['one blurred second', 'KEEP_SMALL', filtered("gblur=1.2:enable='between(t,2,3)'")],
     [
       'a gap in its sound',
-      'LEFT_TRACKS',
+      'KEEP_TRACKS',
       args => withOptions(args, '-bsf:a', 'noise=drop=between(n\\,60\\,80)'),
     ],
   ])('finds %s', async (_, code, change) => {

@@ -116,7 +116,7 @@ test('what the frames hold and an output loses is named', async () => {
   const avchd = carrying('a.ts', 'h264', H264, 5, `${'u'.repeat(16)}MDPM\x01\x18\x02\x20\x11\x07`);
   const dv = clip('a.dv', picture('720x576', 25), '-t 0.6 -pix_fmt yuv420p');
   const dynamic = carrying('a.mp4', 'hevc', `${PQ_HEVC}:bframes=0`, 4, '\xb5\x00\x3c\x00\x02');
-  const said = async file => saidOf('trim', await trim(file, seconds(0.1, 0.6)));
+  const said = async file => saidOf(await trim(file, seconds(0.1, 0.6)));
   const NO_DATE = "Its capture date can't be read, and is left out.";
   expect([await said(avchd), await said(dv)]).toEqual([[NO_DATE], [NO_DATE]]);
   expect(await said(dynamic)).toEqual(['HDR10+ or HDR Vivid becomes plain HDR.']);
@@ -138,7 +138,7 @@ describe.each([
   beforeAll(() => (source = muxed(`a.${container}`, make())));
   const outcome = (tool, job) => ({
     kept: readFileSync(job.path, 'latin1').includes(captions),
-    named: saidOf(tool, job).includes(LEFT_OUT),
+    named: saidOf(job).includes(LEFT_OUT),
   });
 
   test('stay in a copy', async () => {
@@ -156,7 +156,7 @@ describe.each([
 
   test('leave a video as it is in Keep', async () => {
     await expect(compress(source, { preset: 'keep' })).rejects.toMatchObject({
-      code: 'LEFT_TRACKS',
+      code: 'KEEP_TRACKS',
     });
   });
 });

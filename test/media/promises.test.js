@@ -71,7 +71,7 @@ test.each([
   async (name, options) => {
     const result = await compress(clip(name, picture('160x90'), tone(), '-t 1', options));
     expect(result.source.sounds).toHaveLength(1);
-    expect(saidOf('compress', result).join()).not.toContain('track');
+    expect(saidOf(result).join()).not.toContain('track');
   },
 );
 
@@ -85,7 +85,7 @@ test.each([
   const result = await convert(clip(name, fading, '-t 0.3', options), 'mp4');
   const row = pixels(result.path, 'format=gray,scale=9:1:flags=area', '-frames:v 1');
   expect([row[1], row[4], row[7]]).toEqual([0, 128, 255].map(grey => expect.closeTo(grey, -1.2)));
-  expect(saidOf('convert', result)).toEqual(['Whatever is transparent becomes black.']);
+  expect(saidOf(result)).toEqual(['Whatever is transparent becomes black.']);
 });
 
 describe('a 360° video', () => {
@@ -109,7 +109,7 @@ describe('a 360° video', () => {
   ])('%s', async (_, tool, job, stays) => {
     const result = await job();
     expect(!!result.video.side_data_list?.some(data => data.projection)).toBe(stays);
-    expect(saidOf(tool, result).includes('This 360° video becomes a flat one.')).toBe(!stays);
+    expect(saidOf(result).includes('This 360° video becomes a flat one.')).toBe(!stays);
   });
 });
 
@@ -121,7 +121,7 @@ test('a meeting’s picture is not said to suffer, and starved footage is', () =
       sizeBytes: bitrateBps * 7.5,
     });
     const plan = planOf(source, { tool: 'compress', settings });
-    return saidOf('compress', { plan }).join().includes('visibly suffer');
+    return saidOf({ plan }).join().includes('visibly suffer');
   };
   for (const preset of ['high', 'balanced', 'max']) {
     expect([120_000, 250_000, 500_000].filter(bps => suffers(bps, settingsFor(preset)))).toEqual(

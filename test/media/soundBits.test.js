@@ -48,7 +48,7 @@ describe('a download with HE-AAC at 32 kbps', () => {
 
   test('is said to become duller where a limit leaves it too little', () => {
     const plan = planOf(source(), compressing('fit', { limitBytes: 1e6 }));
-    expect(saidOf('compress', { plan })).toContainEqual(expect.stringContaining('duller'));
+    expect(saidOf({ plan })).toContainEqual(expect.stringContaining('duller'));
   });
 });
 
@@ -72,7 +72,7 @@ test.each([
   const stereo = `-f lavfi -i aevalsrc=0.3*sin(3000*t)|${sign}0.3*sin(3000*t):s=48000`;
   const source = clip('a.mov', picture('160x90'), stereo, '-t 4 -c:a pcm_s16le', H264);
   const result = await compress(source, { preset: 'fit', limitBytes: 70_000 });
-  expect([result.audio.channels, saidOf('compress', result)]).toEqual([
+  expect([result.audio.channels, saidOf(result)]).toEqual([
     1,
     expect.arrayContaining(['Stereo sound becomes mono.']),
   ]);

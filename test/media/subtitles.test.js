@@ -76,7 +76,7 @@ describe.each([
       ['eng', 'fra'].map(language => ({ codec_name: name, tags: { language } })),
     );
     expect(cuesOf(result.path)).toEqual(about(CUES));
-    expect([saidOf('convert', result), result.attempts]).toEqual([[], 1]);
+    expect([saidOf(result), result.attempts]).toEqual([[], 1]);
   });
 
   test.each([
@@ -101,12 +101,12 @@ describe.each([
   });
 
   test('are named where they are left out', async () => {
-    for (const [tool, result] of [
+    for (const [, result] of [
       ['convert', await convert(source, 'avi')],
       ['compress', await compress(source)],
     ]) {
       expect(tracksOf(result)).toEqual([]);
-      expect(saidOf(tool, result)).toContain('Its subtitles are left out.');
+      expect(saidOf(result)).toContain('Its subtitles are left out.');
     }
   });
 });
@@ -125,7 +125,7 @@ test('a cut with no cue in it is made at once, and has lost nothing', async () =
     subtitled('a.mp4', [subrip([CUES[0]])], '-c:s mov_text'),
     seconds(4, 6),
   );
-  expect([result.attempts, result.made.deviations, saidOf('trim', result)]).toEqual([1, [], []]);
+  expect([result.attempts, result.made.deviations, saidOf(result)]).toEqual([1, [], []]);
 });
 
 /** A Blu-ray's subtitles: a white dot from each time to a second later. */
@@ -165,7 +165,7 @@ describe('picture subtitles', () => {
   test('are named where the format holds only the text beside them', async () => {
     const result = await convert(source, 'mp4');
     expect(tracksOf(result)).toMatchObject([{ codec_name: 'mov_text' }]);
-    expect(saidOf('convert', result)).toEqual(['Some of its subtitles are left out.']);
+    expect(saidOf(result)).toEqual(['Some of its subtitles are left out.']);
   });
 });
 
@@ -193,12 +193,12 @@ test.each([
 ])('a drone’s subtitles are its location, and are dropped: %s', async text => {
   const cues = [0, 1, 2, 3, 4, 5].map(at => [at, at + 1, text]);
   const source = subtitled('a.mp4', [subrip(cues)], '-c:s mov_text');
-  for (const [tool, result] of [
+  for (const [, result] of [
     ['convert', await convert(source, 'mkv')],
     ['trim', await trim(source, seconds(2, 5))],
   ]) {
     expect(readFileSync(result.path, 'latin1')).not.toContain('48.857');
-    expect(saidOf(tool, result)).toEqual(['The subtitles that log its position are left out.']);
+    expect(saidOf(result)).toEqual(['The subtitles that log its position are left out.']);
   }
 });
 
@@ -250,7 +250,7 @@ describe('chapters', () => {
   });
 
   test('are named where they are left out', async () => {
-    expect(saidOf('convert', await convert(source, 'avi'))).toEqual(['Its chapters are left out.']);
-    expect(saidOf('compress', await compress(source))).toContain('Its chapters are left out.');
+    expect(saidOf(await convert(source, 'avi'))).toEqual(['Its chapters are left out.']);
+    expect(saidOf(await compress(source))).toContain('Its chapters are left out.');
   });
 });

@@ -54,14 +54,14 @@ describe('a film with three languages', () => {
         ['jpn', 0, 6],
       ]);
       expect([pitches(result), result.attempts]).toEqual([[400, 700, 1000], 1]);
-      expect(saidOf('convert', result)).toEqual(['Surround sound becomes 5.1.']);
+      expect(saidOf(result)).toEqual(['Surround sound becomes 5.1.']);
     },
   );
 
   test('keeps each in AVI, in stereo, and says so', async () => {
     const result = await convert(film, 'avi');
     expect(pitches(result)).toEqual([400, 700, 1000]);
-    expect(saidOf('convert', result)).toEqual(['Surround sound becomes stereo.']);
+    expect(saidOf(result)).toEqual(['Surround sound becomes stereo.']);
   });
 
   test.each([2, 1.3])(
@@ -83,20 +83,16 @@ describe('a film with three languages', () => {
   test('has only the track that was chosen, and says so', async () => {
     const result = await convert(film, 'mp4', { track: 1 });
     expect([labels(result), pitches(result)]).toEqual([[['eng', 1, 6]], [400]]);
-    expect(saidOf('convert', result)).toEqual([
-      'This video has 3 sound tracks. Only track 1 is kept.',
-    ]);
+    expect(saidOf(result)).toEqual(['This video has 3 sound tracks. Only track 1 is kept.']);
   });
 
   test('has only its default one after Compress and in an MP3, and says so', async () => {
-    for (const [tool, result] of [
+    for (const [, result] of [
       ['compress', await compress(film)],
       ['audio', await mp3(film)],
     ]) {
       expect(pitches(result)).toEqual([700]);
-      expect(saidOf(tool, result)).toContain(
-        'This video has 3 sound tracks. Only track 2 is kept.',
-      );
+      expect(saidOf(result)).toContain('This video has 3 sound tracks. Only track 2 is kept.');
     }
   });
 
@@ -144,6 +140,6 @@ test('spatial sound that cannot be decoded is named, and the stereo track is kep
     ),
   );
   const result = await convert(source, 'mp4');
-  expect(saidOf('convert', result)).toEqual(['Its spatial sound is left out.']);
+  expect(saidOf(result)).toEqual(['Its spatial sound is left out.']);
   expect([ofType(result, 'audio').length, pitch(result.path, 0)]).toEqual([1, 1000]);
 });

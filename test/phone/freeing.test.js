@@ -58,13 +58,13 @@ describe.each(['android', 'ios'])('on %s', os => {
   test.each(['resolve', 'produce'])(
     'a video that %s leaves as it is is remembered, until it changes',
     async step => {
-      a.refusal = { step, code: 'LEFT_SMALL' };
+      a.refusal = { step, code: 'KEEP_SMALL' };
       await app.shrink([a, b]);
       await app.replace();
-      expect(app.fates()).toEqual({ 'a.mov': 'LEFT_SMALL', 'b.mov': 'replaced' });
+      expect(app.fates()).toEqual({ 'a.mov': 'KEEP_SMALL', 'b.mov': 'replaced' });
       await app.close();
       await launch();
-      expect([await app.list(), app.jobs()]).toEqual([[['a.mov', 'LEFT_SMALL']], []]);
+      expect([await app.list(), app.jobs()]).toEqual([[['a.mov', 'KEEP_SMALL']], []]);
       fs.appendFileSync(a.file, 'more');
       expect(await app.list()).toEqual([['a.mov', null]]);
     },
@@ -320,12 +320,15 @@ describe.each(['android', 'ios'])('on %s', os => {
   });
 
   test("each video's losses, and its original for Compare, outlast a kill", async () => {
-    a.facts = { hasSensorTrack: true, capturedAt: new Date(a.takenAt).toISOString() };
+    a.facts = {
+      picture: { hdr: { curve: 'hlg', gamut: 'bt2020' }, dolbyVision: true },
+      capturedAt: new Date(a.takenAt).toISOString(),
+    };
     await app.shrink([a, b]);
     await launch();
     const swaps = app.at('ready');
     expect(swaps.map(swap => lossesOf(swap, os))).toEqual([
-      [expect.stringContaining('sensor')],
+      [expect.stringContaining('Dolby Vision')],
       [expect.stringMatching(/^The gallery may date its copy today, not \d+ Sep 2020\.$/)],
     ]);
     expect(await app.act(app.code.openOriginal(swaps[0]))).toBe(true);

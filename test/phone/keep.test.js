@@ -37,7 +37,7 @@ test('HDR is kept on iOS, and left as it is on Android', async () => {
   await boot('ios');
   expect((await keep(hdr)).video.color_transfer).toBe('arib-std-b67');
   await boot('android');
-  await expect(keep(hdr)).rejects.toMatchObject({ code: 'LEFT_HDR' });
+  await expect(keep(hdr)).rejects.toMatchObject({ code: 'KEEP_HDR' });
 });
 
 test('an encoder that overspends is asked for less, and takes one whole encoding', async () => {
@@ -57,7 +57,7 @@ test('a hardware decoder that spoils the picture gives way to software', async (
 test('with no HEVC encoder that works, the video is left as it is, and never made H.264', async () => {
   await boot('android');
   withHardware(() => ({ code: 1 }));
-  await expect(keep(camera)).rejects.toMatchObject({ code: 'LEFT_NO_HEVC' });
+  await expect(keep(camera)).rejects.toMatchObject({ code: 'KEEP_NO_HEVC' });
   expect(tried().filter(route => !route.startsWith('hevc_'))).toEqual([]);
 });
 

@@ -1,7 +1,8 @@
 // What a cut and a conversion keep on a phone: HEVC, HDR, and every track.
 
 import { phone } from './fakes/phone';
-import { planNotices } from '../../src/utils/text/notices';
+import { outputOf } from '../../src/utils/media/output';
+import { describeNotice } from '../../src/utils/text/notices';
 import { clip, ffmpeg, meanDifference, picture, pixels, tone } from '../support/clips';
 import { fileOf } from '../support/editFile';
 import { encoderOf, played, valueOf } from './fakes/hardware';
@@ -34,7 +35,7 @@ beforeAll(() =>
   }),
 );
 
-const noticesOf = ({ plan }) => planNotices('trim', plan).map(({ text }) => text);
+const noticesOf = ({ plan }) => outputOf(plan).notices.map(describeNotice);
 const withoutHevc = () =>
   withHardware(args => (/^hevc/.test(encoderOf(args)) ? { code: 1 } : played(args)));
 

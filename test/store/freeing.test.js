@@ -11,7 +11,9 @@ const deviceWith = entries => fakeDevice({ ...newDisk(), entries: { ...entries }
 test('what Free up space stored opens whole, and is not written again', async () => {
   const app = await launch(deviceWith(stored));
   const { freeing, leftAlone } = app.state();
-  expect([freeing, leftAlone]).toEqual(Object.values(stored).map(text => JSON.parse(text).value));
+  expect([freeing, leftAlone]).toEqual(
+    Object.values(stored).map(text => JSON.parse(text.replace('LEFT_', 'KEEP_')).value),
+  );
   expect(selectSwapLines(app.state()).map(({ stage }) => stage)).toEqual(['ready', 'waiting']);
   expect(app.device.storage.write).not.toHaveBeenCalled();
 });

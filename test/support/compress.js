@@ -7,7 +7,9 @@ import { resolvePlan } from '../../src/utils/media/job/read/resolve';
 import { inspect } from '../../src/utils/media/job/read/inspect';
 import { produce } from '../../src/utils/media/job/produce';
 import { settingsFor } from '../../src/utils/media/tools/compress';
-import { planNotices } from '../../src/utils/text/notices';
+import { kindOf } from '../../src/utils/media/notices';
+import { outputOf } from '../../src/utils/media/output';
+import { describeNotice } from '../../src/utils/text/notices';
 import { digest, newFolder, probe } from './clips';
 
 export const desktop = createPlatform({ ...findFfmpeg(), folder: '' });
@@ -62,6 +64,6 @@ export const compress = (file, settings = {}, options = {}) =>
 
 /** What Compress says of a plan beforehand: all of it, or the notices of one kind. */
 export const noticesOf = ({ plan }, kind) =>
-  planNotices('compress', plan)
-    .filter(notice => !kind || notice.kind === kind)
-    .map(notice => notice.text);
+  outputOf(plan)
+    .notices.filter(notice => !kind || kindOf(notice) === kind)
+    .map(describeNotice);

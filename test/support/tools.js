@@ -1,6 +1,7 @@
 // Convert, Extract MP3 and Trim with real FFmpeg, and ways to read back what they made.
 
-import { planNotices } from '../../src/utils/text/notices';
+import { outputOf } from '../../src/utils/media/output';
+import { describeNotice } from '../../src/utils/text/notices';
 import { clip, ffmpeg, ffprobe, packets, probe } from './clips';
 import { desktop, runTool } from './compress';
 import { numberedClip } from './forms';
@@ -99,4 +100,4 @@ export const firstSideData = file =>
   [];
 
 /** What a tool says of a result's plan beforehand. */
-export const saidOf = (name, { plan }) => planNotices(name, plan).map(({ text }) => text);
+export const saidOf = ({ plan }) => outputOf(plan).notices.map(describeNotice);

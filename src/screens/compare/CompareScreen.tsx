@@ -1,24 +1,21 @@
 import { useMemo, useState } from 'react';
 import { Comparison } from '../../components/player/Comparison';
-import { IconAction } from '../../components/ui/IconAction';
 import { MomentSlider } from '../../components/player/MomentSlider';
-import { earlyInFrame } from '../../components/player/moments';
-import { Screen } from '../../components/ui/Screen';
-import { EmptyState } from '../../components/ui/EmptyState';
-import { AppText } from '../../components/ui/AppText';
 import { MAX_SCALE, WHOLE, zoomed } from '../../components/player/zoom';
+import { AppText } from '../../components/ui/AppText';
+import { EmptyState } from '../../components/ui/EmptyState';
+import { IconAction } from '../../components/ui/IconAction';
+import { Screen } from '../../components/ui/Screen';
 import type { StackProps } from '../../navigators/routes';
 import { useAppSelector, type Clip } from '../../store/hooks';
 import { selectSourceClip } from '../../store/sources';
 import type { DoneJob } from '../../store/storage/format';
-import { clamp } from '../../utils/media/numbers';
-import { dropsFrames, outputPicture, type VideoPlan } from '../../utils/media/plan/plan';
-import { SAME_FRAME_MS } from '../../utils/media/plan/span';
+import { plannedSource, sameFrame, type JobPlan } from '../../utils/media/output';
 import { shortSide, type Size } from '../../utils/media/source/facts';
 import { failureMessage } from '../../utils/text/messages';
 import { formatBytes, formatResolution } from '../../utils/text/units';
-import { useFramePair, type FramePairRequest } from './useFramePair';
 import { useKept } from '../common/useKept';
+import { useFramePair, type FramePairRequest } from './useFramePair';
 
 /** A larger image is more than a phone will draw. */
 const MAX_SHORT_SIDE = 2160;
@@ -27,10 +24,10 @@ const BUTTON_FACTOR = 2;
 interface Props {
   job: DoneJob;
   made: Size;
-  sourceClip: Extract<Clip, { source: unknown }>;
-  video: VideoPlan;
-  /** The source's time at the output's zero. */
-  offsetMs: number;
+  /** The source as it was framed, and its size. */
+  before: Clip;
+  framed: Size;
+  plan: JobPlan;
   onBack(): void;
 }
 
@@ -39,9 +36,9 @@ function drawable(size: Size): Size {
   return { width: Math.round(size.width * scale), height: Math.round(size.height * scale) };
 }
 
-function Compare({ job, made, sourceClip, video, offsetMs, onBack }: Props) {
+function Compare({ job, made, before, framed, plan, onBack }: Props) {
   const { outputName } = job;
-  const lengthMs = video.frames.endMs - offsetMs;
+  const lengthMs = job.durationMs;
   const middleMs = Math.round(lengthMs / 200) * 100;
   const [atMs, setAtMs] = useState(middleMs);
   const [zoom, setZoom] = useState(WHOLE);
@@ -51,20 +48,9 @@ function Compare({ job, made, sourceClip, video, offsetMs, onBack }: Props) {
       clip,
       request: { atMs: ms, shortSide: shortSide(drawable(size)), exact: true },
     });
-    const { firstMs, lastMs } = video.frames;
-    // Where frames were dropped, only those of the output can be compared.
-    const kept = { ...video.from, frameRate: outputPicture(video).frameRate };
-    const sourceMs = earlyInFrame(kept, clamp(offsetMs + atMs, firstMs, lastMs), firstMs);
-    // Of the steady frames that one of the output stands for, it is the last one by its middle.
-    const thinned = !video.copy && dropsFrames(video) && !video.from.hasPauses;
-    const toMiddleMs = thinned ? 250 / kept.frameRate - SAME_FRAME_MS / 2 : 0;
-    // The plan's track is the source's as it was framed.
-    const before = { video: sourceClip.video, source: { ...sourceClip.source, video: video.from } };
-    return [
-      shot(before, video.from.picture, sourceMs + toMiddleMs),
-      shot({ outputName }, made, Math.max(0, sourceMs - offsetMs)),
-    ];
-  }, [sourceClip, video, outputName, made, atMs, offsetMs]);
+    const { sourceMs, outputMs } = sameFrame(plan, atMs);
+    return [shot(before, framed, sourceMs), shot({ outputName }, made, outputMs)];
+  }, [before, framed, plan, outputName, made, atMs]);
   const { urls, code, loading } = useFramePair(sides);
 
   const picture = (index: number, name: string, size: Size, bytes: number) => ({
@@ -102,7 +88,7 @@ function Compare({ job, made, sourceClip, video, offsetMs, onBack }: Props) {
       ) : (
         <Comparison
           pictures={[
-            picture(0, 'Before', video.from.picture, job.sourceSizeBytes),
+            picture(0, 'Before', framed, job.sourceSizeBytes),
             picture(1, 'After', made, job.outputSizeBytes),
           ]}
           zoom={zoom}
@@ -118,14 +104,21 @@ export function CompareScreen({ navigation, route }: StackProps<'Compare'>) {
   const { jobId } = route.params;
   const job = useAppSelector(state => state.history[jobId]);
   const sourceClip = useKept(useAppSelector(state => selectSourceClip(state, jobId)));
-  const video = sourceClip?.plan.video;
-  return job?.status === 'done' && job.picture && video ? (
+  const before = useMemo(
+    () =>
+      sourceClip && {
+        video: sourceClip.video,
+        source: plannedSource(sourceClip.plan, sourceClip.source),
+      },
+    [sourceClip],
+  );
+  return job?.status === 'done' && job.picture && sourceClip && before?.source.video ? (
     <Compare
       job={job}
       made={job.picture}
-      sourceClip={sourceClip}
-      video={video}
-      offsetMs={sourceClip.plan.span.startMs}
+      before={before}
+      framed={before.source.video.picture}
+      plan={sourceClip.plan}
       onBack={navigation.goBack}
     />
   ) : null;

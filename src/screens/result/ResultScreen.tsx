@@ -17,7 +17,7 @@ import type { DoneJob, Job } from '../../store/storage/format';
 import { sizeLimitOf, TRAITS } from '../../utils/media/tools/catalogue';
 import { partOf } from '../../utils/media/tools/parts';
 import { DEVIATION_TEXTS } from '../../utils/text/deviations';
-import { ALREADY_SMALL, OVER_ESTIMATE } from '../../utils/text/notices';
+import { describeNotice, OVER_ESTIMATE } from '../../utils/text/notices';
 import { pastFailureMessage } from '../../utils/text/pastFailures';
 import { sizeChange } from '../../utils/text/savings';
 import { formatName, TOOL_WORDS } from '../../utils/text/tools';
@@ -91,7 +91,9 @@ function Made({ job, navigation }: { job: DoneJob; navigation: Navigation }) {
         seal={sealOf(job)}
         {...headlineOf(job)}
       />
-      {isForSaving(job) && job.copied && !partOf(job.request) && <Notice text={ALREADY_SMALL} />}
+      {isForSaving(job) && job.copied && !partOf(job.request) && (
+        <Notice text={describeNotice({ code: 'ALREADY_SMALL' })} />
+      )}
       {job.overEstimate && <Notice text={OVER_ESTIMATE} />}
       {job.deviations?.map(each => (
         <Notice key={each} text={DEVIATION_TEXTS[each]} />

@@ -1,23 +1,22 @@
 import { memo, useDeferredValue } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { Section } from '../../components/ui/Section';
 import { VideoLine, type VideoLineProps } from '../../components/jobs/VideoLine';
-import { FIGURE_LINE } from '../../components/ui/theme';
 import { AppText, Caption } from '../../components/ui/AppText';
+import { Section } from '../../components/ui/Section';
+import { FIGURE_LINE } from '../../components/ui/theme';
 import type { Item } from '../../store/draft';
 import { isLeftAsItIs } from '../../utils/media/failure';
-import { estimatedBytes } from '../../utils/media/plan/estimate';
-import { TRAITS, type ToolRequest } from '../../utils/media/tools/catalogue';
+import { isKeep, type ToolRequest } from '../../utils/media/tools/catalogue';
 import { describeFailure, failureMessage } from '../../utils/text/messages';
-import { planNotices } from '../../utils/text/notices';
-import { describePlan } from '../../utils/text/plans';
+import { describeNotice } from '../../utils/text/notices';
+import { describeOutput } from '../../utils/text/plans';
 import { formatBytes, formatCount } from '../../utils/text/units';
-import { bytesBefore, draftFor, isForKeeping, stillReading, type Outlook } from './outlook';
+import { bytesBefore, draftFor, stillReading, type Outlook } from './outlook';
 
 /** Stands where one video has its preview. */
-export function BatchTotal({ outlook: { items, request, plans } }: { outlook: Outlook }) {
+export function BatchTotal({ outlook: { items, request, outputs } }: { outlook: Outlook }) {
   const reading = stillReading(items);
-  const leftOut = items.length - plans.length - reading;
+  const leftOut = items.length - outputs.length - reading;
   return (
     <View accessible>
       <View style={styles.row}>
@@ -25,7 +24,9 @@ export function BatchTotal({ outlook: { items, request, plans } }: { outlook: Ou
           {leftOut > 0 && `${items.length - leftOut} of `}
           {formatCount(items.length, 'video')}
         </AppText>
-        {plans.length > 0 && <AppText kind="action">{formatBytes(bytesBefore(plans))} now</AppText>}
+        {outputs.length > 0 && (
+          <AppText kind="action">{formatBytes(bytesBefore(outputs))} now</AppText>
+        )}
       </View>
       {reading > 0 && (
         <Caption>
@@ -33,9 +34,7 @@ export function BatchTotal({ outlook: { items, request, plans } }: { outlook: Ou
         </Caption>
       )}
       {leftOut > 0 && (
-        <Caption fault={!isForKeeping(request)}>
-          {leftOut} left out. The list below says why.
-        </Caption>
+        <Caption fault={!isKeep(request)}>{leftOut} left out. The list below says why.</Caption>
       )}
     </View>
   );
@@ -48,16 +47,16 @@ function lineFor(item: Item, request: ToolRequest): VideoLineProps {
       ? { name, text: 'Reading…' }
       : { name, text: failureMessage(item.code), fault: true };
   }
-  const { plan, refusal } = draftFor(item.source, request);
-  if (!plan) {
+  const { output, refusal } = draftFor(item.source, request);
+  if (!output) {
     return { name, text: describeFailure(refusal), fault: !isLeftAsItIs(refusal.code) };
   }
-  const instant = TRAITS[request.tool].purpose === 'format' && plan.video?.copy ? ' · instant' : '';
+  const instant = output.purpose === 'format' && output.video?.copied ? ' · instant' : '';
   const text = [
-    `${describePlan(request.tool, plan)}${instant} · now ${formatBytes(item.source.sizeBytes)}`,
-    ...planNotices(request.tool, plan).map(notice => notice.text),
+    `${describeOutput(output)}${instant} · now ${formatBytes(item.source.sizeBytes)}`,
+    ...output.notices.map(describeNotice),
   ].join('\n');
-  return { name, text, estimate: formatBytes(estimatedBytes(plan)) };
+  return { name, text, estimate: formatBytes(output.estimatedBytes) };
 }
 
 interface Props {

@@ -1,14 +1,15 @@
 import { useState } from 'react';
 import { View } from 'react-native';
-import { Chips } from '../../components/ui/Chips';
-import { Remark } from '../../components/ui/Remark';
+import { STEP_MS } from '../../components/range/spanEditing';
 import { CustomControls } from '../../components/tools/CustomControls';
 import { LimitControls } from '../../components/tools/LimitControls';
+import { Chips } from '../../components/ui/Chips';
+import { Remark } from '../../components/ui/Remark';
 import { isReady } from '../../store/draft';
 import { useAppSelector } from '../../store/hooks';
-import { outputPicture } from '../../utils/media/plan/plan';
 import type { Span } from '../../utils/media/plan/span';
 import { shortSide, soundUnreadable } from '../../utils/media/source/facts';
+import { isKeep } from '../../utils/media/tools/catalogue';
 import {
   PRESETS,
   settingsFor,
@@ -16,15 +17,14 @@ import {
   type Preset,
 } from '../../utils/media/tools/compress';
 import { mostParts } from '../../utils/media/tools/parts';
-import { describeLimitOfEach } from '../../utils/text/parts';
-import { STEP_MS } from '../../components/range/spanEditing';
 import { SAMPLING } from '../../utils/text/notices';
+import { describeLimitOfEach } from '../../utils/text/parts';
 import { PRESET_LABELS } from '../../utils/text/tools';
 import { formatBytes, formatResolution } from '../../utils/text/units';
 import { useSettings, type FormProps } from './formProps';
 import { ROUTE_ICONS } from './icons';
 import { MuteRow } from './MuteRow';
-import { bytesAfter, isForKeeping, onlyVideo } from './outlook';
+import { bytesAfter, onlyVideo } from './outlook';
 import { PartRow, PartStep } from './Part';
 import { PartsChoice } from './PartsChoice';
 import { ToolFrame } from './ToolFrame';
@@ -51,7 +51,7 @@ export function CompressForm({ frame, earlier }: FormProps<'compress'>) {
     settings,
     splittable ? Math.min(partCount, mostParts(splittable, settings)) : 1,
   );
-  const keepsAll = isForKeeping(request);
+  const keepsAll = isKeep(request);
 
   function choose(chosen: Preset) {
     if (chosen !== preset) {
@@ -79,19 +79,16 @@ export function CompressForm({ frame, earlier }: FormProps<'compress'>) {
     }
     // Sound that cannot be read has to be muted, so that is the size to expect.
     const muted = mute || (!!only && soundUnreadable(only.source));
-    const plans =
+    const outputs =
       each === preset && outlook.resolved
-        ? outlook.plans
+        ? outlook.outputs
         : outlook.draftsFor({
             tool: 'compress',
             settings: { ...settingsFor(each), span, framing, track: settings.track, mute: muted },
           });
-    const video = plans[0]?.video;
-    const what = [
-      each === 'max' && 'Smallest',
-      only && video && formatResolution(outputPicture(video)),
-    ];
-    const lines = [what.filter(Boolean).join(', '), video && formatBytes(bytesAfter(plans))];
+    const video = outputs[0]?.video;
+    const what = [each === 'max' && 'Smallest', only && video && formatResolution(video)];
+    const lines = [what.filter(Boolean).join(', '), video && formatBytes(bytesAfter(outputs))];
     return lines.filter(Boolean).join('\n') || undefined;
   }
 
@@ -166,8 +163,8 @@ export function CompressForm({ frame, earlier }: FormProps<'compress'>) {
           }}
         />
       )}
-      {preset === 'fit' && (!only || outlook.parts) && outlook.plans.length > 0 && (
-        <Remark icon="email-outline" text={describeLimitOfEach(bytesAfter(outlook.plans))} />
+      {preset === 'fit' && (!only || outlook.parts) && outlook.outputs.length > 0 && (
+        <Remark icon="email-outline" text={describeLimitOfEach(bytesAfter(outlook.outputs))} />
       )}
     </ToolFrame>
   );

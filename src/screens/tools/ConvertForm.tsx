@@ -13,12 +13,12 @@ import { noticesOf, onlyVideo, type Outlook } from './outlook';
 import { ToolFrame } from './ToolFrame';
 import { useOutlook } from './useOutlook';
 
-function Route({ outlook: { items, plans, resolved } }: { outlook: Outlook }) {
-  const copies = plans.flatMap(plan => describeCopy('convert', plan) ?? []);
+function Route({ outlook: { items, outputs, resolved } }: { outlook: Outlook }) {
+  const copies = outputs.flatMap(output => describeCopy(output) ?? []);
   const [first] = copies;
-  if (first === undefined || copies.length < plans.length) {
+  if (first === undefined || copies.length < outputs.length) {
     const text = first
-      ? `${copies.length} instant, and ${plans.length - copies.length} encoded, which takes longer.`
+      ? `${copies.length} instant, and ${outputs.length - copies.length} encoded, which takes longer.`
       : 'The picture is encoded, which takes a while.';
     return <Remark icon={ROUTE_ICONS.encode} text={text} />;
   }
@@ -57,7 +57,7 @@ export function ConvertForm({ frame, earlier }: FormProps<'convert'>) {
       }
     >
       <FormatChips
-        plans={outlook.plans}
+        outputs={outlook.outputs}
         chosen={container}
         onChoose={chosen => change({ container: chosen })}
       />

@@ -1,17 +1,17 @@
 import type { ReactNode } from 'react';
 import { Estimate } from '../../components/tools/Estimate';
 import { Remark, type RemarkAction } from '../../components/ui/Remark';
-import { isLeftAsItIs, WontFit } from '../../utils/media/failure';
-import { TRAITS } from '../../utils/media/tools/catalogue';
+import { isLeftAsItIs } from '../../utils/media/failure';
+import { kindOf, type NoticeKind } from '../../utils/media/notices';
+import { isKeep, TRAITS } from '../../utils/media/tools/catalogue';
 import { describeFailure } from '../../utils/text/messages';
-import type { PlanNotice } from '../../utils/text/notices';
-import { describeLosses, describePlan } from '../../utils/text/plans';
+import { describeNotice } from '../../utils/text/notices';
+import { describeLosses, describeOutput } from '../../utils/text/plans';
 import { describeChange } from '../../utils/text/savings';
 import { formatCount } from '../../utils/text/units';
 import {
   bytesAfter,
   bytesBefore,
-  isForKeeping,
   noticesOf,
   onlyVideo,
   stillReading,
@@ -38,18 +38,18 @@ const Losses = ({ text }: { text: string }) =>
   text !== '' && <Remark icon="alert-outline" text={text} />;
 
 function BatchForecast({ outlook, route }: Props) {
-  const { items, request, plans } = outlook;
+  const { items, request, outputs } = outlook;
   const reading = stillReading(items) > 0;
-  if (plans.length === 0) {
-    const none = isForKeeping(request) ? (
+  if (outputs.length === 0) {
+    const none = isKeep(request) ? (
       <Remark text="These videos are all left as they are." />
     ) : (
       <Remark fault text="None of these videos can be used with these settings." />
     );
     return !reading && none;
   }
-  const which = reading ? `${plans.length} read so far` : formatCount(plans.length, 'video');
-  const bytes = bytesAfter(plans);
+  const which = reading ? `${outputs.length} read so far` : formatCount(outputs.length, 'video');
+  const bytes = bytesAfter(outputs);
   const saves = TRAITS[request.tool].purpose === 'saving';
   return (
     <>
@@ -58,7 +58,7 @@ function BatchForecast({ outlook, route }: Props) {
       <Estimate
         title="Estimated total"
         bytes={bytes}
-        detail={saves ? `${which} · ${describeChange(bytesBefore(plans), bytes)}` : which}
+        detail={saves ? `${which} · ${describeChange(bytesBefore(outputs), bytes)}` : which}
       />
     </>
   );
@@ -67,13 +67,13 @@ function BatchForecast({ outlook, route }: Props) {
 /** What will come out and what is lost, or why nothing will. It stays in view, over the main button. */
 export function Forecast(props: Props) {
   const { outlook, route, parts, waysOut: { onFit, onShorten } = {} } = props;
-  const { items, request, plans, resolved, refusal, mishap } = outlook;
-  const [plan] = plans;
+  const { items, outputs, resolved, refusal, mishap } = outlook;
+  const [output] = outputs;
   const shorten = (longestMs: number | null): RemarkAction | undefined =>
     onShorten && { label: 'Trim', onPress: () => onShorten(longestMs) };
 
   if (refusal) {
-    const longestMs = refusal instanceof WontFit ? refusal.longestMs : null;
+    const longestMs = refusal.fit?.longestMs;
     return (
       <>
         <Remark
@@ -85,31 +85,31 @@ export function Forecast(props: Props) {
       </>
     );
   }
-  if (!plan || !onlyVideo(items)) {
+  if (!output || !onlyVideo(items)) {
     return <BatchForecast {...props} />;
   }
-  const actions: Partial<Record<PlanNotice['kind'], RemarkAction>> = {
+  const actions: Partial<Record<NoticeKind, RemarkAction>> = {
     tenth: onFit && { label: 'Fit under', onPress: onFit },
     poor: shorten(null),
   };
-  const losses = noticesOf(outlook, 'hdr', 'loss', 'tracks').map(({ text }) => text);
+  const losses = noticesOf(outlook, 'hdr', 'loss', 'tracks').map(describeNotice);
   // What is said of a copy's size promises the copy.
   const sizes =
-    plan.video?.copy && !resolved && !outlook.parts
+    output.video?.copied && !resolved && !outlook.parts
       ? []
       : noticesOf(outlook, 'size', 'tenth', 'poor');
   return (
     <>
       <Losses text={losses.join(' ')} />
       {mishap ? <Remark fault text={describeFailure(mishap)} /> : route}
-      {sizes.map(({ kind, text }) => (
-        <Remark key={text} text={text} action={actions[kind]} />
+      {sizes.map(notice => (
+        <Remark key={notice.code} text={describeNotice(notice)} action={actions[kindOf(notice)]} />
       ))}
       {parts}
       <Estimate
         title={outlook.parts ? 'Estimated total' : 'Estimated size'}
-        bytes={bytesAfter(plans)}
-        detail={describePlan(request.tool, plan)}
+        bytes={bytesAfter(outputs)}
+        detail={describeOutput(output)}
         busy={outlook.resolving}
       />
     </>

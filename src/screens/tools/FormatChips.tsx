@@ -1,8 +1,8 @@
+import { Caption } from '../../components/ui/AppText';
 import { Chips } from '../../components/ui/Chips';
 import { Section } from '../../components/ui/Section';
-import { Caption } from '../../components/ui/AppText';
 import { FORMATS, VIDEO_CONTAINERS, type VideoContainer } from '../../utils/media/formats';
-import { outputPicture, type Plan } from '../../utils/media/plan/plan';
+import type { Output } from '../../utils/media/output';
 import { codecName } from '../../utils/text/notices';
 import { formatName } from '../../utils/text/tools';
 
@@ -17,14 +17,14 @@ const WHERE_IT_PLAYS: Record<VideoContainer, string> = {
 const CHOICES = VIDEO_CONTAINERS.map(value => ({ value, label: formatName(value) }));
 
 interface Props {
-  plans: readonly Plan[];
+  outputs: readonly Output[];
   chosen: VideoContainer;
   onChoose(container: VideoContainer): void;
 }
 
-export function FormatChips({ plans, ...props }: Props) {
-  const otherCodec = plans
-    .map(({ video }) => video && outputPicture(video).codec)
+export function FormatChips({ outputs, ...props }: Props) {
+  const otherCodec = outputs
+    .map(({ video }) => video?.codec)
     .find(codec => codec !== FORMATS[props.chosen].writes.video);
   return (
     <Section title="Format">

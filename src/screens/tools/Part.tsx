@@ -1,6 +1,7 @@
 /** The optional span of Compress and Extract MP3, and Compress's framing: one row in the form, and a step of its own. */
 import { usePreventRemove } from '@react-navigation/native';
 import { useState } from 'react';
+import { fullSpan, isSameSpan, type SpanEdit } from '../../components/range/spanEditing';
 import { ActionButton } from '../../components/ui/ActionButton';
 import { Screen } from '../../components/ui/Screen';
 import { SettingRow } from '../../components/ui/SettingRow';
@@ -8,7 +9,6 @@ import type { ReadyItem } from '../../store/draft';
 import type { Framing } from '../../utils/media/plan/framing';
 import { lengthMs, spanFault, type Span } from '../../utils/media/plan/span';
 import { framingOf, type ToolRequest } from '../../utils/media/tools/catalogue';
-import { fullSpan, isSameSpan, type SpanEdit } from '../../components/range/spanEditing';
 import { framingFacts } from '../../utils/text/framing';
 import { formatSpanLength } from '../../utils/text/spans';
 import { formatTime } from '../../utils/text/time';
@@ -94,7 +94,7 @@ export function PartStep({ item, request, onUse, onClose }: Props) {
       <SpanEditor
         item={item}
         edit={edit}
-        plan={outlook.resolved}
+        output={outlook.resolved}
         onChange={setEdit}
         framingEdit={frames ? framingEdit : undefined}
       />

@@ -2,15 +2,9 @@ import { useNavigation } from '@react-navigation/native';
 import { useEffect, useEffectEvent, useRef, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { FramingControls } from '../../components/framing/FramingControls';
-import { earlyInFrame } from '../../components/player/moments';
-import { Chips } from '../../components/ui/Chips';
 import { EdgeRow } from '../../components/range/EdgeRow';
 import { Filmstrip } from '../../components/range/Filmstrip';
 import { RangeBar, type RangeBarHandle } from '../../components/range/RangeBar';
-import type { ReadyItem } from '../../store/draft';
-import type { Framing } from '../../utils/media/plan/framing';
-import type { Plan } from '../../utils/media/plan/plan';
-import type { Span } from '../../utils/media/plan/span';
 import {
   firstSpan,
   fullSpan,
@@ -22,6 +16,12 @@ import {
   type Edge,
   type SpanEdit,
 } from '../../components/range/spanEditing';
+import { Chips } from '../../components/ui/Chips';
+import type { ReadyItem } from '../../store/draft';
+import type { Output } from '../../utils/media/output';
+import type { Framing } from '../../utils/media/plan/framing';
+import type { Span } from '../../utils/media/plan/span';
+import { earlyInFrame } from '../../utils/media/source/frameTimes';
 import { SpanPlayer, type SpanPlayerHandle } from './SpanPlayer';
 import { useFilmstrip } from './useFilmstrip';
 import type { FramingEdit } from './useFraming';
@@ -29,8 +29,8 @@ import type { FramingEdit } from './useFraming';
 interface Props {
   item: ReadyItem;
   edit: SpanEdit;
-  /** The span's resolved plan, once there is one. It knows the first and the last frame. */
-  plan: Plan | null;
+  /** The span's output, once it is resolved. It knows the first and the last frame. */
+  output: Output | null;
   onChange(edit: SpanEdit): void;
   /** Without it, the picture cannot be turned or cropped. */
   framingEdit?: FramingEdit;
@@ -56,7 +56,7 @@ function Frames({ clip, view, framing }: { clip: ReadyItem; view: Span; framing?
 }
 
 /** Every way to choose a part of a video. The preview shows the edge that was last moved. */
-export function SpanEditor({ item, edit, plan, onChange, framingEdit }: Props) {
+export function SpanEditor({ item, edit, output, onChange, framingEdit }: Props) {
   const { span } = edit;
   const { durationMs, video } = item.source;
   const player = useRef<SpanPlayerHandle>(null);
@@ -70,7 +70,7 @@ export function SpanEditor({ item, edit, plan, onChange, framingEdit }: Props) {
   }
 
   function look(ms: number, edge: Edge | null) {
-    const frames = edge && ms === span[edge] && plan?.video?.frames;
+    const frames = edge && ms === span[edge] && output?.video?.frames;
     const guessMs =
       edge || ms >= durationMs ? keptMoment(ms, edge ?? 'endMs') : earlyInFrame(video, ms);
     shown.current = {
@@ -90,13 +90,13 @@ export function SpanEditor({ item, edit, plan, onChange, framingEdit }: Props) {
   const lookAtChange = useEffectEvent(() => {
     const before = seen.current;
     const moved = EDGES.find(edge => before?.[edge] !== span[edge]);
-    const edge = moved ?? (plan && shown.current.edge);
+    const edge = moved ?? (output && shown.current.edge);
     seen.current = span;
     if (edge && !bar.current?.isHeld()) {
       look(span[edge], edge);
     }
   });
-  useEffect(() => lookAtChange(), [span, plan]);
+  useEffect(() => lookAtChange(), [span, output]);
 
   function setHere(edge: Edge) {
     if (shown.current.edge !== edge) {
@@ -123,7 +123,7 @@ export function SpanEditor({ item, edit, plan, onChange, framingEdit }: Props) {
         <SpanPlayer
           ref={player}
           clip={item}
-          span={plan?.span ?? span}
+          span={output?.span ?? span}
           framingEdit={framingEdit}
           onTime={follow}
           onPause={() => look(shown.current.ms, null)}

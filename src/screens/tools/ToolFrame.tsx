@@ -2,7 +2,7 @@ import type { ReactNode } from 'react';
 import { ActionButton } from '../../components/ui/ActionButton';
 import { Remark } from '../../components/ui/Remark';
 import { Screen } from '../../components/ui/Screen';
-import { framingOf, TRAITS } from '../../utils/media/tools/catalogue';
+import { framingOf, isKeep, TRAITS } from '../../utils/media/tools/catalogue';
 import { describeKept, LOCATION_DROPPED } from '../../utils/text/notices';
 import { TOOL_WORDS } from '../../utils/text/tools';
 import { formatCount } from '../../utils/text/units';
@@ -10,7 +10,7 @@ import { BatchLines, BatchTotal } from './Batch';
 import { Forecast, type WaysOut } from './Forecast';
 import type { Frame } from './formProps';
 import { TOOL_ICONS } from './icons';
-import { isForKeeping, onlyVideo, stillReading, type Outlook } from './outlook';
+import { onlyVideo, stillReading, type Outlook } from './outlook';
 import { SourceCard } from './SourceCard';
 import { TrackChips } from './TrackChips';
 import { useStart } from './useStart';
@@ -41,11 +41,11 @@ interface Props extends Frame {
 /** What the form of every tool has, for one video or for several. */
 export function ToolFrame(props: Props) {
   const { items, outlook, children, rows, route, waysOut, preview, unfinished } = props;
-  const { request, plans } = outlook;
+  const { request, outputs } = outlook;
   const { tool } = request;
   const { label } = TOOL_WORDS[tool];
   const only = onlyVideo(items);
-  const count = plans.length + stillReading(items);
+  const count = outputs.length + stillReading(items);
   const forSeveral = `${label}${TRAITS[tool].makesVideo ? '' : ' from'} ${formatCount(count, 'video')}`;
   const { start, waiting, held } = useStart(
     outlook,
@@ -88,8 +88,8 @@ export function ToolFrame(props: Props) {
         <TrackChips source={only.source} request={request} onChoose={props.onTrack} />
       )}
       {rows}
-      {isForKeeping(request) ? (
-        <Remark icon="map-marker-outline" text={describeKept(outlook.plans)} />
+      {isKeep(request) ? (
+        <Remark icon="map-marker-outline" text={describeKept(outlook.outputs)} />
       ) : (
         <Remark icon="map-marker-off-outline" text={LOCATION_DROPPED} />
       )}

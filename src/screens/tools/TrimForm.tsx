@@ -30,7 +30,7 @@ function TrimOne({ frame, earlier, item }: FormProps<'trim'> & { item: ReadyItem
   const settings = { span: edit.span, container, track, framing };
   const outlook = useOutlook(frame.items, { tool: 'trim', settings });
   const { resolved } = outlook;
-  const copy = resolved && describeCopy('trim', resolved);
+  const copy = resolved && describeCopy(resolved);
   const cropped = source.video !== null && frameOf(source.video.picture, framing).room > 0;
   const instant = useInstantStart(
     item,
@@ -75,12 +75,12 @@ function TrimOne({ frame, earlier, item }: FormProps<'trim'> & { item: ReadyItem
       <SpanEditor
         item={item}
         edit={edit}
-        plan={resolved}
+        output={resolved}
         onChange={setEdit}
         framingEdit={framingEdit}
       />
       <FormatChips
-        plans={outlook.plans}
+        outputs={outlook.outputs}
         chosen={container}
         onChoose={chosen => change({ container: chosen })}
       />

@@ -1,19 +1,25 @@
 import { isReady, type Item, type ReadyItem } from '../../store/draft';
 import type { Failure } from '../../utils/media/failure';
+import { kindOf, type NoticeKind } from '../../utils/media/notices';
 import { sumOf } from '../../utils/media/numbers';
-import { estimatedBytes } from '../../utils/media/plan/estimate';
-import type { Plan } from '../../utils/media/plan/plan';
+import { outputOf, type Output } from '../../utils/media/output';
 import type { Facts } from '../../utils/media/source/facts';
-import { tryPlan, type Planned, type ToolRequest } from '../../utils/media/tools/catalogue';
-import { planNotices, type PlanNotice } from '../../utils/text/notices';
+import { tryPlan, type ToolRequest } from '../../utils/media/tools/catalogue';
 
-const drafts = new WeakMap<Facts, Map<string, Planned>>();
+type Drafted = { output: Output; refusal: null } | { output: null; refusal: Failure };
+
+const drafts = new WeakMap<Facts, Map<string, Drafted>>();
+
+function draft(source: Facts, request: ToolRequest): Drafted {
+  const { plan, refusal } = tryPlan(source, request);
+  return plan ? { output: outputOf(plan), refusal: null } : { output: null, refusal };
+}
 
 /** Remembered for as long as the facts are, so that reading the 200th video plans no other again. */
-export function draftFor(source: Facts, request: ToolRequest): Planned {
-  const known = drafts.get(source) ?? new Map<string, Planned>();
+export function draftFor(source: Facts, request: ToolRequest): Drafted {
+  const known = drafts.get(source) ?? new Map<string, Drafted>();
   const key = JSON.stringify(request);
-  const result = known.get(key) ?? tryPlan(source, request);
+  const result = known.get(key) ?? draft(source, request);
   drafts.set(source, known.set(key, result));
   return result;
 }
@@ -23,9 +29,9 @@ export interface Outlook {
   items: readonly Item[];
   request: ToolRequest;
   /** Of the videos that have been read and can be used. They are drafts, unless there is `resolved`. */
-  plans: Plan[];
+  outputs: Output[];
   /** A single video's plan, once it is the one that a job would keep to. */
-  resolved: Plan | null;
+  resolved: Output | null;
   /** Why a single video has no plan. */
   refusal: Failure | null;
   /** A single video's request is being resolved, or some of several are being read. A loss may yet be found. */
@@ -36,19 +42,18 @@ export interface Outlook {
   /** Set where a single video is sent in parts. Its plan is that of all, and their requests come once it is resolved. */
   parts?: { count: number; requests: ToolRequest[] };
   /** The drafts of another request for the same part. */
-  draftsFor(request: ToolRequest): Plan[];
+  draftsFor(request: ToolRequest): Output[];
 }
 
-export const bytesBefore = (plans: readonly Plan[]) => sumOf(plans, plan => plan.source.sizeBytes);
-export const bytesAfter = (plans: readonly Plan[]) => sumOf(plans, estimatedBytes);
+export const bytesBefore = (outputs: readonly Output[]) => sumOf(outputs, each => each.sourceBytes);
+export const bytesAfter = (outputs: readonly Output[]) =>
+  sumOf(outputs, each => each.estimatedBytes);
+
 export const stillReading = (items: readonly Item[]) =>
   items.filter(item => item.status === 'reading').length;
 
-export const noticesOf = ({ request, plans }: Outlook, ...kinds: PlanNotice['kind'][]) =>
-  plans.flatMap(plan => planNotices(request.tool, plan)).filter(({ kind }) => kinds.includes(kind));
-
-export const isForKeeping = ({ settings }: ToolRequest): boolean =>
-  'preset' in settings && settings.preset === 'keep';
+export const noticesOf = ({ outputs }: Outlook, ...kinds: NoticeKind[]) =>
+  outputs.flatMap(({ notices }) => notices).filter(notice => kinds.includes(kindOf(notice)));
 
 /** The video of a form that has just one. */
 export function onlyVideo([first, ...others]: readonly Item[]): ReadyItem | null {

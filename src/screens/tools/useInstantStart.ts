@@ -1,6 +1,7 @@
 import { fromNearestKeyframes } from '../../components/range/spanEditing';
 import type { ReadyItem } from '../../store/draft';
 import { useDeviceFacts } from '../../store/hooks';
+import { outputOf } from '../../utils/media/output';
 import type { Span } from '../../utils/media/plan/span';
 import type { TrimSettings } from '../../utils/media/tools/trim';
 import { useSettled } from './useSettled';
@@ -21,7 +22,7 @@ export function useInstantStart(
     const keyframesMs = await keyframes(video, source, settings.span.startMs, signal);
     for (const span of fromNearestKeyframes(settings.span, keyframesMs).slice(0, KEYFRAMES_TRIED)) {
       const request = { tool: 'trim', settings: { ...settings, span } } as const;
-      if ((await resolve(video, source, request, signal)).video?.copy) {
+      if (outputOf(await resolve(video, source, request, signal)).video?.copied) {
         return span;
       }
     }

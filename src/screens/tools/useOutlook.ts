@@ -1,6 +1,7 @@
 import { useIsFocused } from '@react-navigation/native';
 import { isReady, type Item, type ReadyItem } from '../../store/draft';
 import { useDeviceFacts } from '../../store/hooks';
+import { outputOf, plannedSource } from '../../utils/media/output';
 import type { ToolRequest } from '../../utils/media/tools/catalogue';
 import { draftFor, onlyVideo, stillReading, type Outlook } from './outlook';
 import { useReading } from './useReading';
@@ -17,8 +18,8 @@ export function useOutlook(items: readonly Item[], request: ToolRequest): Outloo
   async function read({ video, source }: ReadyItem, signal: AbortSignal) {
     const plan = await resolve(video, source, request, signal);
     // The facts with the bitrate of the part that was read, by the part.
-    const inPart = plan.video && { [partOf(request)]: { ...source, video: plan.video.from } };
-    return { plan, inPart };
+    const inPart = { [partOf(request)]: plannedSource(plan, source) };
+    return { output: outputOf(plan), inPart };
   }
 
   // A job can change what the device is known to encode, so a form that comes back reads again.
@@ -26,19 +27,19 @@ export function useOutlook(items: readonly Item[], request: ToolRequest): Outloo
     request,
     only && !refused && focused ? signal => read(only, signal) : null,
   );
-  const plan = reading.found?.plan;
+  const output = reading.found?.output;
   const status = reading.status(refused);
   const draftsFor = (other: ToolRequest) =>
     items.filter(isReady).flatMap(({ source }) => {
-      const facts = reading.lastFound?.inPart?.[partOf(other)] ?? source;
-      return draftFor(facts, other).plan ?? draftFor(source, other).plan ?? [];
+      const facts = reading.lastFound?.inPart[partOf(other)] ?? source;
+      return draftFor(facts, other).output ?? draftFor(source, other).output ?? [];
     });
   return {
     items,
     request,
     ...status,
-    plans: status.refusal ? [] : plan ? [plan] : draftsFor(request),
-    resolved: plan ?? null,
+    outputs: status.refusal ? [] : output ? [output] : draftsFor(request),
+    resolved: output ?? null,
     resolving: only ? status.resolving : stillReading(items) > 0,
     draftsFor,
   };

@@ -1,5 +1,6 @@
 import { useDeviceFacts } from '../../store/hooks';
 import { asFailure, Failure } from '../../utils/media/failure';
+import { outputOf } from '../../utils/media/output';
 import type { CutPoint } from '../../utils/media/plan/cutPoints';
 import type { Facts } from '../../utils/media/source/facts';
 import type { CompressSettings } from '../../utils/media/tools/compress';
@@ -36,7 +37,7 @@ export function useParts(one: Outlook, settings: CompressSettings, count: number
   return {
     ...one,
     ...status,
-    plans: planned.whole && !status.refusal ? [planned.whole] : [],
+    outputs: planned.whole && !status.refusal ? [outputOf(planned.whole)] : [],
     resolved: null,
     parts: { count, requests: planned.parts },
   };

@@ -20,10 +20,10 @@ export function useStart(outlook: Outlook, onStart: (requests: ToolRequest[]) =>
   if (tap && (tap.key !== key || !focused || refusal)) {
     setTap(null);
   }
-  const losses = () => noticesOf(outlook, 'loss', 'hdr', 'tracks', 'poor').map(({ text }) => text);
+  const losses = () => noticesOf(outlook, 'loss', 'hdr', 'tracks', 'poor').map(({ code }) => code);
 
   const decide = useEffectEvent((made: Tap) => {
-    const held = losses().some(text => !made.seen.includes(text));
+    const held = losses().some(code => !made.seen.includes(code));
     setTap(held ? { ...made, held } : null);
     if (!held && !outlook.mishap) {
       onStart(parts?.requests ?? [request]);

@@ -1,17 +1,17 @@
 /** The originals that the user has chosen to replace, each with how far it has come. It is stored. */
 import { createSelector, createSlice, type PayloadAction } from '@reduxjs/toolkit';
 import { canRetry } from '../../utils/media/failure';
-import { planNotices } from '../../utils/text/notices';
+import { isLoss } from '../../utils/media/notices';
+import { outputOf } from '../../utils/media/output';
+import { describeNotice } from '../../utils/text/notices';
 import { jobsRecorded } from '../history';
 import { orderRefused, orderResolved } from '../queue/batches';
-import type { Freeing, Reason, Swap } from '../storage/freeingFormat';
 import type { DoneJob } from '../storage/format';
+import type { Freeing, Reason, Swap } from '../storage/freeingFormat';
 import type { RootState } from '../types';
 
 /** The batch that makes the copies. It is dismissed as it ends, since the swaps hold what is left to do. */
 export const FREEING_BATCH = 'freeing';
-
-const LOSSES = ['loss', 'hdr', 'tracks'];
 
 const byJob = ({ swaps }: Freeing, jobId: string) => swaps.find(swap => swap.jobId === jobId);
 
@@ -42,12 +42,8 @@ export const freeingSlice = createSlice({
       .addCase(orderResolved, (freeing, { payload: { id, plan } }) => {
         const swap = byJob(freeing, id);
         if (swap) {
-          swap.read = {
-            losses: planNotices('compress', plan)
-              .filter(({ kind }) => LOSSES.includes(kind))
-              .map(({ text }) => text),
-            capturedAt: plan.source.capturedAt,
-          };
+          const { notices, capturedAt } = outputOf(plan);
+          swap.read = { losses: notices.filter(isLoss).map(describeNotice), capturedAt };
         }
       })
       .addCase(orderRefused, (freeing, { payload: { id, refusal } }) => {

@@ -1,7 +1,7 @@
 import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
 import type { PickedVideo } from '../../utils/device/types';
 import { asFailure, Failure } from '../../utils/media/failure';
-import type { Plan } from '../../utils/media/plan/plan';
+import type { JobPlan } from '../../utils/media/output';
 import type { Facts } from '../../utils/media/source/facts';
 import { failureMessage } from '../../utils/text/messages';
 import { messageShown } from '../message';
@@ -15,7 +15,7 @@ export interface FreeingWork {
   /** Null at rest. One thing is done to the swaps at a time. */
   step: Step | null;
   /** The original that was last opened for Compare. */
-  compared: { jobId: string; video: PickedVideo; source: Facts; plan: Plan } | null;
+  compared: { jobId: string; video: PickedVideo; source: Facts; plan: JobPlan } | null;
 }
 
 export const freeingWorkSlice = createSlice({

@@ -1,7 +1,7 @@
 import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
 import type { PickedVideo } from '../../utils/device/types';
 import { canRetry, type FailureCode } from '../../utils/media/failure';
-import type { Plan } from '../../utils/media/plan/plan';
+import type { JobPlan } from '../../utils/media/output';
 import type { Facts } from '../../utils/media/source/facts';
 import type { Tool, ToolRequest } from '../../utils/media/tools/catalogue';
 import { partOf } from '../../utils/media/tools/parts';
@@ -20,7 +20,7 @@ export interface Order {
   source: Facts | null;
   request: ToolRequest;
   /** Null until it has been resolved. */
-  plan: Plan | null;
+  plan: JobPlan | null;
   status: Job['status'];
   /** Why it failed, or why its source could not be read. */
   code: FailureCode | null;
@@ -79,7 +79,7 @@ export const batchesSlice = createSlice({
       { payload: { batch } }: PayloadAction<{ batch: Batch; at: number }>,
     ) => [...batches.filter(({ id }) => id !== batch.id), batch],
     batchesRestored: (_, { payload }: PayloadAction<Batch[]>) => payload,
-    orderResolved: amendOrder<{ plan: Plan }>,
+    orderResolved: amendOrder<{ plan: JobPlan }>,
     orderTimed: amendOrder<{ tookMs: number }>,
     /** Its video proved unusable only after the start, and is left out as the others were before. */
     orderRefused(batches, { payload }: OfOrder<{ refusal: Refusal }>) {

@@ -1,10 +1,9 @@
 /** The rows that history holds for an order, from its wait to its end. */
 import * as v from 'valibot';
+import type { JobDetails } from '../../utils/media/details';
 import type { FailureCode } from '../../utils/media/failure';
-import type { JobDetails } from '../../utils/media/job/output/details';
 import type { Made } from '../../utils/media/job/output/made';
-import { estimatedBytes } from '../../utils/media/plan/estimate';
-import { planDurationMs, type Plan } from '../../utils/media/plan/plan';
+import type { Output } from '../../utils/media/output';
 import { sourceBytesOf } from '../../utils/media/tools/parts';
 import { namesOwnedBy } from '../history';
 import {
@@ -26,15 +25,15 @@ export const queuedJob = ({ id, request, name }: Order, atMs: number): QueuedJob
   createdAt: new Date(atMs).toISOString(),
 });
 
-export const runningJob = (job: QueuedJob, plan: Plan, outputName: string): RunningJob => ({
+export const runningJob = (job: QueuedJob, output: Output, outputName: string): RunningJob => ({
   ...job,
   status: 'running',
-  sourceSizeBytes: sourceBytesOf(job.request, plan),
-  estimatedBytes: estimatedBytes(plan),
+  sourceSizeBytes: sourceBytesOf(job.request, output),
+  estimatedBytes: output.estimatedBytes,
   outputName,
-  container: plan.container,
-  picture: plan.video && { width: plan.video.to.width, height: plan.video.to.height },
-  durationMs: Math.round(planDurationMs(plan)),
+  container: output.container,
+  picture: output.video && { width: output.video.width, height: output.video.height },
+  durationMs: Math.round(output.durationMs),
 });
 
 export const doneJob = (job: RunningJob, made: Made): DoneJob => ({

@@ -5,6 +5,7 @@ import { asFailure, canRetry, Failure } from '../../utils/media/failure';
 import { outputName as nameOutput } from '../../utils/media/job/output/names';
 import { checkRoom } from '../../utils/media/job/output/room';
 import type { Progress } from '../../utils/media/job/task';
+import { outputOf } from '../../utils/media/output';
 import { draftPlan } from '../../utils/media/tools/catalogue';
 import { partOf } from '../../utils/media/tools/parts';
 import { nameWithPart } from '../../utils/text/parts';
@@ -12,11 +13,11 @@ import { currentState, until } from '../effects';
 import { jobsRecorded, jobsRemoved, namesOwnedBy } from '../history';
 import type { QueuedJob, RunningJob } from '../storage/format';
 import type { RootState, Services } from '../types';
-import { doneJob, runningJob, stoppedJob } from './jobs';
 import { orderRefused, orderResolved, orderTimed, type Order } from './batches';
+import { doneJob, runningJob, stoppedJob } from './jobs';
 import { refusalOf } from './ordering';
-import { orderProgressed, selectRunningBatch } from './queue';
 import { selectOrderAtHand } from './progress';
+import { orderProgressed, selectRunningBatch } from './queue';
 
 const isCalledOff = ({ queue }: RootState) => Boolean(queue?.stopping || queue?.live?.skipping);
 
@@ -108,7 +109,7 @@ export function* runOrder({ device, flush }: Services, order: Order, queued: Que
       throw new Failure('SOURCE_NOT_KEPT');
     }
     const { plan, outputName } = yield* prepare(device, order, video, stop.signal);
-    job = runningJob(queued, plan, outputName);
+    job = runningJob(queued, outputOf(plan), outputName);
     yield* put(jobsRecorded([job]));
     yield* call(flush);
     if (stop.signal.aborted) {

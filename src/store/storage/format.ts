@@ -4,9 +4,9 @@
  * a sample of each.
  */
 import * as v from 'valibot';
-import { FAILURE_CODES } from '../../utils/media/failure';
+import { JobDetailsSchema } from '../../utils/media/details';
+import { StoredCodeSchema } from '../../utils/media/failure';
 import { CONTAINERS } from '../../utils/media/formats';
-import { JobDetailsSchema } from '../../utils/media/job/output/details';
 import { DEVIATIONS } from '../../utils/media/job/output/made';
 import { RequestSchema, TOOLS } from '../../utils/media/tools/catalogue';
 import { CompressSchema, FIXED_PRESETS } from '../../utils/media/tools/compress';
@@ -62,7 +62,7 @@ const JobSchema = v.variant('status', [
   v.object({ ...ordered, status: v.literal('queued') }),
   v.object({ ...ordered, ...PlannedSchema.entries, status: v.literal('running') }),
   DoneJobSchema,
-  v.object({ ...stopped, status: v.literal('failed'), errorCode: v.picklist(FAILURE_CODES) }),
+  v.object({ ...stopped, status: v.literal('failed'), errorCode: StoredCodeSchema }),
   v.object({ ...stopped, status: v.literal('cancelled') }),
 ]);
 
@@ -76,7 +76,7 @@ const PrefsSchema = v.object({
 
 const RefusalSchema = v.object({
   name: v.string(),
-  code: v.picklist(FAILURE_CODES),
+  code: StoredCodeSchema,
   /** Stands in for the code's own sentence, where there are figures to give. */
   text: v.optional(v.string()),
 });

@@ -1,11 +1,10 @@
 /** What Free up space stores. The rules of `format.ts` hold here too. */
 import * as v from 'valibot';
 import { OBSTACLES } from '../../utils/device/types';
-import { FAILURE_CODES } from '../../utils/media/failure';
+import { StoredCodeSchema } from '../../utils/media/failure';
 
 /** Why an original is not replaced. */
 const REASONS = [
-  ...FAILURE_CODES,
   ...OBSTACLES,
   'gone',
   'changed',
@@ -18,6 +17,8 @@ const REASONS = [
   'hasCopy',
   'lost',
 ] as const;
+
+const ReasonSchema = v.union([StoredCodeSchema, v.picklist(REASONS)]);
 
 const SwapSchema = v.object({
   /** As it was before its job read it. */
@@ -50,9 +51,9 @@ const SwapSchema = v.object({
   /** From before the system is asked to move the original to its bin, until the answer is known. */
   asked: v.boolean(),
   /** Why the last try came no further. */
-  snag: v.nullable(v.picklist(REASONS)),
+  snag: v.nullable(ReasonSchema),
   /** Null until it has ended. */
-  outcome: v.nullable(v.picklist(['replaced', ...REASONS])),
+  outcome: v.nullable(v.union([v.literal('replaced'), ReasonSchema])),
 });
 
 export const FreeingSchema = v.object({ swaps: v.array(SwapSchema), freedBytes: v.number() });
@@ -62,14 +63,14 @@ export const LeftAloneSchema = v.array(
   v.object({
     id: v.string(),
     sizeBytes: v.number(),
-    reason: v.picklist(REASONS),
+    reason: ReasonSchema,
     copyId: v.optional(v.string()),
     /** Given where the video has left its id. With its size, this tells it under another. */
     takenAt: v.optional(v.number()),
   }),
 );
 
-export type Reason = (typeof REASONS)[number];
+export type Reason = v.InferOutput<typeof ReasonSchema>;
 export type Swap = v.InferOutput<typeof SwapSchema>;
 export type Freeing = v.InferOutput<typeof FreeingSchema>;
 export type LeftAlone = v.InferOutput<typeof LeftAloneSchema>;

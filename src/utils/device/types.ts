@@ -1,10 +1,10 @@
+import type { JobDetails } from '../media/details';
 import type { FailureCode } from '../media/failure';
 import type { Container } from '../media/formats';
-import type { JobDetails } from '../media/job/output/details';
 import type { Made } from '../media/job/output/made';
 import type { Progress } from '../media/job/task';
+import type { JobPlan } from '../media/output';
 import type { CutPoint } from '../media/plan/cutPoints';
-import type { Plan } from '../media/plan/plan';
 import type { Span } from '../media/plan/span';
 import type { Facts } from '../media/source/facts';
 import type { ToolRequest } from '../media/tools/catalogue';
@@ -81,7 +81,7 @@ export interface FrameRequest {
 export interface Work {
   jobId: string;
   video: PickedVideo;
-  plan: Plan;
+  plan: JobPlan;
   outputName: string;
 }
 
@@ -94,7 +94,7 @@ export interface Media {
     source: Facts,
     request: ToolRequest,
     signal: AbortSignal,
-  ): Promise<Plan>;
+  ): Promise<JobPlan>;
   /** Where a span can be cut into parts. It reads every packet of it. Null is the whole video. */
   cutPoints(
     video: PickedVideo,

@@ -1,17 +1,18 @@
-import type { JobDetails } from './job/output/details';
+import * as v from 'valibot';
+import type { JobDetails } from './details';
 
 /** Why the keep preset leaves a video as it is. */
-const LEFT_CODES = [
-  'LEFT_SMALL',
-  'LEFT_NO_HEVC',
-  'LEFT_HDR',
-  'LEFT_360',
-  'LEFT_LAYERED',
-  'LEFT_TRANSPARENT',
-  'LEFT_SLOW_MOTION',
-  'LEFT_PICTURE',
-  'LEFT_TRACKS',
-  'LEFT_UNCHECKED',
+const KEEP_CODES = [
+  'KEEP_SMALL',
+  'KEEP_NO_HEVC',
+  'KEEP_HDR',
+  'KEEP_360',
+  'KEEP_LAYERED',
+  'KEEP_TRANSPARENT',
+  'KEEP_SLOW_MOTION',
+  'KEEP_PICTURE',
+  'KEEP_TRACKS',
+  'KEEP_UNCHECKED',
 ] as const;
 
 /** Stored history holds these, so none is ever renamed or removed. `text/messages.ts` has the words. */
@@ -40,7 +41,7 @@ export const FAILURE_CODES = [
   'SPAN_TOO_SHORT',
   'WONT_FIT',
   'TOO_MANY',
-  ...LEFT_CODES,
+  ...KEEP_CODES,
   // The job
   'OVER_ESTIMATE',
   'NO_STORAGE',
@@ -58,10 +59,17 @@ export const FAILURE_CODES = [
 
 export type FailureCode = (typeof FAILURE_CODES)[number];
 
-export type LeftCode = (typeof LEFT_CODES)[number];
+/** For stored codes. Versions up to 3 wrote `LEFT_` for `KEEP_`. */
+export const StoredCodeSchema = v.pipe(
+  v.string(),
+  v.transform(code => code.replace(/^LEFT_/, 'KEEP_')),
+  v.picklist(FAILURE_CODES),
+);
+
+export type KeepCode = (typeof KEEP_CODES)[number];
 
 /** Nothing went wrong: the video is best kept as it is. */
-export const isLeftAsItIs = (code: FailureCode): boolean => LEFT_CODES.some(each => each === code);
+export const isLeftAsItIs = (code: FailureCode): boolean => KEEP_CODES.some(each => each === code);
 
 const PASSING: readonly FailureCode[] = [
   'READ_TOO_SLOW',
@@ -78,6 +86,15 @@ const PASSING: readonly FailureCode[] = [
 /** Whether the same order may end otherwise when it is tried again. */
 export const canRetry = (code: FailureCode): boolean => PASSING.includes(code);
 
+/** For a size limit that is refused: what would fit. `longestMs` is null if not even the shortest span would. */
+export const FitSchema = v.object({
+  limitBytes: v.number(),
+  smallestBytes: v.number(),
+  longestMs: v.nullable(v.number()),
+});
+
+export type Fit = v.InferOutput<typeof FitSchema>;
+
 /** The one error type that reaches users. `detail` is for developers, and is never stored. */
 export class Failure extends Error {
   /** Set on the failure of a job that had begun. Unlike `detail`, it may be stored and shown. */
@@ -86,20 +103,9 @@ export class Failure extends Error {
   constructor(
     readonly code: FailureCode,
     readonly detail = '',
+    readonly fit?: Fit,
   ) {
     super(code);
-  }
-}
-
-/** The planner's refusal of a size limit, with what would fit. */
-export class WontFit extends Failure {
-  constructor(
-    readonly limitBytes: number,
-    readonly smallestBytes: number,
-    /** Null if not even the shortest span would. */
-    readonly longestMs: number | null,
-  ) {
-    super('WONT_FIT');
   }
 }
 

@@ -1,6 +1,6 @@
+import type { AttemptRecord, JobDetails } from '../media/details';
 import type { FailureCode } from '../media/failure';
 import type { Container } from '../media/formats';
-import type { AttemptRecord, JobDetails } from '../media/job/output/details';
 import type { Deviation } from '../media/job/output/made';
 import type { ToolRequest } from '../media/tools/catalogue';
 

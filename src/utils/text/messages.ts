@@ -1,4 +1,4 @@
-import { WontFit, type Failure, type FailureCode } from '../media/failure';
+import type { Failure, FailureCode } from '../media/failure';
 import { formatBytes, formatDuration, roundedUp } from './units';
 
 const CANT_READ = "Can't read this video.";
@@ -29,16 +29,16 @@ const MESSAGES: Record<FailureCode, string> = {
   SPAN_TOO_SHORT: 'Minimum length 0.5 s.',
   WONT_FIT: "This video won't fit in that size. Choose a larger one, or a shorter part.",
   TOO_MANY: 'Choose up to 200 videos at a time.',
-  LEFT_SMALL: `${LEFT} It can't be made a quarter smaller without a loss that shows.`,
-  LEFT_NO_HEVC: `${LEFT} This device can't write it as HEVC.`,
-  LEFT_HDR: `${LEFT} This device can't write its HDR or 10-bit colour.`,
-  LEFT_360: `${LEFT} A copy of a 360° video would be flat.`,
-  LEFT_LAYERED: `${LEFT} A copy of a spatial or cinematic video would lose its depth.`,
-  LEFT_TRANSPARENT: `${LEFT} A copy would lose its transparency.`,
-  LEFT_SLOW_MOTION: `${LEFT} A copy would lose its slow motion.`,
-  LEFT_PICTURE: `${LEFT} A copy couldn't keep its exact size, frames or colour.`,
-  LEFT_TRACKS: `${LEFT} A copy couldn't keep its sound or subtitles as they are.`,
-  LEFT_UNCHECKED: `${LEFT} Its copy didn't match it in every frame.`,
+  KEEP_SMALL: `${LEFT} It can't be made a quarter smaller without a loss that shows.`,
+  KEEP_NO_HEVC: `${LEFT} This device can't write it as HEVC.`,
+  KEEP_HDR: `${LEFT} This device can't write its HDR or 10-bit colour.`,
+  KEEP_360: `${LEFT} A copy of a 360° video would be flat.`,
+  KEEP_LAYERED: `${LEFT} A copy of a spatial or cinematic video would lose its depth.`,
+  KEEP_TRANSPARENT: `${LEFT} A copy would lose its transparency.`,
+  KEEP_SLOW_MOTION: `${LEFT} A copy would lose its slow motion.`,
+  KEEP_PICTURE: `${LEFT} A copy couldn't keep its exact size, frames or colour.`,
+  KEEP_TRACKS: `${LEFT} A copy couldn't keep its sound or subtitles as they are.`,
+  KEEP_UNCHECKED: `${LEFT} Its copy didn't match it in every frame.`,
   OVER_ESTIMATE: "This video wouldn't come out small enough. Choose a larger size.",
   NO_STORAGE: 'Not enough storage.',
   FILE_TOO_BIG: 'The result is larger than a file may be on this storage.',
@@ -55,12 +55,12 @@ const MESSAGES: Record<FailureCode, string> = {
 
 export const failureMessage = (code: FailureCode): string => MESSAGES[code];
 
-/** With the figures that a refusal by the planner has, and a stored code lacks. */
-export function describeFailure(failure: Failure): string {
-  if (!(failure instanceof WontFit)) {
-    return failureMessage(failure.code);
+/** With a refused size limit's figures, where it has them. */
+export function describeFailure({ code, fit }: Pick<Failure, 'code' | 'fit'>): string {
+  if (!fit) {
+    return failureMessage(code);
   }
-  const { limitBytes, smallestBytes, longestMs } = failure;
+  const { limitBytes, smallestBytes, longestMs } = fit;
   const seconds = Math.floor((longestMs ?? 0) / 1000);
   const shorter = seconds > 0 ? `, or a part no longer than ${formatDuration(seconds * 1000)}` : '';
   const least = formatBytes(roundedUp(smallestBytes));

@@ -1,4 +1,4 @@
-import { outputPicture, type Plan } from '../media/plan/plan';
+import type { Output } from '../media/output';
 import type { ToolRequest } from '../media/tools/catalogue';
 import type { Part } from '../media/tools/compress';
 import { partOf } from '../media/tools/parts';
@@ -14,9 +14,8 @@ export function nameWithPart({ name, request }: { name: string; request: ToolReq
 }
 
 /** Such as "3 parts, 480p". */
-export const describeSplit = (count: number, whole: Plan | null): string =>
-  formatCount(count, 'part') +
-  (whole?.video ? `, ${formatResolution(outputPicture(whole.video))}` : '');
+export const describeSplit = (count: number, whole: Output | null): string =>
+  formatCount(count, 'part') + (whole?.video ? `, ${formatResolution(whole.video)}` : '');
 
 export const describeLimitOfEach = (allBytes: number): string =>
   `The limit is for each file, and together they come to ${formatBytes(allBytes)}. A mail's limit is for the whole message.`;

@@ -1,8 +1,8 @@
 import { asFailure, Failure } from '../../media/failure';
-import type { Plan } from '../../media/plan/plan';
+import type { JobPlan } from '../../media/output';
 import type { Facts } from '../../media/source/facts';
-import { turns } from './turns';
 import type { Clip, FrameRequest, Loan, Media, PickedVideo } from '../types';
+import { turns } from './turns';
 
 /** A picked video, or one of our outputs. */
 export type MediaFile = PickedVideo | { outputName: string };
@@ -36,7 +36,7 @@ export function forgetOutputFacts(): void {
 export function mediaOver(steps: Steps): Media {
   const reads = turns(AT_ONCE);
   const pictures = turns(AT_ONCE);
-  let plans: { source: Facts; key: string; plan: Plan }[] = [];
+  let plans: { source: Facts; key: string; plan: JobPlan }[] = [];
 
   const read = <T>(signal: AbortSignal, work: () => Promise<T>) =>
     reads(signal, work).catch(rejectWithFailure);

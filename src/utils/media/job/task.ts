@@ -1,3 +1,4 @@
+import type { JobDetails } from '../details';
 import type { Plan } from '../plan/plan';
 
 export interface Progress {
@@ -5,6 +6,8 @@ export interface Progress {
   fraction: number;
   /** From 1. */
   attempt: number;
+  /** Comes as an attempt begins: what there is to tell if the app is killed in it. */
+  details?: JobDetails;
 }
 
 export interface Task {

@@ -71,7 +71,6 @@ export function planExtras(
       positionSubtitles: positions > 0,
       // A single chapter marks nothing.
       chapters: !holds('chapters') && chapters.length > 1,
-      sensorTrack: !!spec.archival && facts.hasSensorTrack,
     },
     archival: spec.archival ? facts.tags : null,
   };

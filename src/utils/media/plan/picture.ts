@@ -83,7 +83,7 @@ export function planPicture(
   const copied = asked.copy && copies ? cuts.copy : null;
   const { startMs, frames } = copied ?? cuts.exact;
   if (spec.archival && sei?.captions) {
-    throw new Failure('LEFT_TRACKS');
+    throw new Failure('KEEP_TRACKS');
   }
   return {
     span: { startMs, endMs: frames.endMs },

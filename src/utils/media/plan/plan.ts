@@ -15,6 +15,7 @@ import {
   whole,
 } from '../source/facts';
 import { lengthMs, SpanSchema } from './span';
+import { PURPOSES } from './spec';
 
 const FrameRangeSchema = v.strictObject({
   /** When the first and the last frame begin. The first is shown from the output's time zero. */
@@ -85,6 +86,7 @@ const SubtitlePlanSchema = v.strictObject({
 
 /** All that comes out of a job, as plain data. Times are on the source's timeline, but for the chapters'. */
 export const PlanSchema = v.strictObject({
+  purpose: v.picklist(PURPOSES),
   container: v.picklist(CONTAINERS),
   source: v.strictObject(file),
   /** What is really kept. Its start is the output's time zero. */
@@ -106,7 +108,6 @@ export const PlanSchema = v.strictObject({
     subtitles: Amount,
     positionSubtitles: v.boolean(),
     chapters: v.boolean(),
-    sensorTrack: v.boolean(),
   }),
   /** Set for a copy that may take its original's place, with the tags that it keeps. It has no fallback that loses anything. */
   archival: v.nullable(TagsSchema),

@@ -1,4 +1,4 @@
-import { Failure, WontFit } from '../failure';
+import { Failure } from '../failure';
 import { maxOf } from '../numbers';
 import { endMs, type Facts } from '../source/facts';
 import { estimatedBytes, videoBpsForEstimate } from './estimate';
@@ -30,6 +30,7 @@ function asSpecified(facts: Facts, unchecked: OutputSpec, findings: Findings): P
     endMs: maxOf([...(picture ? [picture.span] : []), ...sounds], each => each.endMs),
   };
   return {
+    purpose: spec.purpose ?? 'format',
     container: spec.container,
     source: { container, sizeBytes, durationMs, capturedAt, unfinished, clock },
     span,
@@ -88,16 +89,21 @@ function edge(passing: number, failing: number, passes: (value: number) => boole
   return good;
 }
 
-function wontFit(facts: Facts, spec: OutputSpec, findings: Findings, limitBytes: number): WontFit {
+function wontFit(facts: Facts, spec: OutputSpec, findings: Findings, limitBytes: number): Failure {
   const { startMs, endMs: lastMs } = spec.span ?? { startMs: 0, endMs: facts.durationMs };
   const spanFits = (ms: number) =>
     fitted(facts, { ...spec, span: { startMs, endMs: startMs + ms } }, {}, limitBytes) !== null;
   const allMs = Math.min(lastMs, facts.durationMs) - startMs;
-  return new WontFit(
+  return new Failure('WONT_FIT', '', {
     limitBytes,
-    edge(2 ** 40, limitBytes, bytes => fitted(facts, spec, findings, bytes) !== null),
-    allMs > MIN_SPAN_MS && spanFits(MIN_SPAN_MS) ? edge(MIN_SPAN_MS, allMs, spanFits) : null,
-  );
+    smallestBytes: edge(
+      2 ** 40,
+      limitBytes,
+      bytes => fitted(facts, spec, findings, bytes) !== null,
+    ),
+    longestMs:
+      allMs > MIN_SPAN_MS && spanFits(MIN_SPAN_MS) ? edge(MIN_SPAN_MS, allMs, spanFits) : null,
+  });
 }
 
 /** The one planner: it makes any tool's spec fit the source and the format. With no findings it gives a draft. Throws what is refused. */

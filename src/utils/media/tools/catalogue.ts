@@ -1,9 +1,9 @@
 import * as v from 'valibot';
 import { asFailure, type Failure } from '../failure';
+import type { JobPlan } from '../output';
 import { framed, type Framing } from '../plan/framing';
-import type { Plan } from '../plan/plan';
 import { makePlan } from '../plan/planner';
-import type { Abilities, OutputSpec } from '../plan/spec';
+import type { Abilities, OutputSpec, Purpose } from '../plan/spec';
 import type { Facts } from '../source/facts';
 import { AudioSchema, audioSpec } from './audio';
 import { CompressSchema, compressSpec } from './compress';
@@ -37,8 +37,7 @@ export interface Traits {
   makesVideo: boolean;
   /** It keeps every track that the format holds. The others take one sound track. */
   keepsAllTracks: boolean;
-  /** What it is used for, and so what its result is told by. */
-  purpose: 'saving' | 'format' | 'length';
+  purpose: Purpose;
 }
 
 export const TRAITS: Record<Tool, Traits> = {
@@ -52,11 +51,12 @@ export const TRAITS: Record<Tool, Traits> = {
 export const sizeLimitOf = ({ settings }: ToolRequest): number | null =>
   'preset' in settings && settings.preset === 'fit' ? settings.limitBytes : null;
 
+export const isKeep = ({ settings }: ToolRequest): boolean =>
+  'preset' in settings && settings.preset === 'keep';
+
 /** The keep preset takes all of the picture, whatever else its settings hold. */
-export const framingOf = ({ settings }: ToolRequest): Framing | undefined =>
-  'framing' in settings && !('preset' in settings && settings.preset === 'keep')
-    ? settings.framing
-    : undefined;
+export const framingOf = (request: ToolRequest): Framing | undefined =>
+  'framing' in request.settings && !isKeep(request) ? request.settings.framing : undefined;
 
 export const TOOLS = Object.keys(SPECS) as Tool[];
 
@@ -64,18 +64,21 @@ export const specFor = <T extends Tool>(
   facts: Facts,
   request: { tool: T; settings: SettingsOf[T] },
   abilities: Abilities,
-): OutputSpec => SPECS[request.tool](facts, request.settings, abilities);
+): OutputSpec => ({
+  ...SPECS[request.tool](facts, request.settings, abilities),
+  purpose: TRAITS[request.tool].purpose,
+});
 
 /**
  * What the tool would probably make, at once and without reading the source. Only a resolved plan is a
  * promise. Throws the Failure that says why the tool cannot do this.
  */
-export function draftPlan(source: Facts, request: ToolRequest): Plan {
+export function draftPlan(source: Facts, request: ToolRequest): JobPlan {
   const facts = framed(source, framingOf(request));
   return makePlan(facts, specFor(facts, request, { hevcBitDepth: 10 }));
 }
 
-export type Planned = { plan: Plan; refusal: null } | { plan: null; refusal: Failure };
+export type Planned = { plan: JobPlan; refusal: null } | { plan: null; refusal: Failure };
 
 /** For a form, which shows a refusal where it would show the estimate. */
 export function tryPlan(facts: Facts, request: ToolRequest): Planned {

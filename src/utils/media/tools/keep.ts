@@ -1,5 +1,5 @@
 /** The keep preset: a smaller copy that can take its original's place. */
-import { Failure, type LeftCode } from '../failure';
+import { Failure, type KeepCode } from '../failure';
 import { copiesSound, FORMATS } from '../formats';
 import { KEPT_SHARE } from '../plan/archival';
 import { sourceBps } from '../plan/bits';
@@ -38,18 +38,18 @@ const fitsHevc = ({ width, height, pixelAspect, scan, pixelFormat }: Picture) =>
   scan !== 'interlaced' &&
   /^yuvj?420p(10le)?$/.test(pixelFormat);
 
-function whyLeft(facts: Facts, { hevcBitDepth }: Abilities): LeftCode | undefined {
+function whyLeft(facts: Facts, { hevcBitDepth }: Abilities): KeepCode | undefined {
   const { picture } = pictureOf(facts);
-  const reasons: [LeftCode, boolean][] = [
-    ['LEFT_360', picture.spherical],
-    ['LEFT_LAYERED', facts.special === 'layered'],
-    ['LEFT_SLOW_MOTION', facts.special === 'slow-motion'],
-    ['LEFT_TRANSPARENT', picture.alpha],
-    ['LEFT_PICTURE', !fitsHevc(picture)],
-    ['LEFT_NO_HEVC', hevcBitDepth === 0],
-    ['LEFT_HDR', (picture.hdr !== null || bitDepth(picture) === 10) && hevcBitDepth < 10],
+  const reasons: [KeepCode, boolean][] = [
+    ['KEEP_360', picture.spherical],
+    ['KEEP_LAYERED', facts.special === 'layered'],
+    ['KEEP_SLOW_MOTION', facts.special === 'slow-motion'],
+    ['KEEP_TRANSPARENT', picture.alpha],
+    ['KEEP_PICTURE', !fitsHevc(picture)],
+    ['KEEP_NO_HEVC', hevcBitDepth === 0],
+    ['KEEP_HDR', (picture.hdr !== null || bitDepth(picture) === 10) && hevcBitDepth < 10],
     [
-      'LEFT_TRACKS',
+      'KEEP_TRACKS',
       facts.unreadableSounds.some(kind => kind === 'other' || facts.sounds.length === 0) ||
         facts.subtitles.some(({ kind }) => kind === 'other'),
     ],
@@ -61,7 +61,7 @@ export function keepSpec(facts: Facts, abilities: Abilities): OutputSpec {
   const video = pictureOf(facts);
   const [left, container] = [whyLeft(facts, abilities), keptContainer(facts)];
   if (left || !container) {
-    throw new Failure(left ?? 'LEFT_TRACKS');
+    throw new Failure(left ?? 'KEEP_TRACKS');
   }
   const hdr = video.picture.hdr !== null;
   const coding = { codec: 'hevc', bitDepth: hdr ? 10 : bitDepth(video.picture), hdr } as const;

@@ -1,6 +1,7 @@
 /** Fit under, in several files. Each part is then a request like any other. */
 import { Failure } from '../failure';
 import { sumOf } from '../numbers';
+import { outputOf, type Output } from '../output';
 import type { CutPoint } from '../plan/cutPoints';
 import { cutsForCopies, cutsForEncoding, roomInPart } from '../plan/divide';
 import { bestWithin, ladder, soundBpsWithin } from '../plan/fit';
@@ -25,8 +26,8 @@ export function partOf({ settings }: ToolRequest): Part | null {
 }
 
 /** What a job's output stands for. Parts share their source, so that its saving counts once. */
-export const sourceBytesOf = (request: ToolRequest, { source }: Plan): number =>
-  Math.ceil(source.sizeBytes * (partOf(request)?.share ?? 1));
+export const sourceBytesOf = (request: ToolRequest, { sourceBytes }: Output): number =>
+  Math.ceil(sourceBytes * (partOf(request)?.share ?? 1));
 
 const requestOf = (settings: CompressSettings): ToolRequest => ({ tool: 'compress', settings });
 
@@ -63,15 +64,19 @@ export function draftParts(facts: Facts, settings: CompressSettings, count: numb
 }
 
 /** The short side of a plan's picture, as far as more of it is a reason for more parts. */
-export const goodness = (plan: Plan | null): number =>
-  plan?.video ? Math.min(GOOD_SIDE, shortSide(outputPicture(plan.video))) : 0;
+export const goodness = (output: Output | null): number =>
+  output?.video ? Math.min(GOOD_SIDE, shortSide(output.video)) : 0;
 
 /** The fewest parts that give 480p, or else as good a picture as any number does. Null if none fits. */
 export function fewestParts(facts: Facts, settings: CompressSettings, least = 1): number | null {
   const most = mostParts(facts, settings);
-  const best = goodness(draftParts(facts, settings, most));
+  const goodnessOf = (count: number) => {
+    const plan = draftParts(facts, settings, count);
+    return goodness(plan && outputOf(plan));
+  };
+  const best = goodnessOf(most);
   for (let count = least; best > 0 && count <= most; count += 1) {
-    if (goodness(draftParts(facts, settings, count)) >= best) {
+    if (goodnessOf(count) >= best) {
       return count;
     }
   }

@@ -45,7 +45,7 @@ export async function explain(
   const detail = attempts.map(({ verdict, log }) => `${verdict}: ${log}`).join('\n');
   const any = (wanted: Attempt['verdict']) => attempts.some(({ verdict }) => verdict === wanted);
   if (any('too-big')) {
-    return new Failure(plan.archival ? 'LEFT_SMALL' : 'OVER_ESTIMATE', detail);
+    return new Failure(plan.archival ? 'KEEP_SMALL' : 'OVER_ESTIMATE', detail);
   }
   if (any('stalled') || any('crashed')) {
     return new Failure(any('stalled') ? 'STALLED' : 'ENGINE_STOPPED', detail);
@@ -59,5 +59,5 @@ export async function explain(
       return new Failure('UNREADABLE', detail);
     }
   }
-  return new Failure(plan.archival ? 'LEFT_UNCHECKED' : 'ENCODER_UNAVAILABLE', detail);
+  return new Failure(plan.archival ? 'KEEP_UNCHECKED' : 'ENCODER_UNAVAILABLE', detail);
 }

@@ -92,7 +92,7 @@ export async function withSampledBitrate(
       const sample = await encodeSample(reader, stretchOf(plan, asked, span));
       if (!sample) {
         await checkSurroundings(reader, plan, reader.platform.scratchPath());
-        throw new Failure('LEFT_NO_HEVC');
+        throw new Failure('KEEP_NO_HEVC');
       }
       samples.push(sample);
     }
@@ -104,7 +104,7 @@ export async function withSampledBitrate(
     aim = nextAim(rounds, mostBps);
   }
   if (!aim) {
-    throw new Failure('LEFT_SMALL', JSON.stringify(rounds));
+    throw new Failure('KEEP_SMALL', JSON.stringify(rounds));
   }
   const { askedShare, bitrateBps } = aim;
   return withTarget(plan, { ...video, askedShare }, { bitrateBps: Math.ceil(bitrateBps) });

@@ -108,7 +108,7 @@ export function* search(
       return last;
     }
     if (plan.archival && (verdict === 'lossy' || verdict === 'bad-sound')) {
-      throw new Failure(verdict === 'lossy' ? 'LEFT_SMALL' : 'LEFT_TRACKS', log);
+      throw new Failure(verdict === 'lossy' ? 'KEEP_SMALL' : 'KEEP_TRACKS', log);
     }
     if (verdict === 'short' && isLastWord(run)) {
       throw new Failure('INCOMPLETE', log);

@@ -1,6 +1,6 @@
+import type { JobDetails } from '../../details';
 import { outputPicture, type Plan } from '../../plan/plan';
 import { pixels, type Size } from '../../source/facts';
-import type { JobDetails } from './details';
 
 /** How an output can differ from its plan. Stored history holds these, so none is ever renamed. */
 export const DEVIATIONS = [
@@ -26,6 +26,8 @@ export interface Made {
   overEstimate: boolean;
   /** What the device could not give as it was promised. */
   deviations: Deviation[];
+  /** Of a copy to keep: the SHA-256 of the bytes that were checked, in hexadecimal. */
+  digest?: string;
   details: JobDetails;
 }
 

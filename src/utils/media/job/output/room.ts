@@ -1,10 +1,9 @@
 import { Failure } from '../../failure';
-import { storageNeeded } from '../../plan/estimate';
-import type { Plan } from '../../plan/plan';
+import { outputOf, type JobPlan } from '../../output';
 
 /** Throws if the job would not have room. */
-export function checkRoom(plan: Plan, freeBytes: number): void {
-  if (freeBytes < storageNeeded(plan)) {
+export function checkRoom(plan: JobPlan, freeBytes: number): void {
+  if (freeBytes < outputOf(plan).workingBytes) {
     throw new Failure('NO_STORAGE');
   }
 }

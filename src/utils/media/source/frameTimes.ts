@@ -1,5 +1,5 @@
-import { firstFrameMs, type VideoTrack } from '../../utils/media/source/facts';
-import { SAME_FRAME_MS } from '../../utils/media/plan/span';
+import { SAME_FRAME_MS } from '../plan/span';
+import { firstFrameMs, type VideoTrack } from './facts';
 
 /** Slower frames are too far apart to move a moment to one of them. */
 const LONGEST_FRAME_MS = 100;

@@ -1,0 +1,106 @@
+/** All that the user should know of a plan before the start. */
+import { FORMATS } from '../formats';
+import { noticesAmong, type Notice } from '../notices';
+import { shortSide } from '../source/facts';
+import { estimatedBytes, willSuffer } from './estimate';
+import { dropsFrames, outputPicture, outputSound, type Plan, type VideoPlan } from './plan';
+import { soundsDull } from './soundBits';
+
+function videoNotices(plan: Plan, video: VideoPlan): Notice[] {
+  const { picture } = video.from;
+  const { holds, writes } = FORMATS[plan.container];
+  const { hdr, codec } = outputPicture(video);
+  const keeps = (what: 'spherical' | 'dolbyVision') => video.copy && holds.includes(what);
+  const keepsFormat = plan.purpose === 'length' && plan.container === plan.source.container;
+  return noticesAmong(
+    picture.hdr && !hdr && { code: keepsFormat ? 'NO_HDR_ENCODER' : 'TONE_MAPPED' },
+    keepsFormat && video.from.codec === 'hevc' && codec !== 'hevc' && { code: 'NO_HEVC_ENCODER' },
+    picture.dolbyVision &&
+      !keeps('dolbyVision') &&
+      hdr && { code: 'DOLBY_VISION_LOST', curve: hdr.curve },
+    hdr &&
+      !video.copy &&
+      !picture.dolbyVision &&
+      video.inFrames.dynamicHdr && { code: 'DYNAMIC_HDR_LOST' },
+    !video.copy && video.inFrames.captions && { code: 'CAPTIONS_LOST' },
+    video.inFrames.date && !plan.source.capturedAt && { code: 'DATE_LOST' },
+    picture.spherical && !keeps('spherical') && { code: 'PROJECTION_LOST' },
+    picture.alpha && !video.copy && { code: 'ALPHA_LOST' },
+    !video.copy &&
+      dropsFrames(video) && {
+        code: 'FRAME_RATE_LOWERED',
+        frameRate: Math.round(video.to.frameRate),
+      },
+    plan.purpose === 'format' && codec !== writes.video && { code: 'CODEC_COPIED', codec },
+  );
+}
+
+function audioNotices({ sounds, leftOut, limitBytes }: Plan): Notice[] {
+  const downmixed = sounds.find(sound =>
+    sound.from.some(
+      ({ channels, layout }) => layout !== 'ambisonic' && channels > outputSound(sound).channels,
+    ),
+  );
+  const mixed = sounds.find(({ from }) => from.length > 1)?.from.map(({ number }) => number);
+  const used = sounds.flatMap(({ from }) => from);
+  const count = used.length + leftOut.sounds;
+  return noticesAmong(
+    mixed
+      ? { code: 'AUDIO_MIXED', count, tracks: mixed }
+      : leftOut.sounds > 0 && used[0] && { code: 'ONE_AUDIO_TRACK', count, track: used[0].number },
+    downmixed && {
+      code: 'DOWNMIXED',
+      from: Math.max(...downmixed.from.map(({ channels }) => channels)),
+      to: downmixed.to.channels,
+    },
+    leftOut.spatialSound && { code: 'SPATIAL_AUDIO_LOST' },
+    leftOut.unreadableSounds > 0 && {
+      code: 'UNREADABLE_AUDIO_LOST',
+      count: leftOut.unreadableSounds,
+    },
+    limitBytes !== null &&
+      sounds.some(({ copy, from, to }) => !copy && soundsDull(from[0], to)) && {
+        code: 'AUDIO_DULLED',
+      },
+  );
+}
+
+const otherNotices = ({ source, isPart, leftOut, subtitles }: Plan): Notice[] =>
+  noticesAmong(
+    source.unfinished && !isPart && { code: 'UNFINISHED_RECORDING', durationMs: source.durationMs },
+    leftOut.subtitles > 0 && {
+      code: subtitles.length > 0 ? 'SOME_SUBTITLES_LOST' : 'SUBTITLES_LOST',
+    },
+    leftOut.positionSubtitles && { code: 'POSITION_SUBTITLES_LOST' },
+    leftOut.chapters && { code: 'CHAPTERS_LOST' },
+  );
+
+function sizeNotices(plan: Plan): Notice[] {
+  const { video, source, limitBytes, fixedPicture } = plan;
+  if (!video || video.copy) {
+    const fits = fixedPicture ? 'PARTS_FIT_ALREADY' : 'FITS_ALREADY';
+    return [{ code: limitBytes === null ? 'ALREADY_SMALL' : fits }];
+  }
+  const suffers = willSuffer(plan);
+  if (limitBytes !== null) {
+    const tiny = shortSide(video.to) < Math.min(360, shortSide(video.from.picture) - 2);
+    return noticesAmong(
+      (tiny || suffers) && { code: fixedPicture ? 'POOR_IN_PARTS' : 'POOR_UNDER_LIMIT' },
+    );
+  }
+  const share = estimatedBytes(plan) / source.sizeBytes;
+  return noticesAmong(
+    share > 0.9
+      ? { code: share > 1 ? 'LARGER' : 'LITTLE_TO_SAVE' }
+      : video.raisedFor === 'picture' && !suffers && { code: 'BITRATE_RAISED' },
+    video.raisedFor === 'tenth' && { code: 'SAVING_CAPPED' },
+    suffers && { code: 'POOR_BITRATE' },
+  );
+}
+
+export const noticesOf = (plan: Plan): Notice[] => [
+  ...(plan.video ? videoNotices(plan, plan.video) : []),
+  ...audioNotices(plan),
+  ...otherNotices(plan),
+  ...(plan.purpose === 'saving' && !plan.archival ? sizeNotices(plan) : []),
+];
