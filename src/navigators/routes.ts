@@ -10,7 +10,7 @@ export type TabRoutes = {
 
 export type StackRoutes = {
   Tabs: NavigatorScreenParams<TabRoutes> | undefined;
-  Tool: { draftId: string };
+  Tool: { formId: string };
   Processing: { batchId: string };
   Summary: { batchId: string };
   Result: { jobId: string };

@@ -3,14 +3,14 @@ import { persistReducer, persistStore } from 'redux-persist';
 import createSagaMiddleware from 'redux-saga';
 import type { Device } from '../utils/device/types';
 import { asFailure } from '../utils/media/failure';
-import { draftSlice } from './draft';
-import { leftAloneSlice } from './freeing/leftAlone';
-import { listingSlice } from './freeing/listing';
-import { freeingSaga } from './freeing/making';
-import { freeingSlice } from './freeing/swaps';
-import { freeingWorkSlice } from './freeing/work';
+import { formSlice } from './form';
+import { leftAloneSlice } from './freeSpace/leftAlone';
+import { listingSlice } from './freeSpace/listing';
+import { freeingSaga } from './freeSpace/making';
+import { freeingSlice } from './freeSpace/swaps';
+import { freeingWorkSlice } from './freeSpace/work';
 import { healthChanged, healthSlice } from './health';
-import { historySlice } from './history';
+import { jobsSlice } from './jobs';
 import { messageSlice } from './message';
 import { outputsSlice } from './outputs';
 import { prefsSlice } from './prefs';
@@ -29,9 +29,9 @@ import type { Services } from './types';
 const REWRITE_MS = 500;
 
 export const reducer = combineSlices(
-  historySlice,
+  jobsSlice,
   prefsSlice,
-  draftSlice,
+  formSlice,
   sharedSlice,
   batchesSlice,
   queueSlice,

@@ -1,5 +1,5 @@
 import { createSelector, createSlice, type PayloadAction } from '@reduxjs/toolkit';
-import { jobsRecorded, mayBeNamedIn, namesOwnedBy, selectJobs } from './history';
+import { jobsRecorded, mayBeNamedIn, namesOwnedBy, selectJobs } from './jobs';
 import type { DoneJob, Job } from './storage/format';
 import type { RootState, Thunk } from './types';
 

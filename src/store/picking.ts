@@ -2,16 +2,16 @@ import uuid from 'react-native-uuid';
 import { MAX_VIDEOS, type Picked, type PickOrigin } from '../utils/device/types';
 import { asFailure, type FailureCode } from '../utils/media/failure';
 import { TRAITS, type Tool } from '../utils/media/tools/catalogue';
-import { draftChanged, itemOf, selectIsDrafting, selectReadingFor, type OpenDraft } from './draft';
+import { formChanged, itemOf, selectHasForm, selectReadingFor, type OpenForm } from './form';
 import { dismissUnusable, selectShared, sharedTaken } from './shared';
 import { pickEnded, selectSourceClip } from './sources';
 import type { SyncThunk, Thunk } from './types';
 
 const refused = (code: FailureCode) =>
-  draftChanged({ status: 'refused', code, name: null, others: [] });
+  formChanged({ status: 'refused', code, name: null, others: [] });
 
 /** Its files are read in the background, one after another. */
-const newDraft = (tool: Tool, picked: Picked[]): OpenDraft => ({
+const newForm = (tool: Tool, picked: Picked[]): OpenForm => ({
   status: 'open',
   id: uuid.v4(),
   tool,
@@ -24,34 +24,34 @@ const newDraft = (tool: Tool, picked: Picked[]): OpenDraft => ({
 /** Takes off Home what was turned away. */
 export const dismissRefusals = (): SyncThunk => (dispatch, getState) => {
   dispatch(dismissUnusable());
-  if (getState().draft.status === 'refused') {
-    dispatch(draftChanged({ status: 'none' }));
+  if (getState().form.status === 'refused') {
+    dispatch(formChanged({ status: 'none' }));
   }
 };
 
-/** Opens the picker. `selectReadingFor` and then `selectOpenDraft` tell what follows. */
+/** Opens the picker. `selectReadingFor` and then `selectOpenForm` tell what follows. */
 export const pickVideos =
   (tool: Tool, origin: PickOrigin): Thunk =>
   async (dispatch, getState, { device }) => {
-    if (getState().draft.status === 'picking' || getState().queue) {
+    if (getState().form.status === 'picking' || getState().queue) {
       return;
     }
     const picking = { status: 'picking', id: uuid.v4(), tool, chosen: false } as const;
     const stillWanted = () => {
-      const { draft } = getState();
-      return draft.status === 'picking' && draft.id === picking.id;
+      const { form } = getState();
+      return form.status === 'picking' && form.id === picking.id;
     };
     dispatch(dismissRefusals());
-    dispatch(draftChanged(picking));
+    dispatch(formChanged(picking));
     try {
       const picked = await device.picker.pick(
         { origin, several: TRAITS[tool].takesSeveral, sound: !TRAITS[tool].makesVideo },
-        () => stillWanted() && dispatch(draftChanged({ ...picking, chosen: true })),
+        () => stillWanted() && dispatch(formChanged({ ...picking, chosen: true })),
       );
       if (stillWanted() && picked.length > MAX_VIDEOS) {
         dispatch(refused('TOO_MANY'));
       } else if (stillWanted()) {
-        dispatch(draftChanged(picked.length > 0 ? newDraft(tool, picked) : { status: 'none' }));
+        dispatch(formChanged(picked.length > 0 ? newForm(tool, picked) : { status: 'none' }));
       }
       dispatch(pickEnded(picked));
     } catch (error) {
@@ -64,7 +64,7 @@ export const pickVideos =
 /** Gives up the wait for a pick. A form that has opened meanwhile stays. */
 export const cancelReading = (): SyncThunk => (dispatch, getState) => {
   if (selectReadingFor(getState())) {
-    dispatch(draftChanged({ status: 'none' }));
+    dispatch(formChanged({ status: 'none' }));
   }
 };
 
@@ -78,21 +78,21 @@ export const chooseToolForShared =
     const files = selectShared(getState())?.slice(0, mostTakenBy(tool));
     if (files) {
       dispatch(dismissRefusals());
-      dispatch(draftChanged(newDraft(tool, files)));
+      dispatch(formChanged(newForm(tool, files)));
       dispatch(sharedTaken(files.length));
     }
   };
 
 /** Never in place of a pick. */
 const openOnResult =
-  (fromJobId: string, draft: OpenDraft): SyncThunk =>
+  (fromJobId: string, form: OpenForm): SyncThunk =>
   (dispatch, getState) => {
-    if (!selectIsDrafting(getState()) && !getState().queue) {
-      dispatch(draftChanged({ ...draft, fromJobId }));
+    if (!selectHasForm(getState()) && !getState().queue) {
+      dispatch(formChanged({ ...form, fromJobId }));
     }
   };
 
-/** "Try other settings": a new draft with a job's video and request, while `selectSourceClip` has it. */
+/** "Try other settings": a new form with a job's video and request, while `selectSourceClip` has it. */
 export const reopen =
   (jobId: string): SyncThunk =>
   (dispatch, getState) => {
@@ -102,17 +102,17 @@ export const reopen =
       const { video, source } = clip;
       const items = [{ status: 'ready' as const, name: video.name, video, source }];
       dispatch(
-        openOnResult(jobId, { ...newDraft(request.tool, []), items, request, retrial: true }),
+        openOnResult(jobId, { ...newForm(request.tool, []), items, request, retrial: true }),
       );
     }
   };
 
-/** "Use in another tool": a job's output is the source of a new draft. */
+/** "Use in another tool": a job's output is the source of a new form. */
 export const passOn =
   (jobId: string, tool: Tool): SyncThunk =>
   (dispatch, getState, { device }) => {
     const job = getState().history[jobId];
     if (job?.status === 'done') {
-      dispatch(openOnResult(jobId, newDraft(tool, [device.picker.fromOutput(job.outputName)])));
+      dispatch(openOnResult(jobId, newForm(tool, [device.picker.fromOutput(job.outputName)])));
     }
   };

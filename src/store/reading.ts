@@ -2,7 +2,7 @@ import { createSelector } from '@reduxjs/toolkit';
 import { call, delay, put, race } from 'typed-redux-saga';
 import type { Device, PickedVideo } from '../utils/device/types';
 import { asFailure } from '../utils/media/failure';
-import { videoRead, type ReadResult } from './draft';
+import { videoRead, type ReadResult } from './form';
 import { until } from './effects';
 import { isPending } from './queue/batches';
 import { selectRunningBatch } from './queue/queue';
@@ -13,12 +13,12 @@ const LIMIT_SECONDS = 300;
 
 /** A queue has first call, so that a video that it has skipped holds up no other. */
 const selectNext = createSelector(
-  [(state: RootState) => state.draft, (state: RootState) => selectRunningBatch(state)?.orders],
-  (draft, orders) => {
+  [(state: RootState) => state.form, (state: RootState) => selectRunningBatch(state)?.orders],
+  (form, orders) => {
     if (orders) {
       return orders.find(order => isPending(order) && !order.source && !order.code)?.video;
     }
-    const items = draft.status === 'open' ? draft.items : [];
+    const items = form.status === 'open' ? form.items : [];
     return items.find(item => item.status === 'reading')?.video;
   },
 );

@@ -1,4 +1,4 @@
-import { isUnderWay, jobsRemoved, namesOwnedBy, selectJobs } from './history';
+import { isUnderWay, jobsRemoved, namesOwnedBy, selectJobs } from './jobs';
 import { messageShown } from './message';
 import { refreshOutputs, selectUnlisted } from './outputs';
 import type { Job } from './storage/format';

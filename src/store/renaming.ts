@@ -1,5 +1,5 @@
 import { isTaken, typedName } from '../utils/media/job/output/names';
-import { jobRenamed, selectDoneJobs } from './history';
+import { jobRenamed, selectDoneJobs } from './jobs';
 import { messageShown } from './message';
 import { refreshOutputs, selectTakenNames } from './outputs';
 import type { DoneJob } from './storage/format';

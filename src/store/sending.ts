@@ -1,8 +1,8 @@
 import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
 import { asFailure } from '../utils/media/failure';
 import { failureMessage } from '../utils/text/messages';
-import { describeSkipped } from '../utils/text/reports';
-import { isSaved, jobSaved } from './history';
+import { describeSkipped } from '../utils/text/batches';
+import { isSaved, jobSaved } from './jobs';
 import { messageShown } from './message';
 import { refreshOutputs, withFiles } from './outputs';
 import type { DoneJob } from './storage/format';

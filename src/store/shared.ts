@@ -1,7 +1,7 @@
 import { createSelector, createSlice, type PayloadAction } from '@reduxjs/toolkit';
 import type { Picked } from '../utils/device/types';
 import type { FailureCode } from '../utils/media/failure';
-import { selectIsDrafting } from './draft';
+import { selectHasForm } from './form';
 import type { RootState } from './types';
 
 /** No tool is asked for where none of the files can be had. */
@@ -38,7 +38,7 @@ export const { sharedArrived, sharedRestored, sharedTaken, dismissShared, dismis
 
 /** The files to ask "Which tool?" about. Null also while they wait for a form or a queue to end. */
 export const selectShared = (state: RootState): Picked[] | null =>
-  selectIsDrafting(state) || state.queue ? null : (state.shared.find(isUsable) ?? null);
+  selectHasForm(state) || state.queue ? null : (state.shared.find(isUsable) ?? null);
 
 export const selectSharedCount = createSelector(
   [sharedSlice.selectSlice],
@@ -47,9 +47,9 @@ export const selectSharedCount = createSelector(
 
 /** What Home names with its cause: a pick or a share of which nothing can be used. */
 export const selectTurnedAway = createSelector(
-  [({ draft }: RootState) => (draft.status === 'refused' ? draft : null), sharedSlice.selectSlice],
-  (draft, shares): { name: string | null; code: FailureCode }[] => [
-    ...(draft ? [draft, ...draft.others] : []),
+  [({ form }: RootState) => (form.status === 'refused' ? form : null), sharedSlice.selectSlice],
+  (form, shares): { name: string | null; code: FailureCode }[] => [
+    ...(form ? [form, ...form.others] : []),
     ...shares.flatMap(files => (isUsable(files) ? [] : files.filter(file => 'code' in file))),
   ],
 );

@@ -2,7 +2,7 @@
 import { createAction, createSelector } from '@reduxjs/toolkit';
 import { take } from 'typed-redux-saga';
 import type { Picked, PickedVideo } from '../utils/device/types';
-import { filesOf } from './draft';
+import { filesOf } from './form';
 import { currentState } from './effects';
 import type { RootState, Services } from './types';
 
@@ -15,13 +15,13 @@ const videosAmong = (files: Picked[]): Set<PickedVideo> =>
 
 const selectHeld = createSelector(
   [
-    (state: RootState) => state.draft,
+    (state: RootState) => state.form,
     (state: RootState) => state.shared,
     (state: RootState) => state.batches,
   ],
-  (draft, shared, batches) =>
+  (form, shared, batches) =>
     videosAmong([
-      ...(draft.status === 'open' ? filesOf(draft) : []),
+      ...(form.status === 'open' ? filesOf(form) : []),
       ...shared.flat(),
       ...batches.flatMap(({ orders }) => orders.flatMap(order => order.video ?? [])),
     ]),

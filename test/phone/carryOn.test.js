@@ -27,14 +27,14 @@ function handOver(app, way) {
 /** Does what a user would, from wherever the app stands, until all is finished or the app is killed. */
 async function finish(app) {
   await until(() => {
-    const { draft, queue, batches } = app.state();
+    const { form, queue, batches } = app.state();
     if (app.killed || queue) {
       return app.killed;
     }
     const [batch] = batches;
     if (batch) {
       app.carryOnOrLeave(batch);
-    } else if (draft.status === 'open') {
+    } else if (form.status === 'open') {
       app.start(REQUEST);
     } else {
       app.chooseTool(REQUEST.tool);

@@ -67,21 +67,21 @@ function load(process) {
   }
   return {
     ...require('../../src/store/createStore'),
-    ...require('../../src/store/freeing/listing'),
-    ...require('../../src/store/freeing/making'),
-    ...require('../../src/store/freeing/replacing'),
-    ...require('../../src/store/freeing/settling'),
-    ...require('../../src/store/freeing/swaps'),
+    ...require('../../src/store/freeSpace/listing'),
+    ...require('../../src/store/freeSpace/making'),
+    ...require('../../src/store/freeSpace/replacing'),
+    ...require('../../src/store/freeSpace/settling'),
+    ...require('../../src/store/freeSpace/swaps'),
     ...require('../../src/store/removal'),
     ...require('../../src/store/renaming'),
     ...require('../../src/store/sending'),
     ...require('../../src/store/sources'),
     ...require('../../src/utils/media/failure'),
     moveFile: require('@dr.pogodin/react-native-fs').moveFile,
-    ...require('../../src/store/draft'),
+    ...require('../../src/store/form'),
     ...require('../../src/store/picking'),
     ...require('../../src/store/queue/batches'),
-    ...require('../../src/store/queue/ordering'),
+    ...require('../../src/store/queue/starting'),
     device: {
       ...require('../../src/utils/device/engine/media'),
       ...require('../../src/utils/device/files/files'),
@@ -133,8 +133,8 @@ export async function launchApp({ mediaOf = code => code.device.media } = {}) {
     state: getState,
     jobs: () => Object.values(getState().history),
     isIdle() {
-      const { draft, shared, batches } = getState();
-      return draft.status === 'none' && shared.length + batches.length === 0;
+      const { form, shared, batches } = getState();
+      return form.status === 'none' && shared.length + batches.length === 0;
     },
     async atRest() {
       for (let calls; calls !== process.calls; await pause(20)) {
@@ -143,10 +143,10 @@ export async function launchApp({ mediaOf = code => code.device.media } = {}) {
     },
     pick: origin => dispatch(code.pickVideos('convert', origin)),
     chooseTool: tool => dispatch(code.chooseToolForShared(tool)),
-    start: request => dispatch(code.draftOrdered(request)),
+    start: request => dispatch(code.startBatch(request)),
     carryOn: ({ id }) => dispatch(code.retryBatch(id)),
     dismiss({ id }) {
-      dispatch(code.closeDraft(id));
+      dispatch(code.closeForm(id));
       dispatch(code.dismissBatch(id));
     },
     carryOnOrLeave: batch => (batch.orders.some(code.mayRetry) ? app.carryOn : app.dismiss)(batch),

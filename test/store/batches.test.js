@@ -1,7 +1,7 @@
-import { closeDraft, selectOpenDraft } from '../../src/store/draft';
+import { closeForm, selectOpenForm } from '../../src/store/form';
 import { passOn, reopen } from '../../src/store/picking';
 import { batchShown, dismissBatch, dismissFinished } from '../../src/store/queue/batches';
-import { draftOrdered } from '../../src/store/queue/ordering';
+import { startBatch } from '../../src/store/queue/starting';
 import { stopRequested } from '../../src/store/queue/queue';
 import { selectSummary } from '../../src/store/queue/summary';
 import { clearHistory } from '../../src/store/removal';
@@ -26,7 +26,7 @@ const started = () => app.device.media.produce.mock.calls.map(([work]) => work.v
 async function leaveForm() {
   await app.ending();
   app.dispatch(batchShown(app.batch().id));
-  app.dispatch(closeDraft(app.batch().id));
+  app.dispatch(closeForm(app.batch().id));
 }
 
 async function killedInTheMiddle(last = {}) {
@@ -43,10 +43,10 @@ test('a second try leaves the first batch its summary and its sources, whether i
   const jobId = before.done[0].id;
 
   app.dispatch(reopen(jobId));
-  app.dispatch(draftOrdered(REQUEST));
+  app.dispatch(startBatch(REQUEST));
   await leaveForm();
   app.dispatch(reopen(jobId));
-  app.dispatch(draftOrdered(REQUEST));
+  app.dispatch(startBatch(REQUEST));
   await app.underWay();
   app.dispatch(stopRequested());
   await leaveForm();
@@ -66,7 +66,7 @@ test('a batch that is stopped before anything is finished leads back to its form
   app.dispatch(stopRequested());
   expect(await app.ending()).toEqual({ status: 'cancelled' });
   app.dispatch(dismissBatch(app.batch().id));
-  expect([selectOpenDraft(app.state()).items.length, app.device.released()]).toEqual([2, []]);
+  expect([selectOpenForm(app.state()).items.length, app.device.released()]).toEqual([2, []]);
 });
 
 test('a video that resolve refuses is named with its cause, and has no row', async () => {
@@ -85,8 +85,8 @@ test('an output is the source of a new job', async () => {
   const job = await app.run();
   await leaveForm();
   app.dispatch(passOn(job.id, 'audio'));
-  await app.until(selectOpenDraft);
-  app.dispatch(draftOrdered(TO_MP3));
+  await app.until(selectOpenForm);
+  app.dispatch(startBatch(TO_MP3));
   const { jobId } = await app.ending();
   expect(app.state().history[jobId]).toMatchObject({ sourceName: job.outputName, request: TO_MP3 });
 });

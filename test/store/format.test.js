@@ -1,5 +1,5 @@
 import fc from 'fast-check';
-import { selectTotalSaved } from '../../src/store/history';
+import { selectTotalSaved } from '../../src/store/jobs';
 import { saveOutputs } from '../../src/store/sending';
 import { decodeJob, decodePrefs, encode } from '../../src/store/storage/format';
 import version1 from '../fixtures/stored-v1.json';

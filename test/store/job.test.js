@@ -1,6 +1,6 @@
-import { selectTotalSaved, selectVideoCount } from '../../src/store/history';
+import { selectTotalSaved, selectVideoCount } from '../../src/store/jobs';
 import { changePrefs } from '../../src/store/prefs';
-import { draftOrdered } from '../../src/store/queue/ordering';
+import { startBatch } from '../../src/store/queue/starting';
 import { orderProgressed, stopRequested } from '../../src/store/queue/queue';
 import { settingsFor } from '../../src/utils/media/tools/compress';
 import { gate, HANG, launch, REQUEST, settle, TO_MP3, TO_WEBM } from '../support/store';
@@ -99,7 +99,7 @@ test('a failure that would only happen again is told, and cannot be retried', as
 });
 
 test('a double tap starts one job', async () => {
-  expect([await app.start(), app.dispatch(draftOrdered(REQUEST))]).toEqual([true, false]);
+  expect([await app.start(), app.dispatch(startBatch(REQUEST))]).toEqual([true, false]);
   await app.ending();
   expect(device.media.produce).toHaveBeenCalledTimes(1);
   expect(app.jobs()).toHaveLength(1);
@@ -117,7 +117,7 @@ test('a cancel waits for FFmpeg to exit, and no job can start until it has', asy
   await app.start(HANG);
   await app.underWay();
   app.dispatch(stopRequested());
-  expect(app.dispatch(draftOrdered(REQUEST))).toBe(false);
+  expect(app.dispatch(startBatch(REQUEST))).toBe(false);
   await settle();
   expect(app.progress().stopping).toBe(true);
   exit.open();

@@ -1,5 +1,5 @@
-import { selectTotalSaved } from '../../src/store/history';
-import { draftOrdered } from '../../src/store/queue/ordering';
+import { selectTotalSaved } from '../../src/store/jobs';
+import { startBatch } from '../../src/store/queue/starting';
 import { stopRequested } from '../../src/store/queue/queue';
 import { shareOutputs } from '../../src/store/sending';
 import { settingsFor } from '../../src/utils/media/tools/compress';
@@ -15,7 +15,7 @@ const { parts } = split(sourceOf(), settings, 3, cutPointsOf(sourceOf()));
 async function inParts(runs) {
   const app = await launch();
   await app.pick([{ runs }]);
-  app.dispatch(draftOrdered(...parts));
+  app.dispatch(startBatch(...parts));
   return app;
 }
 

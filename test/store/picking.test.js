@@ -1,6 +1,6 @@
-import { closeDraft, selectOpenDraft, selectReadingFor } from '../../src/store/draft';
+import { closeForm, selectOpenForm, selectReadingFor } from '../../src/store/form';
 import { cancelReading, pickVideos, reopen } from '../../src/store/picking';
-import { draftOrdered } from '../../src/store/queue/ordering';
+import { startBatch } from '../../src/store/queue/starting';
 import { dismissBatch } from '../../src/store/queue/batches';
 import { stopRequested } from '../../src/store/queue/queue';
 import { selectSourceClip } from '../../src/store/sources';
@@ -17,7 +17,7 @@ afterEach(() => jest.useRealTimers());
 
 const SOUND_ALONE = { ...sourceOf(), video: null };
 const SILENT = { ...sourceOf(), sounds: [] };
-const statuses = () => app.state().draft.items.map(item => item.code ?? item.status);
+const statuses = () => app.state().form.items.map(item => item.code ?? item.status);
 
 /** Picks, and does not wait for anything to be read. */
 function choose(videos) {
@@ -37,28 +37,28 @@ test.each([
 test('a double tap opens one picker, and backing out changes nothing', async () => {
   await Promise.all([1, 2].map(() => app.dispatch(pickVideos('compress', 'files'))));
   expect(device.picker.pick).toHaveBeenCalledTimes(1);
-  expect(app.state().draft).toEqual({ status: 'none' });
+  expect(app.state().form).toEqual({ status: 'none' });
 });
 
 test('a picker that fails is told with its cause', async () => {
   device.picker.pick.mockRejectedValue(new Error('No space left on device'));
   await app.dispatch(pickVideos('compress', 'photos'));
-  expect(app.state().draft).toMatchObject({ status: 'refused', code: 'NO_STORAGE', name: null });
+  expect(app.state().form).toMatchObject({ status: 'refused', code: 'NO_STORAGE', name: null });
 });
 
 describe('refusals', () => {
   test('a video that cannot be read is named, and its copy is released', async () => {
-    const draft = await app.pick([{ unreadable: 'DRM' }]);
-    expect(draft).toEqual({ status: 'refused', code: 'DRM', name: 'Holiday.MOV', others: [] });
+    const form = await app.pick([{ unreadable: 'DRM' }]);
+    expect(form).toEqual({ status: 'refused', code: 'DRM', name: 'Holiday.MOV', others: [] });
     expect(device.released()).toEqual(device.handedOver);
   });
 
   test('when none of several can be used, each is named with its cause', async () => {
-    const draft = await app.pick([
+    const form = await app.pick([
       { name: 'a', code: 'SOURCE_GONE' },
       { name: 'b', unreadable: 'EMPTY' },
     ]);
-    expect(draft).toMatchObject({ name: 'a', others: [{ name: 'b', code: 'EMPTY' }] });
+    expect(form).toMatchObject({ name: 'a', others: [{ name: 'b', code: 'EMPTY' }] });
   });
 
   test('sound alone is refused by Compress, and taken by Extract MP3', async () => {
@@ -87,7 +87,7 @@ describe('reading', () => {
     const third = gate();
     await app.pick([{ unreadable: 'PHOTO' }, {}, { read: third.passed }, {}]);
     await settle();
-    expect(selectOpenDraft(app.state())).not.toBeNull();
+    expect(selectOpenForm(app.state())).not.toBeNull();
     expect(statuses()).toEqual(['PHOTO', 'ready', 'reading', 'reading']);
     third.open();
     await settle();
@@ -104,7 +104,7 @@ describe('reading', () => {
     expect(device.media.inspect.mock.lastCall[1].aborted).toBe(true);
     slow.open();
     await settle();
-    expect(app.state().draft).toEqual({ status: 'none' });
+    expect(app.state().form).toEqual({ status: 'none' });
     expect(device.released()).toEqual(device.handedOver);
   });
 
@@ -121,14 +121,14 @@ describe('reading', () => {
     const next = await app.pick();
     copy.open();
     await picking;
-    expect(app.state().draft).toBe(next);
+    expect(app.state().form).toBe(next);
     expect(device.released()).toMatchObject([{ name: 'late' }]);
   });
 
   test('a Cancel that comes as the form opens leaves it open', async () => {
-    const draft = await app.pick();
+    const form = await app.pick();
     app.dispatch(cancelReading());
-    expect(app.state().draft).toBe(draft);
+    expect(app.state().form).toBe(form);
   });
 
   test('a read gets five minutes, and one that never ends then holds up no other', async () => {
@@ -144,11 +144,11 @@ describe('reading', () => {
 });
 
 describe('holding a source', () => {
-  test('a form that closes late does not close the next draft, or release its video', async () => {
+  test('a form that closes late does not close the next form, or release its video', async () => {
     const first = await app.pick();
     const second = await app.pick();
-    app.dispatch(closeDraft(first.id));
-    expect(app.state().draft).toBe(second);
+    app.dispatch(closeForm(first.id));
+    expect(app.state().form).toBe(second);
     expect(device.released()).toEqual([first.items[0].video]);
   });
 
@@ -157,7 +157,7 @@ describe('holding a source', () => {
     await app.underWay();
     app.goHome();
     await app.dispatch(pickVideos('compress', 'files'));
-    expect([app.progress().position, app.state().draft.status]).toEqual([1, 'none']);
+    expect([app.progress().position, app.state().form.status]).toEqual([1, 'none']);
     expect([device.released(), device.picker.pick.mock.calls.length]).toEqual([[], 1]);
     app.dispatch(stopRequested());
     await app.ending();
@@ -168,7 +168,7 @@ describe('holding a source', () => {
   test('it stays for Compare and for other settings, and is released once afterwards', async () => {
     const job = await app.run({}, TO_WEBM);
     const [video] = device.handedOver;
-    app.dispatch(closeDraft(app.state().draft.id));
+    app.dispatch(closeForm(app.state().form.id));
     expect(selectSourceClip(app.state(), job.id)).toEqual({
       video,
       source: sourceOf(),
@@ -176,15 +176,15 @@ describe('holding a source', () => {
     });
 
     app.dispatch(reopen(job.id));
-    expect(selectOpenDraft(app.state())).toMatchObject({ tool: 'convert', request: TO_WEBM });
+    expect(selectOpenForm(app.state())).toMatchObject({ tool: 'convert', request: TO_WEBM });
     app.dispatch(dismissBatch(app.batch().id));
-    app.dispatch(draftOrdered(TO_WEBM));
+    app.dispatch(startBatch(TO_WEBM));
     const { jobId } = await app.ending();
     expect([device.released(), device.media.inspect.mock.calls.length]).toEqual([[], 1]);
 
     app.goHome();
     app.dispatch(reopen(jobId));
-    expect([selectSourceClip(app.state(), jobId), selectOpenDraft(app.state())]).toEqual([
+    expect([selectSourceClip(app.state(), jobId), selectOpenForm(app.state())]).toEqual([
       null,
       null,
     ]);
@@ -195,7 +195,7 @@ describe('holding a source', () => {
     const { items } = await app.pick();
     device.picker.pick.mockResolvedValueOnce([{ ...items[0].video }]);
     await app.dispatch(pickVideos('compress', 'files'));
-    await app.until(selectOpenDraft);
+    await app.until(selectOpenForm);
     expect(device.released()).toHaveLength(1);
     app.goHome();
     expect(device.released()).toHaveLength(2);

@@ -1,7 +1,7 @@
 import fc from 'fast-check';
-import { isUnderWay } from '../../src/store/history';
+import { isUnderWay } from '../../src/store/jobs';
 import { cancelReading, chooseToolForShared, pickVideos, reopen } from '../../src/store/picking';
-import { draftOrdered } from '../../src/store/queue/ordering';
+import { startBatch } from '../../src/store/queue/starting';
 import { isPending } from '../../src/store/queue/batches';
 import { skipRequested, stopRequested } from '../../src/store/queue/queue';
 import { dismissShared } from '../../src/store/shared';
@@ -24,7 +24,7 @@ const STEPS = {
     app.device.picker.pick.mockImplementation(async () => app.device.videos(videos));
     return app.dispatch(pickVideos('compress', 'files'));
   },
-  start: app => app.dispatch(draftOrdered(REQUEST)),
+  start: app => app.dispatch(startBatch(REQUEST)),
   skip: app => app.dispatch(skipRequested(app.progress()?.order.id)),
   stop: app => app.dispatch(stopRequested()),
   retry: app => app.retry(),

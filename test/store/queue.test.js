@@ -1,4 +1,4 @@
-import { draftOrdered } from '../../src/store/queue/ordering';
+import { startBatch } from '../../src/store/queue/starting';
 import { orderProgressed, skipRequested, stopRequested } from '../../src/store/queue/queue';
 import { clearHistory } from '../../src/store/removal';
 import { settingsFor } from '../../src/utils/media/tools/compress';
@@ -53,7 +53,7 @@ test.each(['before', 'after'])(
       read.open();
       await settle();
     }
-    app.dispatch(draftOrdered(TO_MP3));
+    app.dispatch(startBatch(TO_MP3));
     read.open();
     await app.ending();
     expect(app.storedJobs().map(describeJob)).toEqual(['a done', 'd done']);

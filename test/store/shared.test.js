@@ -1,5 +1,5 @@
-import { selectOpenDraft } from '../../src/store/draft';
-import { draftOrdered } from '../../src/store/queue/ordering';
+import { selectOpenForm } from '../../src/store/form';
+import { startBatch } from '../../src/store/queue/starting';
 import { stopRequested } from '../../src/store/queue/queue';
 import { chooseToolForShared, dismissRefusals } from '../../src/store/picking';
 import { dismissShared, selectShared, selectTurnedAway } from '../../src/store/shared';
@@ -12,8 +12,8 @@ test('a share at a cold start outlasts the launch, and goes to the tool that is 
   const app = await launch(undefined, ({ device }) => device.shareIn(named('a.mp4', 'b.mp4')));
   expect(offered(app)).toEqual(['a.mp4', 'b.mp4']);
   app.dispatch(chooseToolForShared('audio'));
-  await app.until(selectOpenDraft);
-  app.dispatch(draftOrdered(TO_MP3));
+  await app.until(selectOpenForm);
+  app.dispatch(startBatch(TO_MP3));
   await app.ending();
   expect(app.summary().done.map(job => job.sourceName)).toEqual(['a.mp4', 'b.mp4']);
   app.goHome();
@@ -25,12 +25,12 @@ test('shares during a form and during a job wait, and are offered in turn', asyn
   await app.pick([{ runs: [HANG] }]);
   app.device.shareIn(named('a'));
   expect(offered(app)).toBeNull();
-  app.dispatch(draftOrdered(TO_MP3));
+  app.dispatch(startBatch(TO_MP3));
   await app.underWay();
   app.goHome();
   app.device.shareIn(named('b', 'c'));
   app.dispatch(chooseToolForShared('compress'));
-  expect([offered(app), app.state().draft.status]).toEqual([null, 'none']);
+  expect([offered(app), app.state().form.status]).toEqual([null, 'none']);
 
   app.dispatch(stopRequested());
   await app.ending();
@@ -43,7 +43,7 @@ test('Trim takes one of several, and the others are offered again', async () => 
   const app = await launch();
   app.device.shareIn(named('a', 'b'));
   [1, 2].forEach(() => app.dispatch(chooseToolForShared('trim')));
-  expect((await app.until(selectOpenDraft)).items).toMatchObject(named('a'));
+  expect((await app.until(selectOpenForm)).items).toMatchObject(named('a'));
   app.goHome();
   expect([offered(app), app.device.released()]).toMatchObject([['b'], named('a')]);
 });
@@ -52,7 +52,7 @@ test('of 201, a tool takes 200, and the last is offered again', async () => {
   const app = await launch();
   app.device.shareIn([...Array(200).fill({}), { name: 'last' }]);
   app.dispatch(chooseToolForShared('convert'));
-  expect((await app.until(selectOpenDraft)).items).toHaveLength(200);
+  expect((await app.until(selectOpenForm)).items).toHaveLength(200);
   app.goHome();
   expect(offered(app)).toEqual(['last']);
 });

@@ -1,6 +1,6 @@
 import fc from 'fast-check';
 import { retryWrite } from '../../src/store/health';
-import { jobsRecorded } from '../../src/store/history';
+import { jobsRecorded } from '../../src/store/jobs';
 import { selectUnlisted } from '../../src/store/outputs';
 import { changePrefs } from '../../src/store/prefs';
 import { clearHistory, freeUnlisted, removeFromList } from '../../src/store/removal';

@@ -1,9 +1,9 @@
 import { createStore } from '../../src/store/createStore';
-import { closeDraft } from '../../src/store/draft';
-import { selectJobs } from '../../src/store/history';
+import { closeForm } from '../../src/store/form';
+import { selectJobs } from '../../src/store/jobs';
 import { pickVideos } from '../../src/store/picking';
 import { dismissBatch } from '../../src/store/queue/batches';
-import { draftOrdered, retryBatch } from '../../src/store/queue/ordering';
+import { startBatch, retryBatch } from '../../src/store/queue/starting';
 import { selectProgress } from '../../src/store/queue/progress';
 import { selectBatchEnd, selectSummary } from '../../src/store/queue/summary';
 import { settingsFor } from '../../src/utils/media/tools/compress';
@@ -65,12 +65,12 @@ export async function launch(device = fakeDevice(), early = () => {}) {
     async pick(videos = [{}], tool = 'compress') {
       device.picker.pick.mockImplementationOnce(async () => device.videos(videos));
       await store.dispatch(pickVideos(tool, 'files'));
-      const opens = draft => draft.items?.some(item => item.status === 'ready') ?? true;
-      return app.until(({ draft }) => opens(draft) && draft);
+      const opens = form => form.items?.some(item => item.status === 'ready') ?? true;
+      return app.until(({ form }) => opens(form) && form);
     },
     async order(videos, request = REQUEST) {
       await app.pick(videos, request.tool);
-      return store.dispatch(draftOrdered(request));
+      return store.dispatch(startBatch(request));
     },
     start: (run = {}, request) => app.order([{ runs: [run] }], request),
     underWay: (position = 1) =>
@@ -83,7 +83,7 @@ export async function launch(device = fakeDevice(), early = () => {}) {
     },
     /** What the screens do on the way back to Home, when the user is done with all. */
     goHome() {
-      store.dispatch(closeDraft(app.state().draft.id));
+      store.dispatch(closeForm(app.state().form.id));
       for (const { id } of app.state().batches) {
         store.dispatch(dismissBatch(id));
       }

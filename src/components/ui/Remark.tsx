@@ -17,7 +17,7 @@ interface Props {
   action?: RemarkAction;
 }
 
-/** A notice that is lean enough for a form's footer. */
+/** A callout that is lean enough for a form's footer. */
 export function Remark({ text, icon = 'information-outline', fault, action }: Props) {
   const tone = fault ? 'fault' : 'ink';
   const colour = useTone(tone);

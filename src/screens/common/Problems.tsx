@@ -1,5 +1,5 @@
 import type { Action } from '../../components/ui/ActionButton';
-import { Notice } from '../../components/ui/Notice';
+import { Callout } from '../../components/ui/Callout';
 import { isLeftAsItIs, type FailureCode } from '../../utils/media/failure';
 import { failureMessage } from '../../utils/text/messages';
 
@@ -13,7 +13,7 @@ interface Props {
 export function Problems({ of, action }: Props) {
   const told = of.map(({ name, code, text = failureMessage(code) }) => ({ name, code, text }));
   return [...new Set(told.map(({ text }) => text))].map((text, i, all) => (
-    <Notice
+    <Callout
       key={text}
       fault={told.some(each => each.text === text && !isLeftAsItIs(each.code))}
       text={text}

@@ -3,7 +3,7 @@ import { shallowEqual } from 'react-redux';
 import { ActionButton } from '../../components/ui/ActionButton';
 import { ButtonRow } from '../../components/ui/ButtonRow';
 import { Prompt } from '../../components/ui/Prompt';
-import { isSaved } from '../../store/history';
+import { isSaved } from '../../store/jobs';
 import { useAppDispatch, useAppSelector, useDeviceFacts } from '../../store/hooks';
 import { withFiles } from '../../store/outputs';
 import { openSystemSettings, saveOutputs, shareOutputs } from '../../store/sending';

@@ -1,4 +1,4 @@
-import { Notice } from '../../components/ui/Notice';
+import { Callout } from '../../components/ui/Callout';
 import { retryWrite } from '../../store/health';
 import { useAppDispatch, useAppSelector } from '../../store/hooks';
 import { failureMessage } from '../../utils/text/messages';
@@ -9,7 +9,7 @@ export function StorageWarning() {
   const { readFailed, writeFailure } = useAppSelector(state => state.health);
   if (readFailed) {
     return (
-      <Notice
+      <Callout
         fault
         text="Couldn't read your history and settings."
         detail="Nothing was deleted. Start the app again to bring them back. Until then, changes to Settings aren't saved."
@@ -18,7 +18,7 @@ export function StorageWarning() {
   }
   return (
     writeFailure && (
-      <Notice
+      <Callout
         fault
         text="Couldn't save your history or settings."
         detail={writeFailure === 'UNEXPECTED' ? undefined : failureMessage(writeFailure)}

@@ -3,13 +3,13 @@ import { useNavigationState, type NavigationState } from '@react-navigation/nati
 import { useDeferredValue, useEffect, useRef } from 'react';
 import { isPromptOpen } from '../../components/ui/Prompt';
 import type { StackProps, StackRoutes } from '../../navigators/routes';
-import { closeDraft, selectIsDrafting, selectOpenDraft } from '../../store/draft';
-import { FREEING_BATCH } from '../../store/freeing/swaps';
+import { closeForm, selectHasForm, selectOpenForm } from '../../store/form';
+import { FREEING_BATCH } from '../../store/freeSpace/swaps';
 import { useAppDispatch, useAppSelector } from '../../store/hooks';
 import { messageDismissed, messageShown } from '../../store/message';
 import { dismissFinished, selectBatch } from '../../store/queue/batches';
 import { selectSharedCount } from '../../store/shared';
-import { describeWaiting } from '../../utils/text/reports';
+import { describeWaiting } from '../../utils/text/batches';
 
 type Navigation = StackProps<'Tabs'>['navigation'];
 type Routes = NavigationState<StackRoutes>['routes'];
@@ -53,35 +53,35 @@ function useFreeingEnd(navigation: Navigation, routes: Routes): void {
 }
 
 /**
- * Opens a draft's form from where it was begun, or from Home: a slow read opens nothing over what
- * the user has gone on to. The draft closes when the user leaves its form.
+ * Opens a form's form from where it was begun, or from Home: a slow read opens nothing over what
+ * the user has gone on to. The form closes when the user leaves its form.
  */
 function useForm(navigation: Navigation, routes: Routes, batchComesFirst: boolean): void {
   const dispatch = useAppDispatch();
-  const draftId = useAppSelector(state => selectOpenDraft(state)?.id);
-  const fromJobId = useAppSelector(state => selectOpenDraft(state)?.fromJobId);
-  const formId = paramsOf(routes, 'Tool')?.draftId;
+  const formId = useAppSelector(state => selectOpenForm(state)?.id);
+  const fromJobId = useAppSelector(state => selectOpenForm(state)?.fromJobId);
+  const shownId = paramsOf(routes, 'Tool')?.formId;
   const resultInView = paramsOf(routes.slice(-1), 'Result')?.jobId;
   const mayOpen = !batchComesFirst && (isAtHome(routes) || resultInView === fromJobId);
 
-  const lastFormId = useRef(formId);
+  const lastShownId = useRef(shownId);
   useEffect(() => {
-    const left = lastFormId.current === formId ? undefined : lastFormId.current;
-    lastFormId.current = formId;
+    const left = lastShownId.current === shownId ? undefined : lastShownId.current;
+    lastShownId.current = shownId;
     if (left) {
-      dispatch(closeDraft(left));
+      dispatch(closeForm(left));
     }
-    if (draftId && draftId !== left && mayOpen) {
-      navigation.navigate('Tool', { draftId });
+    if (formId && formId !== left && mayOpen) {
+      navigation.navigate('Tool', { formId });
     }
-  }, [dispatch, navigation, draftId, formId, mayOpen]);
+  }, [dispatch, navigation, formId, shownId, mayOpen]);
 }
 
 /** A share is asked about as it arrives, unless that would close something. Then it waits on Home. */
 function useShares(navigation: Navigation, routes: Routes): number {
   const dispatch = useAppDispatch();
   const count = useAppSelector(selectSharedCount);
-  const busy = useAppSelector(state => selectIsDrafting(state) || state.queue !== null);
+  const busy = useAppSelector(state => selectHasForm(state) || state.queue !== null);
   const free = !busy && isAtTabs(routes);
   const inView = free && isAtHome(routes);
   const counted = useRef(count);

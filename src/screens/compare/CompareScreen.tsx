@@ -14,7 +14,7 @@ import { plannedSource, sameFrame, type JobPlan } from '../../utils/media/output
 import { shortSide, type Size } from '../../utils/media/source/facts';
 import { failureMessage } from '../../utils/text/messages';
 import { formatBytes, formatResolution } from '../../utils/text/units';
-import { useKept } from '../common/useKept';
+import { useLast } from '../common/useLast';
 import { useFramePair, type FramePairRequest } from './useFramePair';
 
 /** A larger image is more than a phone will draw. */
@@ -103,7 +103,7 @@ function Compare({ job, made, before, framed, plan, onBack }: Props) {
 export function CompareScreen({ navigation, route }: StackProps<'Compare'>) {
   const { jobId } = route.params;
   const job = useAppSelector(state => state.history[jobId]);
-  const sourceClip = useKept(useAppSelector(state => selectSourceClip(state, jobId)));
+  const sourceClip = useLast(useAppSelector(state => selectSourceClip(state, jobId)));
   const before = useMemo(
     () =>
       sourceClip && {

@@ -11,30 +11,27 @@ import { RULE, useColours } from '../../components/ui/theme';
 import {
   listGallery,
   MOST_CHOSEN,
-  selectCandidates,
+  selectListed,
   worthChoosing,
-  type Candidate,
-} from '../../store/freeing/listing';
+  type Listed,
+} from '../../store/freeSpace/listing';
 import { useAppDispatch, useAppSelector } from '../../store/hooks';
 import { openSystemSettings } from '../../store/sending';
 import { formatBytes, formatCount } from '../../utils/text/units';
-import { CandidateRow } from './CandidateRow';
+import { ListedRow } from './ListedRow';
 import { isLacking, NoAccess } from './NoAccess';
 import { Start } from './Start';
 import { useGalleryKind, useWheneverInView } from './useGallery';
 import { useToggled } from './useToggled';
 
-function Header({ candidates }: { candidates: Candidate[] }) {
+function Header({ rows }: { rows: Listed[] }) {
   const dispatch = useAppDispatch();
   const limited = useAppSelector(state => state.listing.access === 'limited');
   const whole = useAppSelector(state => state.listing.whole);
   const freeBytes = useAppSelector(state => state.listing.freeBytes);
   const { onSurface } = useColours();
-  const bytes = useMemo(
-    () => candidates.reduce((sum, { video }) => sum + video.sizeBytes, 0),
-    [candidates],
-  );
-  const count = formatCount(candidates.length, 'video');
+  const bytes = useMemo(() => rows.reduce((sum, { video }) => sum + video.sizeBytes, 0), [rows]);
+  const count = formatCount(rows.length, 'video');
   return (
     <View style={[styles.header, { borderColor: onSurface }]}>
       <Tally
@@ -88,15 +85,12 @@ function NotListed() {
 export function Choosing({ onBack }: { onBack(): void }) {
   const dispatch = useAppDispatch();
   const access = useAppSelector(state => state.listing.access);
-  const candidates = useAppSelector(selectCandidates);
+  const rows = useAppSelector(selectListed);
   const [ids, toggle, setIds] = useToggled();
-  const chosen = useMemo(
-    () => candidates.filter(({ video }) => ids.has(video.id)),
-    [candidates, ids],
-  );
+  const chosen = useMemo(() => rows.filter(({ video }) => ids.has(video.id)), [rows, ids]);
   const largestBytes = useMemo(
-    () => candidates.reduce((most, { video }) => Math.max(most, video.sizeBytes), 1),
-    [candidates],
+    () => rows.reduce((most, { video }) => Math.max(most, video.sizeBytes), 1),
+    [rows],
   );
 
   useWheneverInView(listGallery);
@@ -104,8 +98,8 @@ export function Choosing({ onBack }: { onBack(): void }) {
   if (isLacking(access)) {
     return <NoAccess access={access} onBack={onBack} />;
   }
-  const all = candidates.length > MOST_CHOSEN ? `Top ${MOST_CHOSEN}` : 'All';
-  const corner = candidates.length > 0 && (
+  const all = rows.length > MOST_CHOSEN ? `Top ${MOST_CHOSEN}` : 'All';
+  const corner = rows.length > 0 && (
     <ActionButton
       kind="plain"
       label={chosen.length > 0 ? 'None' : all}
@@ -118,16 +112,16 @@ export function Choosing({ onBack }: { onBack(): void }) {
       ownScrolling
       onBack={onBack}
       corner={corner}
-      footer={candidates.length > 0 && <Start candidates={chosen} />}
+      footer={rows.length > 0 && <Start rows={chosen} />}
     >
       <FlatList
         role="list"
         aria-label="Videos"
-        data={candidates}
+        data={rows}
         keyExtractor={({ video }) => video.id}
         renderItem={({ item }) => (
-          <CandidateRow
-            candidate={item}
+          <ListedRow
+            row={item}
             largestBytes={largestBytes}
             chosen={ids.has(item.video.id)}
             onToggle={toggle}
@@ -137,7 +131,7 @@ export function Choosing({ onBack }: { onBack(): void }) {
         maxToRenderPerBatch={4}
         windowSize={5}
         contentContainerStyle={styles.list}
-        ListHeaderComponent={<Header candidates={candidates} />}
+        ListHeaderComponent={<Header rows={rows} />}
         ListEmptyComponent={Empty}
         ListFooterComponent={NotListed}
       />

@@ -2,7 +2,7 @@ import type { ReactNode } from 'react';
 import { ActionButton } from '../../components/ui/ActionButton';
 import { EmptyState } from '../../components/ui/EmptyState';
 import { Screen } from '../../components/ui/Screen';
-import { listGallery, type GalleryAccess } from '../../store/freeing/listing';
+import { listGallery, type GalleryAccess } from '../../store/freeSpace/listing';
 import { useAppDispatch } from '../../store/hooks';
 import { openSystemSettings } from '../../store/sending';
 import { useGalleryKind } from './useGallery';

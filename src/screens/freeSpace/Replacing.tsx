@@ -2,21 +2,21 @@ import { usePreventRemove } from '@react-navigation/native';
 import { useState } from 'react';
 import { SizeBars } from '../../components/jobs/SizeBars';
 import { ActionButton } from '../../components/ui/ActionButton';
-import { Notice } from '../../components/ui/Notice';
+import { Callout } from '../../components/ui/Callout';
 import { Prompt } from '../../components/ui/Prompt';
 import { Remark } from '../../components/ui/Remark';
 import { Screen } from '../../components/ui/Screen';
 import { Waiting } from '../../components/ui/Waiting';
-import { carryOn, openOriginal } from '../../store/freeing/making';
-import { replaceOriginals } from '../../store/freeing/replacing';
-import { closeSwaps, review } from '../../store/freeing/settling';
+import { carryOn, openOriginal } from '../../store/freeSpace/making';
+import { replaceOriginals } from '../../store/freeSpace/replacing';
+import { closeSwaps, review } from '../../store/freeSpace/settling';
 import {
   selectSwapLines,
   spareToggled,
   type Stage,
   type SwapLine,
-} from '../../store/freeing/swaps';
-import { stopSaving } from '../../store/freeing/work';
+} from '../../store/freeSpace/swaps';
+import { stopSaving } from '../../store/freeSpace/work';
 import { useAppDispatch, useAppSelector } from '../../store/hooks';
 import type { Swap } from '../../store/storage/freeingFormat';
 import { formatBytes, formatCount } from '../../utils/text/units';
@@ -175,7 +175,7 @@ export function Replacing({ onBack, onCompare }: Props) {
       {replaced.length > 0 ? (
         <>
           <Plate lines={replaced} caption="freed" />
-          <Notice
+          <Callout
             text={`${formatCount(replaced.length, 'original')} moved to ${bin.name}.`}
             detail={bin.emptying}
           />

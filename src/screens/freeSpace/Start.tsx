@@ -3,21 +3,21 @@ import { ActionButton } from '../../components/ui/ActionButton';
 import { AppText } from '../../components/ui/AppText';
 import { Prompt } from '../../components/ui/Prompt';
 import { Remark } from '../../components/ui/Remark';
-import { glanceAt, MOST_CHOSEN, prospectOf, type Candidate } from '../../store/freeing/listing';
-import { makeCopies } from '../../store/freeing/making';
-import { thoseThatFit } from '../../store/freeing/room';
+import { glanceAt, MOST_CHOSEN, prospectOf, type Listed } from '../../store/freeSpace/listing';
+import { makeCopies } from '../../store/freeSpace/making';
+import { thoseThatFit } from '../../store/freeSpace/room';
 import { useAppDispatch, useAppSelector } from '../../store/hooks';
 import { failureMessage } from '../../utils/text/messages';
 import { formatBytes, formatCount } from '../../utils/text/units';
 
 /** Those that were chosen unseen may lack a forecast, or prove to be only in the cloud. */
-function useGlances(candidates: Candidate[]): void {
+function useGlances(rows: Listed[]): void {
   const dispatch = useAppDispatch();
   const [glanced] = useState(() => new Set<string>());
   useEffect(() => {
     const stop = new AbortController();
     (async () => {
-      for (const { video } of candidates.filter(each => !glanced.has(each.video.id))) {
+      for (const { video } of rows.filter(each => !glanced.has(each.video.id))) {
         (await dispatch(glanceAt(video, stop.signal)))?.release();
         if (stop.signal.aborted) {
           return;
@@ -26,20 +26,20 @@ function useGlances(candidates: Candidate[]): void {
       }
     })();
     return () => stop.abort();
-  }, [dispatch, candidates, glanced]);
+  }, [dispatch, rows, glanced]);
 }
 
 /** The list's footer: what the chosen videos promise, and what their copies may lose. */
-export function Start({ candidates }: { candidates: Candidate[] }) {
+export function Start({ rows }: { rows: Listed[] }) {
   const dispatch = useAppDispatch();
   const seen = useAppSelector(state => state.listing.seen);
   const freeBytes = useAppSelector(state => state.listing.freeBytes);
   const busy = useAppSelector(state => state.freeingWork.step !== null);
   const [asking, setAsking] = useState(false);
 
-  useGlances(candidates);
+  useGlances(rows);
 
-  const chosen = candidates
+  const chosen = rows
     .map(each => ({ ...each.video, ...prospectOf(each, seen[each.video.id]) }))
     .filter(({ mayTry }) => mayTry);
   const savedBytes = chosen.reduce(

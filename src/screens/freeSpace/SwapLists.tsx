@@ -3,7 +3,7 @@ import { GalleryRow } from '../../components/gallery/GalleryRow';
 import { VideoLine } from '../../components/jobs/VideoLine';
 import { Remark } from '../../components/ui/Remark';
 import { Section } from '../../components/ui/Section';
-import type { SwapLine } from '../../store/freeing/swaps';
+import type { SwapLine } from '../../store/freeSpace/swaps';
 import { useAppSelector, useDeviceFacts } from '../../store/hooks';
 import type { Swap } from '../../store/storage/freeingFormat';
 import { formatBytes, formatLength } from '../../utils/text/units';

@@ -1,7 +1,7 @@
 import { useFocusEffect } from '@react-navigation/native';
 import { useCallback } from 'react';
 import { AppState } from 'react-native';
-import { galleryKind } from '../../store/freeing/listing';
+import { galleryKind } from '../../store/freeSpace/listing';
 import { useAppDispatch } from '../../store/hooks';
 import type { Thunk } from '../../store/types';
 

@@ -1,5 +1,5 @@
 import { format } from 'date-fns/format';
-import type { GalleryKind } from '../../store/freeing/listing';
+import type { GalleryKind } from '../../store/freeSpace/listing';
 import type { Reason, Swap } from '../../store/storage/freeingFormat';
 import { FAILURE_CODES, type FailureCode } from '../../utils/media/failure';
 import { failureMessage } from '../../utils/text/messages';

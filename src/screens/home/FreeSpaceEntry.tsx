@@ -1,5 +1,5 @@
 import { FreeSpaceRow } from '../../components/gallery/FreeSpaceRow';
-import { swapsAt } from '../../store/freeing/swaps';
+import { swapsAt } from '../../store/freeSpace/swaps';
 import { useAppSelector } from '../../store/hooks';
 import type { RootState } from '../../store/types';
 import { formatBytes } from '../../utils/text/units';

@@ -8,8 +8,8 @@ import { Segments } from '../../components/ui/Segments';
 import { ToolTiles } from '../../components/tools/ToolTiles';
 import { Waiting } from '../../components/ui/Waiting';
 import type { TabProps } from '../../navigators/routes';
-import { selectReadingFor } from '../../store/draft';
-import { selectTotalSaved } from '../../store/history';
+import { selectReadingFor } from '../../store/form';
+import { selectTotalSaved } from '../../store/jobs';
 import { useAppDispatch, useAppSelector, useDeviceFacts } from '../../store/hooks';
 import {
   cancelReading,

@@ -1,12 +1,12 @@
 import { shallowEqual } from 'react-redux';
 import { OpenBatch } from '../../components/jobs/OpenBatch';
 import type { Action } from '../../components/ui/ActionButton';
-import { selectIsDrafting } from '../../store/draft';
+import { selectHasForm } from '../../store/form';
 import { useAppDispatch, useAppSelector } from '../../store/hooks';
 import { dismissBatch, stays } from '../../store/queue/batches';
-import { retryBatch } from '../../store/queue/ordering';
+import { retryBatch } from '../../store/queue/starting';
 import { selectSummary } from '../../store/queue/summary';
-import { describeOpenBatch } from '../../utils/text/reports';
+import { describeOpenBatch } from '../../utils/text/batches';
 
 interface Props {
   onSummary(batchId: string): void;
@@ -15,7 +15,7 @@ interface Props {
 function One({ id, onSummary }: Props & { id: string }) {
   const dispatch = useAppDispatch();
   const summary = useAppSelector(state => selectSummary(state, id));
-  const drafting = useAppSelector(selectIsDrafting);
+  const hasForm = useAppSelector(selectHasForm);
   if (!summary) {
     return null;
   }
@@ -23,10 +23,10 @@ function One({ id, onSummary }: Props & { id: string }) {
     summary.unfinished.length > 0 && {
       label: 'Carry on',
       kind: 'main',
-      disabled: drafting,
+      disabled: hasForm,
       onPress: () => dispatch(retryBatch(id)),
     },
-    summary.several && { label: 'Summary', disabled: drafting, onPress: () => onSummary(id) },
+    summary.several && { label: 'Summary', disabled: hasForm, onPress: () => onSummary(id) },
     { label: 'Dismiss', onPress: () => dispatch(dismissBatch(id)) },
   ];
   return (

@@ -1,5 +1,5 @@
 import { useState } from 'react';
-import { Notice } from '../../components/ui/Notice';
+import { Callout } from '../../components/ui/Callout';
 import { Prompt } from '../../components/ui/Prompt';
 import { useAppDispatch, useAppSelector } from '../../store/hooks';
 import { discardDamaged } from '../../store/storage/leftovers';
@@ -14,7 +14,7 @@ export function DamageWarning() {
   return (
     count > 0 && (
       <>
-        <Notice
+        <Callout
           text={`${rows} can't be read. Nothing was deleted.`}
           action={{ label: 'Discard…', onPress: () => setAsking(true) }}
         />

@@ -12,7 +12,7 @@ import { RULE, useColours } from '../../components/ui/theme';
 import { useSideways } from '../../components/ui/useSideways';
 import { AppText } from '../../components/ui/AppText';
 import type { TabProps } from '../../navigators/routes';
-import { selectJobs, selectTotalSaved, selectVideoCount } from '../../store/history';
+import { selectJobs, selectTotalSaved, selectVideoCount } from '../../store/jobs';
 import { useAppSelector, useDeviceFacts } from '../../store/hooks';
 import { isFileMissing } from '../../store/outputs';
 import type { Job } from '../../store/storage/format';

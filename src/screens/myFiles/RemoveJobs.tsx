@@ -1,6 +1,6 @@
 import { shallowEqual } from 'react-redux';
 import { Prompt } from '../../components/ui/Prompt';
-import { isSaved } from '../../store/history';
+import { isSaved } from '../../store/jobs';
 import { useAppDispatch, useAppSelector } from '../../store/hooks';
 import { withFiles } from '../../store/outputs';
 import { deleteWithFiles, removeFromList } from '../../store/removal';

@@ -3,7 +3,7 @@ import { useEffect, useState } from 'react';
 import { ActionButton } from '../../components/ui/ActionButton';
 import { ButtonRow } from '../../components/ui/ButtonRow';
 import { JobProgress } from '../../components/jobs/JobProgress';
-import { Notice } from '../../components/ui/Notice';
+import { Callout } from '../../components/ui/Callout';
 import { Prompt } from '../../components/ui/Prompt';
 import { Screen } from '../../components/ui/Screen';
 import { EmptyState } from '../../components/ui/EmptyState';
@@ -11,10 +11,10 @@ import { Tally } from '../../components/jobs/Tally';
 import { FileName } from '../../components/ui/FileName';
 import type { StackProps, StackRoutes } from '../../navigators/routes';
 import { copyDetails } from '../../store/details';
-import { closeDraft } from '../../store/draft';
+import { closeForm } from '../../store/form';
 import { useAppDispatch, useAppSelector } from '../../store/hooks';
 import { batchShown, dismissBatch } from '../../store/queue/batches';
-import { retryBatch } from '../../store/queue/ordering';
+import { retryBatch } from '../../store/queue/starting';
 import { selectProgress, type QueueProgress } from '../../store/queue/progress';
 import { skipRequested, stopRequested } from '../../store/queue/queue';
 import { selectBatchEnd, type BatchEnd } from '../../store/queue/summary';
@@ -27,8 +27,8 @@ import { SAMPLING } from '../../utils/text/notices';
 import { titleOfPart } from '../../utils/text/parts';
 import { TOOL_WORDS } from '../../utils/text/tools';
 import { formatDuration } from '../../utils/text/units';
-import { OrderPoster } from './OrderPoster';
-import { useKept } from '../common/useKept';
+import { JobPoster } from './JobPoster';
+import { useLast } from '../common/useLast';
 
 const TICK_MS = 500;
 
@@ -115,7 +115,7 @@ function Working({
       <FileName name={order.name} />
       <JobProgress fraction={fraction} place={several || part ? place : null}>
         {order.video && order.source && (
-          <OrderPoster
+          <JobPoster
             key={order.video.uri}
             tool={tool}
             video={order.video}
@@ -123,7 +123,7 @@ function Working({
           />
         )}
       </JobProgress>
-      {behind && <Notice text={behind} />}
+      {behind && <Callout text={behind} />}
       {asking && running && (
         <Prompt
           title={`Stop ${doing.toLowerCase()}?`}
@@ -197,7 +197,7 @@ function useLeaving({ navigation, route }: StackProps<'Processing'>, end: BatchE
       navigation.goBack();
       dispatch(dismissBatch(batchId));
     } else if (end.status !== 'failed') {
-      dispatch(closeDraft(batchId));
+      dispatch(closeForm(batchId));
       const summary = navigation.getState().routes.find(({ name }) => name === 'Summary');
       if (summary) {
         navigation.popTo('Summary', summary.params as StackRoutes['Summary']);
@@ -219,8 +219,8 @@ export function ProcessingScreen(props: StackProps<'Processing'>) {
   const end = useAppSelector(state => selectBatchEnd(state, batchId));
   const running = useAppSelector(state => state.queue?.batchId === batchId);
   const present = useAppSelector(selectProgress);
-  const progress = useKept(present);
-  const shown = useKept(end ?? present);
+  const progress = useLast(present);
+  const shown = useLast(end ?? present);
 
   useLeaving(props, end);
 

@@ -2,13 +2,13 @@ import { FileFacts } from '../../components/jobs/FileFacts';
 import { SizeBars } from '../../components/jobs/SizeBars';
 import { ActionButton } from '../../components/ui/ActionButton';
 import { EmptyState } from '../../components/ui/EmptyState';
-import { Notice } from '../../components/ui/Notice';
+import { Callout } from '../../components/ui/Callout';
 import { Screen } from '../../components/ui/Screen';
 import { Waiting } from '../../components/ui/Waiting';
 import type { StackProps } from '../../navigators/routes';
 import { copyDetails } from '../../store/details';
-import { selectReadingFor } from '../../store/draft';
-import { isUnderWay } from '../../store/history';
+import { selectReadingFor } from '../../store/form';
+import { isUnderWay } from '../../store/jobs';
 import { useAppDispatch, useAppSelector, useDeviceFacts } from '../../store/hooks';
 import { isFileMissing } from '../../store/outputs';
 import { cancelReading, dismissRefusals } from '../../store/picking';
@@ -27,7 +27,7 @@ import { Problems } from '../common/Problems';
 import { SendButtons } from '../common/SendButtons';
 import { StorageWarning } from '../common/StorageWarning';
 import { useFreshOutputs } from '../common/useFreshOutputs';
-import { useKept } from '../common/useKept';
+import { useLast } from '../common/useLast';
 import { ClipPlayer } from '../playback/ClipPlayer';
 import { ResultShortcuts } from './ResultShortcuts';
 
@@ -62,7 +62,7 @@ function Made({ job, navigation }: { job: DoneJob; navigation: Navigation }) {
   const { outputUrl, thumbnailUrl } = useDeviceFacts();
   // "Use in another tool" reads the file first, and may be turned away.
   const reading = useAppSelector(selectReadingFor) !== null;
-  const refused = useAppSelector(({ draft }) => draft.status === 'refused' && draft);
+  const refused = useAppSelector(({ form }) => form.status === 'refused' && form);
   const done = () => navigation.popTo('Tabs', { screen: 'Home' });
   return (
     <Screen
@@ -92,11 +92,11 @@ function Made({ job, navigation }: { job: DoneJob; navigation: Navigation }) {
         {...headlineOf(job)}
       />
       {isForSaving(job) && job.copied && !partOf(job.request) && (
-        <Notice text={describeNotice({ code: 'ALREADY_SMALL' })} />
+        <Callout text={describeNotice({ code: 'ALREADY_SMALL' })} />
       )}
-      {job.overEstimate && <Notice text={OVER_ESTIMATE} />}
+      {job.overEstimate && <Callout text={OVER_ESTIMATE} />}
       {job.deviations?.map(each => (
-        <Notice key={each} text={DEVIATION_TEXTS[each]} />
+        <Callout key={each} text={DEVIATION_TEXTS[each]} />
       ))}
       <ClipPlayer
         clip={{ outputName }}
@@ -120,7 +120,7 @@ function whyNoFile(job: Job): string {
 
 export function ResultScreen({ navigation, route }: StackProps<'Result'>) {
   const dispatch = useAppDispatch();
-  const job = useKept(useAppSelector(state => state.history[route.params.jobId] ?? null));
+  const job = useLast(useAppSelector(state => state.history[route.params.jobId] ?? null));
   const missing = useAppSelector(state => job !== null && isFileMissing(state, job));
 
   useFreshOutputs();

@@ -3,7 +3,7 @@ import { Prompt } from '../../components/ui/Prompt';
 import { Shortcuts } from '../../components/ui/Shortcuts';
 import type { StackProps } from '../../navigators/routes';
 import { copyDetails } from '../../store/details';
-import { selectIsDrafting } from '../../store/draft';
+import { selectHasForm } from '../../store/form';
 import { useAppDispatch, useAppSelector } from '../../store/hooks';
 import { passOn, reopen } from '../../store/picking';
 import { selectSourceClip } from '../../store/sources';
@@ -23,7 +23,7 @@ export function ResultShortcuts({ job, navigation }: Props) {
   const dispatch = useAppDispatch();
   const sourceAtHand = useAppSelector(state => selectSourceClip(state, jobId) !== null);
   // A pick that is still being read on Home is not pushed aside.
-  const drafting = useAppSelector(selectIsDrafting);
+  const hasForm = useAppSelector(selectHasForm);
   const [asking, setAsking] = useState<'tool' | 'name' | null>(null);
   const close = () => setAsking(null);
 
@@ -35,13 +35,13 @@ export function ResultShortcuts({ job, navigation }: Props) {
         onPress: () => navigation.navigate('Compare', { jobId }),
       },
     sourceAtHand &&
-      !drafting && {
+      !hasForm && {
         icon: 'tune-variant',
         label: 'Try other settings',
         onPress: () => dispatch(reopen(jobId)),
       },
-    !drafting && { icon: 'redo', label: 'Use in another tool', onPress: () => setAsking('tool') },
-    !drafting && { icon: 'pencil-outline', label: 'Rename', onPress: () => setAsking('name') },
+    !hasForm && { icon: 'redo', label: 'Use in another tool', onPress: () => setAsking('tool') },
+    !hasForm && { icon: 'pencil-outline', label: 'Rename', onPress: () => setAsking('name') },
     { icon: 'content-copy', label: 'Copy details', onPress: () => dispatch(copyDetails(jobId)) },
     {
       icon: 'folder-play',

@@ -3,14 +3,14 @@ import { View } from 'react-native';
 import { version } from '../../../package.json';
 import { Chips } from '../../components/ui/Chips';
 import { NamePrompt } from '../../components/jobs/NamePrompt';
-import { Notice } from '../../components/ui/Notice';
+import { Callout } from '../../components/ui/Callout';
 import { Prompt } from '../../components/ui/Prompt';
 import { Screen } from '../../components/ui/Screen';
 import { Section } from '../../components/ui/Section';
 import { SettingRow } from '../../components/ui/SettingRow';
 import { AppText, Caption } from '../../components/ui/AppText';
 import type { TabProps } from '../../navigators/routes';
-import { selectJobs } from '../../store/history';
+import { selectJobs } from '../../store/jobs';
 import { useAppDispatch, useAppSelector } from '../../store/hooks';
 import { selectUnlisted } from '../../store/outputs';
 import { changePrefs } from '../../store/prefs';
@@ -143,7 +143,7 @@ export function SettingsScreen({ navigation }: TabProps<'Settings'>) {
     <Screen title="Settings" aboveTabs>
       <StorageWarning />
       {damaged && (
-        <Notice text="Your saved settings couldn't be read, so they began from the defaults." />
+        <Callout text="Your saved settings couldn't be read, so they began from the defaults." />
       )}
       <Preferences />
       <Housekeeping />

@@ -1,25 +1,25 @@
 import { StyleSheet, View } from 'react-native';
 import { ActionButton } from '../../components/ui/ActionButton';
 import { JobRow } from '../../components/jobs/JobRow';
-import { Notice } from '../../components/ui/Notice';
+import { Callout } from '../../components/ui/Callout';
 import { Screen } from '../../components/ui/Screen';
 import { SizeBars } from '../../components/jobs/SizeBars';
 import type { StackProps } from '../../navigators/routes';
 import { useAppDispatch, useAppSelector, useDeviceFacts } from '../../store/hooks';
 import { isFileMissing } from '../../store/outputs';
 import { dismissBatch } from '../../store/queue/batches';
-import { retryBatch } from '../../store/queue/ordering';
+import { retryBatch } from '../../store/queue/starting';
 import { selectSummary, type Summary } from '../../store/queue/summary';
 import type { DoneJob } from '../../store/storage/format';
 import { TRAITS } from '../../utils/media/tools/catalogue';
-import { countOrders, describeReady } from '../../utils/text/reports';
+import { countJobs, describeReady } from '../../utils/text/batches';
 import { formatBytes, formatCount } from '../../utils/text/units';
 import { rowOf } from '../common/describeJob';
 import { Problems } from '../common/Problems';
 import { SendButtons } from '../common/SendButtons';
 import { StorageWarning } from '../common/StorageWarning';
 import { useFreshOutputs } from '../common/useFreshOutputs';
-import { useKept } from '../common/useKept';
+import { useLast } from '../common/useLast';
 
 function Row({ job, onPress }: { job: DoneJob; onPress(): void }) {
   const missing = useAppSelector(state => isFileMissing(state, job));
@@ -46,9 +46,9 @@ function Totals(summary: Summary) {
         />
       )}
       <Problems of={problems} />
-      {cancelled.length > 0 && inParts && <Notice text="Cancelled. No part is kept." />}
+      {cancelled.length > 0 && inParts && <Callout text="Cancelled. No part is kept." />}
       {cancelled.length > 0 && !inParts && (
-        <Notice
+        <Callout
           text={`${formatCount(cancelled.length, 'video')} skipped or stopped`}
           detail={cancelled.join(', ')}
         />
@@ -60,7 +60,7 @@ function Totals(summary: Summary) {
 export function SummaryScreen({ navigation, route }: StackProps<'Summary'>) {
   const { batchId } = route.params;
   const dispatch = useAppDispatch();
-  const summary = useKept(useAppSelector(state => selectSummary(state, batchId)));
+  const summary = useLast(useAppSelector(state => selectSummary(state, batchId)));
 
   useFreshOutputs();
 
@@ -86,7 +86,7 @@ export function SummaryScreen({ navigation, route }: StackProps<'Summary'>) {
               <ActionButton
                 kind={ready.length > 0 ? 'outlined' : 'main'}
                 icon="refresh"
-                label={`Retry ${countOrders(summary, unfinished.length)}`}
+                label={`Retry ${countJobs(summary, unfinished.length)}`}
                 onPress={retry}
               />
             )}

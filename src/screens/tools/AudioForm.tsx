@@ -9,7 +9,7 @@ import {
 } from '../../utils/media/tools/audio';
 import { useSettings, type FormProps } from './formProps';
 import { onlyVideo } from './outlook';
-import { PartRow, PartStep } from './Part';
+import { SpanRow, SpanStep } from './SpanStep';
 import { ToolFrame } from './ToolFrame';
 import { useOutlook } from './useOutlook';
 
@@ -19,31 +19,31 @@ const CHOICES: Choice<AudioSettings['bitrateKbps']>[] = [
   ...MP3_BITRATES_KBPS.map(value => ({ value, label: `${value} kbps`, caption: CAPTIONS[value] })),
 ];
 
-export function AudioForm({ frame, earlier }: FormProps<'audio'>) {
+export function AudioForm({ context, earlier }: FormProps<'audio'>) {
   const [settings, change] = useSettings<AudioSettings>(
     earlier ?? { bitrateKbps: DEFAULT_MP3_KBPS, track: null, span: null },
   );
-  const [choosingPart, setChoosingPart] = useState(false);
+  const [choosingSpan, setChoosingSpan] = useState(false);
   const request = { tool: 'audio', settings } as const;
-  const outlook = useOutlook(frame.items, request);
-  const only = onlyVideo(frame.items);
-  if (only && choosingPart) {
+  const outlook = useOutlook(context.items, request);
+  const only = onlyVideo(context.items);
+  if (only && choosingSpan) {
     return (
-      <PartStep
+      <SpanStep
         item={only}
         request={request}
         onUse={change}
-        onClose={() => setChoosingPart(false)}
+        onClose={() => setChoosingSpan(false)}
       />
     );
   }
   const hasSound = only !== null && only.source.sounds.length > 0;
   return (
     <ToolFrame
-      {...frame}
+      {...context}
       outlook={outlook}
       onTrack={track => change({ track })}
-      rows={hasSound && <PartRow request={request} onPress={() => setChoosingPart(true)} />}
+      rows={hasSound && <SpanRow request={request} onPress={() => setChoosingSpan(true)} />}
     >
       <Section title="Bitrate">
         <Chips

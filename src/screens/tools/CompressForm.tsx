@@ -5,7 +5,7 @@ import { CustomControls } from '../../components/tools/CustomControls';
 import { LimitControls } from '../../components/tools/LimitControls';
 import { Chips } from '../../components/ui/Chips';
 import { Remark } from '../../components/ui/Remark';
-import { isReady } from '../../store/draft';
+import { isReady } from '../../store/form';
 import { useAppSelector } from '../../store/hooks';
 import type { Span } from '../../utils/media/plan/span';
 import { shortSide, soundUnreadable } from '../../utils/media/source/facts';
@@ -25,13 +25,13 @@ import { useSettings, type FormProps } from './formProps';
 import { ROUTE_ICONS } from './icons';
 import { MuteRow } from './MuteRow';
 import { bytesAfter, onlyVideo } from './outlook';
-import { PartRow, PartStep } from './Part';
+import { SpanRow, SpanStep } from './SpanStep';
 import { PartsChoice } from './PartsChoice';
 import { ToolFrame } from './ToolFrame';
 import { useOutlook } from './useOutlook';
 import { useParts } from './useParts';
 
-export function CompressForm({ frame, earlier }: FormProps<'compress'>) {
+export function CompressForm({ context, earlier }: FormProps<'compress'>) {
   const { defaultPreset, limitBytes } = useAppSelector(state => state.prefs);
   const { part: earlierPart, ...initial } = earlier ?? {
     ...settingsFor(defaultPreset),
@@ -39,9 +39,9 @@ export function CompressForm({ frame, earlier }: FormProps<'compress'>) {
   };
   const [settings, change] = useSettings<CompressSettings>(initial);
   const [partCount, setPartCount] = useState(earlierPart?.count ?? 1);
-  const [choosingPart, setChoosingPart] = useState<{ span: Span | null } | null>(null);
+  const [choosingSpan, setChoosingSpan] = useState<{ span: Span | null } | null>(null);
   const [limitUsable, setLimitUsable] = useState(true);
-  const { items } = frame;
+  const { items } = context;
   const { preset, span, framing, mute } = settings;
   const request = { tool: 'compress', settings } as const;
   const only = onlyVideo(items);
@@ -64,7 +64,7 @@ export function CompressForm({ frame, earlier }: FormProps<'compress'>) {
     const startMs = span?.startMs ?? 0;
     const endMs = longestMs && startMs + Math.floor(longestMs / STEP_MS) * STEP_MS;
     setLimitUsable(true);
-    setChoosingPart({ span: endMs ? { startMs, endMs } : span });
+    setChoosingSpan({ span: endMs ? { startMs, endMs } : span });
   }
 
   function captionOf(each: Preset) {
@@ -92,13 +92,13 @@ export function CompressForm({ frame, earlier }: FormProps<'compress'>) {
     return lines.filter(Boolean).join('\n') || undefined;
   }
 
-  if (only && choosingPart) {
+  if (only && choosingSpan) {
     return (
-      <PartStep
+      <SpanStep
         item={only}
-        request={{ ...request, settings: { ...settings, ...choosingPart } }}
+        request={{ ...request, settings: { ...settings, ...choosingSpan } }}
         onUse={change}
-        onClose={() => setChoosingPart(null)}
+        onClose={() => setChoosingSpan(null)}
       />
     );
   }
@@ -107,7 +107,7 @@ export function CompressForm({ frame, earlier }: FormProps<'compress'>) {
     .map(({ source }) => (source.video ? shortSide(source.video.picture) : 0));
   return (
     <ToolFrame
-      {...frame}
+      {...context}
       outlook={outlook}
       route={
         preset === 'keep' &&
@@ -131,7 +131,7 @@ export function CompressForm({ frame, earlier }: FormProps<'compress'>) {
         !keepsAll && (
           <View>
             <MuteRow items={items} mute={mute} onChange={muted => change({ mute: muted })} />
-            {only && <PartRow request={request} onPress={() => shorten(null)} />}
+            {only && <SpanRow request={request} onPress={() => shorten(null)} />}
           </View>
         )
       }

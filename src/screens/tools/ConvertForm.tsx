@@ -29,22 +29,22 @@ function Route({ outlook: { items, outputs, resolved } }: { outlook: Outlook }) 
   return <Remark icon={ROUTE_ICONS.copy} text={alike ? first : 'The pictures are copied.'} />;
 }
 
-export function ConvertForm({ frame, earlier }: FormProps<'convert'>) {
+export function ConvertForm({ context, earlier }: FormProps<'convert'>) {
   const [settings, change] = useSettings<ConvertSettings>(
     earlier ?? { container: 'mp4', mute: false, track: null },
   );
   const { container, mute, ownCodec = false } = settings;
-  const outlook = useOutlook(frame.items, { tool: 'convert', settings });
+  const outlook = useOutlook(context.items, { tool: 'convert', settings });
   const [otherCodec] = noticesOf(outlook, 'codec');
   return (
     <ToolFrame
-      {...frame}
+      {...context}
       outlook={outlook}
       onTrack={track => change({ track })}
       route={<Route outlook={outlook} />}
       rows={
         <View>
-          <MuteRow items={frame.items} mute={mute} onChange={muted => change({ mute: muted })} />
+          <MuteRow items={context.items} mute={mute} onChange={muted => change({ mute: muted })} />
           {mute && (otherCodec || ownCodec) && (
             <SettingRow
               title={`Make it ${codecName(FORMATS[container].writes.video ?? '')}`}

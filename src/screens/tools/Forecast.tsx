@@ -21,7 +21,7 @@ import {
 /** What a form offers beside a notice about size. */
 export interface WaysOut {
   onFit?(): void;
-  /** `longestMs` is the longest part that would fit, where the whole does not. */
+  /** `longestMs` is the longest span that would fit, where the whole does not. */
   onShorten?(longestMs: number | null): void;
 }
 
@@ -37,7 +37,7 @@ interface Props {
 const Losses = ({ text }: { text: string }) =>
   text !== '' && <Remark icon="alert-outline" text={text} />;
 
-function BatchForecast({ outlook, route }: Props) {
+function SeveralForecast({ outlook, route }: Props) {
   const { items, request, outputs } = outlook;
   const reading = stillReading(items) > 0;
   if (outputs.length === 0) {
@@ -86,7 +86,7 @@ export function Forecast(props: Props) {
     );
   }
   if (!output || !onlyVideo(items)) {
-    return <BatchForecast {...props} />;
+    return <SeveralForecast {...props} />;
   }
   const actions: Partial<Record<NoticeKind, RemarkAction>> = {
     tenth: onFit && { label: 'Fit under', onPress: onFit },

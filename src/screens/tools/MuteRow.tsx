@@ -1,5 +1,5 @@
 import { SettingRow } from '../../components/ui/SettingRow';
-import type { Item } from '../../store/draft';
+import type { Item } from '../../store/form';
 import { onlyVideo } from './outlook';
 
 interface Props {

@@ -1,5 +1,5 @@
 import { FileFacts } from '../../components/jobs/FileFacts';
-import type { ReadyItem } from '../../store/draft';
+import type { ReadyItem } from '../../store/form';
 import { framed, type Framing } from '../../utils/media/plan/framing';
 import { formatBytes, formatLength } from '../../utils/text/units';
 import { ClipPlayer } from '../playback/ClipPlayer';

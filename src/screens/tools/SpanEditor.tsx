@@ -17,7 +17,7 @@ import {
   type SpanEdit,
 } from '../../components/range/spanEditing';
 import { Chips } from '../../components/ui/Chips';
-import type { ReadyItem } from '../../store/draft';
+import type { ReadyItem } from '../../store/form';
 import type { Output } from '../../utils/media/output';
 import type { Framing } from '../../utils/media/plan/framing';
 import type { Span } from '../../utils/media/plan/span';
@@ -55,7 +55,7 @@ function Frames({ clip, view, framing }: { clip: ReadyItem; view: Span; framing?
   );
 }
 
-/** Every way to choose a part of a video. The preview shows the edge that was last moved. */
+/** Every way to choose a span. The preview shows the edge that was last moved. */
 export function SpanEditor({ item, edit, output, onChange, framingEdit }: Props) {
   const { span } = edit;
   const { durationMs, video } = item.source;

@@ -6,7 +6,7 @@ import { turnedStyle } from '../../components/framing/turnedStyle';
 import { Player, PLAYER_TURNS, type PlayerHandle } from '../../components/player/Player';
 import { Preview } from '../../components/player/Preview';
 import { useSideways } from '../../components/ui/useSideways';
-import type { ReadyItem } from '../../store/draft';
+import type { ReadyItem } from '../../store/form';
 import { PREVIEW_MS } from '../../utils/media/job/preview';
 import { clamp } from '../../utils/media/numbers';
 import { framed } from '../../utils/media/plan/framing';
@@ -78,7 +78,7 @@ export function SpanPlayer({ ref, clip, span, framingEdit, onTime, onPause }: Pr
     player.current?.seek(ms - offsetMs + SAME_FRAME_MS);
   }
 
-  /** A copy holds only its own part of the video, so any other needs a new one. */
+  /** A copy holds only its own 30 s of the video, so any other needs a new one. */
   function playFrom(ms: number) {
     if (playable || ms === offsetMs) {
       seek(ms);

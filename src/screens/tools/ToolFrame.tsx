@@ -6,16 +6,16 @@ import { framingOf, isKeep, TRAITS } from '../../utils/media/tools/catalogue';
 import { describeKept, LOCATION_DROPPED } from '../../utils/text/notices';
 import { TOOL_WORDS } from '../../utils/text/tools';
 import { formatCount } from '../../utils/text/units';
-import { BatchLines, BatchTotal } from './Batch';
+import { SeveralLines, SeveralTotal } from './SeveralVideos';
 import { Forecast, type WaysOut } from './Forecast';
-import type { Frame } from './formProps';
+import type { ToolContext } from './formProps';
 import { TOOL_ICONS } from './icons';
 import { onlyVideo, stillReading, type Outlook } from './outlook';
 import { SourceCard } from './SourceCard';
 import { TrackChips } from './TrackChips';
 import { useStart } from './useStart';
 
-interface Props extends Frame {
+interface Props extends ToolContext {
   outlook: Outlook;
   /** Without it, no track can be chosen. */
   onTrack?(track: number | null): void;
@@ -81,7 +81,7 @@ export function ToolFrame(props: Props) {
           <SourceCard item={only} framing={framingOf(request)} compact={preview === 'compact'} />
         )
       ) : (
-        <BatchTotal outlook={outlook} />
+        <SeveralTotal outlook={outlook} />
       )}
       {children}
       {only && props.onTrack && (
@@ -93,7 +93,7 @@ export function ToolFrame(props: Props) {
       ) : (
         <Remark icon="map-marker-off-outline" text={LOCATION_DROPPED} />
       )}
-      {!only && <BatchLines items={items} request={request} />}
+      {!only && <SeveralLines items={items} request={request} />}
     </Screen>
   );
 }

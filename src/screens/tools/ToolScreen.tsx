@@ -1,42 +1,49 @@
 import type { StackProps } from '../../navigators/routes';
-import { selectOpenDraft, type OpenDraft } from '../../store/draft';
+import { selectOpenForm, type OpenForm } from '../../store/form';
 import { useAppDispatch, useAppSelector } from '../../store/hooks';
-import { draftOrdered } from '../../store/queue/ordering';
-import { useKept } from '../common/useKept';
+import { startBatch } from '../../store/queue/starting';
+import { useLast } from '../common/useLast';
 import { AudioForm } from './AudioForm';
 import { CompressForm } from './CompressForm';
 import { ConvertForm } from './ConvertForm';
-import type { Frame } from './formProps';
+import type { ToolContext } from './formProps';
 import { TrimForm } from './TrimForm';
 
-function Form({ draft: { tool, request }, frame }: { draft: OpenDraft; frame: Frame }) {
+function ToolForm({ form: { tool, request }, context }: { form: OpenForm; context: ToolContext }) {
   switch (tool) {
     case 'compress':
       return (
-        <CompressForm frame={frame} earlier={request?.tool === tool ? request.settings : null} />
+        <CompressForm
+          context={context}
+          earlier={request?.tool === tool ? request.settings : null}
+        />
       );
     case 'convert':
       return (
-        <ConvertForm frame={frame} earlier={request?.tool === tool ? request.settings : null} />
+        <ConvertForm context={context} earlier={request?.tool === tool ? request.settings : null} />
       );
     case 'audio':
-      return <AudioForm frame={frame} earlier={request?.tool === tool ? request.settings : null} />;
+      return (
+        <AudioForm context={context} earlier={request?.tool === tool ? request.settings : null} />
+      );
     case 'trim':
-      return <TrimForm frame={frame} earlier={request?.tool === tool ? request.settings : null} />;
+      return (
+        <TrimForm context={context} earlier={request?.tool === tool ? request.settings : null} />
+      );
   }
 }
 
 export function ToolScreen({ navigation, route }: StackProps<'Tool'>) {
   const dispatch = useAppDispatch();
-  const open = useAppSelector(selectOpenDraft);
-  const draft = useKept(open?.id === route.params.draftId ? open : null);
-  if (!draft) {
+  const open = useAppSelector(selectOpenForm);
+  const form = useLast(open?.id === route.params.formId ? open : null);
+  if (!form) {
     return null;
   }
-  const frame: Frame = {
-    items: draft.items,
+  const context: ToolContext = {
+    items: form.items,
     onBack: navigation.goBack,
-    onStart: (...requests) => dispatch(draftOrdered(...requests)),
+    onStart: (...requests) => dispatch(startBatch(...requests)),
   };
-  return <Form draft={draft} frame={frame} />;
+  return <ToolForm form={form} context={context} />;
 }

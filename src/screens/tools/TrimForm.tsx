@@ -2,7 +2,7 @@ import { useState } from 'react';
 import { frameOf } from '../../components/framing/frameEditing';
 import { fullSpan, settlesOn, type SpanEdit } from '../../components/range/spanEditing';
 import { Remark } from '../../components/ui/Remark';
-import type { ReadyItem } from '../../store/draft';
+import type { ReadyItem } from '../../store/form';
 import { trimContainer } from '../../utils/media/tools/trim';
 import { describeCopy } from '../../utils/text/plans';
 import { describeInstantStart } from '../../utils/text/spans';
@@ -17,7 +17,7 @@ import { useFraming } from './useFraming';
 import { useInstantStart } from './useInstantStart';
 import { useOutlook } from './useOutlook';
 
-function TrimOne({ frame, earlier, item }: FormProps<'trim'> & { item: ReadyItem }) {
+function TrimOne({ context, earlier, item }: FormProps<'trim'> & { item: ReadyItem }) {
   const { source } = item;
   const [{ container, track }, change] = useSettings(
     earlier ?? { container: trimContainer(source), track: null },
@@ -28,7 +28,7 @@ function TrimOne({ frame, earlier, item }: FormProps<'trim'> & { item: ReadyItem
   const { framingEdit, screen } = useFraming(earlier?.framing);
   const { framing } = framingEdit;
   const settings = { span: edit.span, container, track, framing };
-  const outlook = useOutlook(frame.items, { tool: 'trim', settings });
+  const outlook = useOutlook(context.items, { tool: 'trim', settings });
   const { resolved } = outlook;
   const copy = resolved && describeCopy(resolved);
   const cropped = source.video !== null && frameOf(source.video.picture, framing).room > 0;
@@ -45,7 +45,7 @@ function TrimOne({ frame, earlier, item }: FormProps<'trim'> & { item: ReadyItem
   const encoded =
     offer && noticesOf(outlook, 'hdr').length > 0
       ? 'An instant start keeps the picture as it is.'
-      : 'Encoded, exact to the frame.';
+      : 'Encoded, exact to the context.';
   const route = (resolved || outlook.resolving) && (
     <Remark
       icon={copy ? ROUTE_ICONS.copy : ROUTE_ICONS.encode}
@@ -62,7 +62,7 @@ function TrimOne({ frame, earlier, item }: FormProps<'trim'> & { item: ReadyItem
   );
   return (
     <ToolFrame
-      {...frame}
+      {...context}
       {...screen}
       preview="none"
       outlook={outlook}
@@ -89,6 +89,6 @@ function TrimOne({ frame, earlier, item }: FormProps<'trim'> & { item: ReadyItem
 }
 
 export function TrimForm(props: FormProps<'trim'>) {
-  const item = onlyVideo(props.frame.items);
+  const item = onlyVideo(props.context.items);
   return item && <TrimOne {...props} item={item} />;
 }

@@ -1,9 +1,9 @@
 import { useState } from 'react';
-import type { Item } from '../../store/draft';
+import type { Item } from '../../store/form';
 import type { SettingsOf, Tool, ToolRequest } from '../../utils/media/tools/catalogue';
 
-/** What a form hands on to its frame as it is. */
-export interface Frame {
+/** What a form passes on to `ToolFrame` unchanged. */
+export interface ToolContext {
   items: readonly Item[];
   /** Several requests are the parts of one video. */
   onStart(...requests: ToolRequest[]): void;
@@ -11,7 +11,7 @@ export interface Frame {
 }
 
 export interface FormProps<T extends Tool> {
-  frame: Frame;
+  context: ToolContext;
   /** A job's settings, after "Try other settings". */
   earlier: SettingsOf[T] | null;
 }

@@ -1,4 +1,4 @@
-import { isReady, type Item, type ReadyItem } from '../../store/draft';
+import { isReady, type Item, type ReadyItem } from '../../store/form';
 import type { Failure } from '../../utils/media/failure';
 import { kindOf, type NoticeKind } from '../../utils/media/notices';
 import { sumOf } from '../../utils/media/numbers';
@@ -41,7 +41,7 @@ export interface Outlook {
   resolveAgain(): void;
   /** Set where a single video is sent in parts. Its plan is that of all, and their requests come once it is resolved. */
   parts?: { count: number; requests: ToolRequest[] };
-  /** The drafts of another request for the same part. */
+  /** The drafts of another request for the same span. */
   draftsFor(request: ToolRequest): Output[];
 }
 

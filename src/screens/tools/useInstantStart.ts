@@ -1,5 +1,5 @@
 import { fromNearestKeyframes } from '../../components/range/spanEditing';
-import type { ReadyItem } from '../../store/draft';
+import type { ReadyItem } from '../../store/form';
 import { useDeviceFacts } from '../../store/hooks';
 import { outputOf } from '../../utils/media/output';
 import type { Span } from '../../utils/media/plan/span';

@@ -1,12 +1,12 @@
 import { useIsFocused } from '@react-navigation/native';
-import { isReady, type Item, type ReadyItem } from '../../store/draft';
+import { isReady, type Item, type ReadyItem } from '../../store/form';
 import { useDeviceFacts } from '../../store/hooks';
 import { outputOf, plannedSource } from '../../utils/media/output';
 import type { ToolRequest } from '../../utils/media/tools/catalogue';
 import { draftFor, onlyVideo, stillReading, type Outlook } from './outlook';
 import { useReading } from './useReading';
 
-const partOf = ({ settings }: ToolRequest) => JSON.stringify('span' in settings && settings.span);
+const spanKey = ({ settings }: ToolRequest) => JSON.stringify('span' in settings && settings.span);
 
 /** Drafts at once, and then resolves the request of a single video. Several stay on their drafts. */
 export function useOutlook(items: readonly Item[], request: ToolRequest): Outlook {
@@ -17,9 +17,9 @@ export function useOutlook(items: readonly Item[], request: ToolRequest): Outloo
 
   async function read({ video, source }: ReadyItem, signal: AbortSignal) {
     const plan = await resolve(video, source, request, signal);
-    // The facts with the bitrate of the part that was read, by the part.
-    const inPart = { [partOf(request)]: plannedSource(plan, source) };
-    return { output: outputOf(plan), inPart };
+    // The facts with the bitrate of the span that was read.
+    const bySpan = { [spanKey(request)]: plannedSource(plan, source) };
+    return { output: outputOf(plan), bySpan };
   }
 
   // A job can change what the device is known to encode, so a form that comes back reads again.
@@ -31,7 +31,7 @@ export function useOutlook(items: readonly Item[], request: ToolRequest): Outloo
   const status = reading.status(refused);
   const draftsFor = (other: ToolRequest) =>
     items.filter(isReady).flatMap(({ source }) => {
-      const facts = reading.lastFound?.inPart[partOf(other)] ?? source;
+      const facts = reading.lastFound?.bySpan[spanKey(other)] ?? source;
       return draftFor(facts, other).output ?? draftFor(source, other).output ?? [];
     });
   return {

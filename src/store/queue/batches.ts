@@ -5,8 +5,8 @@ import type { JobPlan } from '../../utils/media/output';
 import type { Facts } from '../../utils/media/source/facts';
 import type { Tool, ToolRequest } from '../../utils/media/tools/catalogue';
 import { partOf } from '../../utils/media/tools/parts';
-import { closeDraft, videoRead } from '../draft';
-import { jobsRecorded, jobsRemoved } from '../history';
+import { closeForm, videoRead } from '../form';
+import { jobsRecorded, jobsRemoved } from '../jobs';
 import type { Job, Refusal } from '../storage/format';
 import type { RootState } from '../types';
 
@@ -30,7 +30,7 @@ export interface Order {
 
 /** The orders of one start. It holds their sources, through screens and launches, until it is dismissed. */
 export interface Batch {
-  /** Its draft's. So a second start from the same form takes the place of the first. */
+  /** Its form's. So a second start from the same form takes the place of the first. */
   id: string;
   tool: Tool;
   /** More than one file was chosen, or is made, so it ends in a summary. */
@@ -126,7 +126,7 @@ export const batchesSlice = createSlice({
         }
       })
       // To leave the form of one video that failed is to give it up.
-      .addCase(closeDraft, (batches, { payload: id }) =>
+      .addCase(closeForm, (batches, { payload: id }) =>
         batches.filter(
           batch =>
             batch.id !== id || batch.several || !batch.shown || !batch.orders.some(isUnfinished),

@@ -1,17 +1,17 @@
 import { putResolve } from 'redux-saga/effects';
 import { call, cancel, fork, put, take } from 'typed-redux-saga';
 import type { Activity, Presence } from '../../utils/device/types';
-import { describeWork, reportOnOne, reportOnSeveral } from '../../utils/text/reports';
+import { describeWork, notificationForOne, notificationForSeveral } from '../../utils/text/batches';
 import { currentState, until } from '../effects';
-import { jobsRecorded } from '../history';
+import { jobsRecorded } from '../jobs';
 import { deleteWithFiles } from '../removal';
 import type { RootState, Services } from '../types';
 import { isInParts, type Batch } from './batches';
-import { stoppedJob } from './jobs';
+import { stoppedJob } from './transitions';
 import { selectProgress } from './progress';
 import { orderBegan, orderRestarted, queueEnded, selectRunningBatch } from './queue';
 import { selectSummary } from './summary';
-import { runOrder } from './runOrder';
+import { runOrder } from './runJob';
 
 function activityOf(state: RootState): Activity | null {
   const progress = selectProgress(state);
@@ -38,13 +38,13 @@ function* announce(presence: Presence) {
   }
 }
 
-function reportOn(state: RootState) {
+function notificationFor(state: RootState) {
   const summary = selectSummary(state, state.queue?.batchId);
   if (!summary || state.queue?.stopping) {
     return null;
   }
   const { tool, several, done, problems } = summary;
-  return several ? reportOnSeveral(summary) : reportOnOne(tool, done[0], problems[0]);
+  return several ? notificationForSeveral(summary) : notificationForOne(tool, done[0], problems[0]);
 }
 
 /** Some parts are of no use without the rest. One row stays, to say that they were cancelled. */
@@ -83,7 +83,7 @@ function* runQueue(services: Services, { orders }: Batch) {
   yield* discardIfCancelledParts();
   yield* call(services.flush);
   yield* cancel(announcing);
-  const report = reportOn(yield* currentState());
+  const report = notificationFor(yield* currentState());
   yield* call(() => services.device.presence.end(report));
   yield* put(queueEnded());
 }

@@ -1,7 +1,7 @@
 import { createSelector } from '@reduxjs/toolkit';
 import { partOf } from '../../utils/media/tools/parts';
 import { nameWithPart } from '../../utils/text/parts';
-import { totalSaved } from '../history';
+import { totalSaved } from '../jobs';
 import { isFileMissing } from '../outputs';
 import type { Refusal } from '../storage/format';
 import type { RootState } from '../types';
@@ -24,7 +24,7 @@ export type BatchEnd =
 export const selectBatchEnd = createSelector(
   [
     (state: RootState, id: string) => (state.queue?.batchId === id ? null : selectBatch(state, id)),
-    ({ draft }: RootState, id: string) => draft.status === 'open' && draft.id === id,
+    ({ form }: RootState, id: string) => form.status === 'open' && form.id === id,
   ],
   (batch, formIsOpen): BatchEnd | null => {
     if (!batch) {

@@ -3,7 +3,7 @@ import { createSelector } from '@reduxjs/toolkit';
 import type { Picked, Picker } from '../../utils/device/types';
 import { canRetry } from '../../utils/media/failure';
 import { batchesRestored, type Order } from '../queue/batches';
-import { filesOf, refusalsOf } from '../draft';
+import { filesOf, refusalsOf } from '../form';
 import { sharedRestored } from '../shared';
 import type { RootState, SyncThunk } from '../types';
 import type { InHand, Job } from './format';
@@ -14,15 +14,15 @@ const kept = (file: Picked) =>
 /** It keeps its identity until what it says changes, so a job's progress and end do not rewrite it. */
 export const selectInHand = createSelector(
   [
-    (state: RootState) => state.draft,
+    (state: RootState) => state.form,
     (state: RootState) => state.shared,
     (state: RootState) => state.batches,
   ],
-  (draft, shared, batches): InHand | null => {
+  (form, shared, batches): InHand | null => {
     // A video that is only being tried again has been made already.
     const isPick =
-      draft.status === 'open' && !draft.retrial && !batches.some(({ id }) => id === draft.id);
-    const waiting = [isPick ? filesOf(draft) : refusalsOf(draft), ...shared]
+      form.status === 'open' && !form.retrial && !batches.some(({ id }) => id === form.id);
+    const waiting = [isPick ? filesOf(form) : refusalsOf(form), ...shared]
       .filter(files => files.length > 0)
       .map(files => files.map(kept));
     if (waiting.length + batches.length === 0) {

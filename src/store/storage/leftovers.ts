@@ -3,7 +3,7 @@
  * state: a damaged entry, or a row whose removal was not written.
  */
 import { healthChanged } from '../health';
-import { mayBeNamedIn, namesOwnedBy, ownsFile } from '../history';
+import { mayBeNamedIn, namesOwnedBy, ownsFile } from '../jobs';
 import { messageShown } from '../message';
 import type { Thunk } from '../types';
 import { jobEntries, jobKey } from './entries';

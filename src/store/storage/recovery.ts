@@ -1,7 +1,7 @@
 import { healthChanged } from '../health';
-import { isUnderWay, jobsRecorded, selectJobs } from '../history';
+import { isUnderWay, jobsRecorded, selectJobs } from '../jobs';
 import { refreshOutputs } from '../outputs';
-import { doneAfterAll, stoppedJob } from '../queue/jobs';
+import { doneAfterAll, stoppedJob } from '../queue/transitions';
 import { settleRenames } from '../renaming';
 import type { Thunk } from '../types';
 import type { InHand } from './format';

@@ -2,10 +2,10 @@ import { activateKeepAwake, deactivateKeepAwake } from '@sayem314/react-native-k
 import { AppState, Platform } from 'react-native';
 import notifee from 'react-native-notify-kit';
 import { latch, type Latch } from '../latch';
-import { clearNotice, showNotice, showProgress } from './notices';
+import { clearNotification, notify, showProgress } from './notifications';
 import type { Activity, Presence } from '../types';
 
-interface Queue {
+interface Ongoing {
   activity: Activity;
   /** Null until Android's foreground service has started. */
   shown: Activity | null;
@@ -13,7 +13,7 @@ interface Queue {
   stopWatching(): void;
 }
 
-let queue: Queue | null = null;
+let queue: Ongoing | null = null;
 let steps: Promise<unknown> = Promise.resolve();
 
 // Android runs JavaScript's timers in the background only while this task is pending.
@@ -21,7 +21,7 @@ notifee.registerForegroundService(async () => {
   await queue?.ended.opened;
 });
 
-/** A job never depends on a notice, so a refusal ends here. */
+/** A job never depends on a notification, so a refusal ends here. */
 const ignoreRefusal = () => {};
 
 /** Android takes each call on a thread of its own. A late update would restart a stopped service. */
@@ -30,7 +30,7 @@ function inTurn(step: () => Promise<unknown>): Promise<unknown> {
   return steps;
 }
 
-function updateService(current: Queue): void {
+function updateService(current: Ongoing): void {
   if (Platform.OS !== 'android') {
     return;
   }
@@ -53,9 +53,9 @@ function watchState(listener: () => void): () => void {
 
 function announcePause({ title, sourceName }: Activity): void {
   if (isSuspended()) {
-    inTurn(() => showNotice(`Paused: ${title}`, `Open the app to go on with ${sourceName}.`));
+    inTurn(() => notify(`Paused: ${title}`, `Open the app to go on with ${sourceName}.`));
   } else {
-    inTurn(clearNotice);
+    inTurn(clearNotification);
   }
 }
 
@@ -85,7 +85,7 @@ export const presence: Presence = {
     deactivateKeepAwake();
     // The report goes first: once the service has stopped, Android may freeze the app.
     inTurn(() =>
-      report && isInBackground() ? showNotice(report.title, report.body) : clearNotice(),
+      report && isInBackground() ? notify(report.title, report.body) : clearNotification(),
     );
     await inTurn(async () => {
       // notify-kit stops a service by starting it, which can crash if Android refused it before.

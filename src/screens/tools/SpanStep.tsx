@@ -5,7 +5,7 @@ import { fullSpan, isSameSpan, type SpanEdit } from '../../components/range/span
 import { ActionButton } from '../../components/ui/ActionButton';
 import { Screen } from '../../components/ui/Screen';
 import { SettingRow } from '../../components/ui/SettingRow';
-import type { ReadyItem } from '../../store/draft';
+import type { ReadyItem } from '../../store/form';
 import type { Framing } from '../../utils/media/plan/framing';
 import { lengthMs, spanFault, type Span } from '../../utils/media/plan/span';
 import { framingOf, type ToolRequest } from '../../utils/media/tools/catalogue';
@@ -18,17 +18,17 @@ import { SpanEditor } from './SpanEditor';
 import { useFraming } from './useFraming';
 import { useOutlook } from './useOutlook';
 
-type PartRequest = Extract<ToolRequest, { tool: 'compress' | 'audio' }>;
+type SpanRequest = Extract<ToolRequest, { tool: 'compress' | 'audio' }>;
 
 /** It has a framing only for a tool that takes one. */
-interface Part {
+interface Cut {
   span: Span | null;
   framing?: Framing;
 }
 
-const takesFraming = ({ tool }: PartRequest) => tool === 'compress';
+const takesFraming = ({ tool }: SpanRequest) => tool === 'compress';
 
-export function PartRow({ request, onPress }: { request: PartRequest; onPress(): void }) {
+export function SpanRow({ request, onPress }: { request: SpanRequest; onPress(): void }) {
   const { span } = request.settings;
   const framing = framingFacts(framingOf(request));
   const hint =
@@ -46,20 +46,20 @@ export function PartRow({ request, onPress }: { request: PartRequest; onPress():
   );
 }
 
-const withPart = <Request extends ToolRequest>(request: Request, part: Part): Request => ({
+const withCut = <Request extends ToolRequest>(request: Request, cut: Cut): Request => ({
   ...request,
-  settings: { ...request.settings, ...part },
+  settings: { ...request.settings, ...cut },
 });
 
 interface Props {
   item: ReadyItem;
-  request: PartRequest;
-  onUse(part: Part): void;
+  request: SpanRequest;
+  onUse(cut: Cut): void;
   onClose(): void;
 }
 
 /** Starts from the request's span and framing. Only "Use this part" changes the form. */
-export function PartStep({ item, request, onUse, onClose }: Props) {
+export function SpanStep({ item, request, onUse, onClose }: Props) {
   // The system's Back leads to the form too, and not past it.
   usePreventRemove(true, onClose);
   const { durationMs } = item.source;
@@ -68,8 +68,8 @@ export function PartStep({ item, request, onUse, onClose }: Props) {
   const span = isSameSpan(edit.span, whole) ? null : edit.span;
   const { framingEdit, screen } = useFraming(framingOf(request));
   const frames = takesFraming(request);
-  const part = frames ? { span, framing: framingEdit.framing } : { span };
-  const outlook = useOutlook([item], withPart(request, part));
+  const cut = frames ? { span, framing: framingEdit.framing } : { span };
+  const outlook = useOutlook([item], withCut(request, cut));
   const unfinished = Boolean(edit.typed?.fault);
   return (
     <Screen
@@ -84,7 +84,7 @@ export function PartStep({ item, request, onUse, onClose }: Props) {
             label="Use this part"
             disabled={unfinished || spanFault(edit.span, durationMs) !== null}
             onPress={() => {
-              onUse(part);
+              onUse(cut);
               onClose();
             }}
           />

@@ -2,7 +2,7 @@ import { createSelector, createSlice, type PayloadAction } from '@reduxjs/toolki
 import { savedBytes } from '../utils/text/savings';
 import type { DoneJob, Job, QueuedJob, RunningJob } from './storage/format';
 
-export const historySlice = createSlice({
+export const jobsSlice = createSlice({
   name: 'history',
   initialState: {} as Record<string, Job>,
   reducers: {
@@ -31,7 +31,7 @@ export const historySlice = createSlice({
   },
 });
 
-export const { jobsRecorded, jobSaved, jobRenamed, jobsRemoved } = historySlice.actions;
+export const { jobsRecorded, jobSaved, jobRenamed, jobsRemoved } = jobsSlice.actions;
 
 /** Its row cannot be removed yet. */
 export const isUnderWay = (job: Job): job is QueuedJob | RunningJob =>
@@ -58,7 +58,7 @@ export const totalSaved = (jobs: DoneJob[]): number =>
   jobs.reduce((sum, job) => sum + savedBytes(job.sourceSizeBytes, job.outputSizeBytes), 0);
 
 /** Newest first. */
-export const selectJobs = createSelector([historySlice.selectSlice], history =>
+export const selectJobs = createSelector([jobsSlice.selectSlice], history =>
   Object.values(history).sort((a, b) => (a.createdAt < b.createdAt ? 1 : -1)),
 );
 

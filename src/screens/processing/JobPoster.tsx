@@ -19,7 +19,7 @@ interface Props {
 }
 
 /** What stands in the press: an icon, and then a frame of the video at hand. */
-export function OrderPoster({ tool, video, source }: Props) {
+export function JobPoster({ tool, video, source }: Props) {
   const [clip] = useState({ video, source });
   const { urls, show } = useStills(clip);
   useEffect(() => {

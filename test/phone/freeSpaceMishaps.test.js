@@ -1,7 +1,7 @@
 // A kill and a failure at each step of Free up space.
 
 import { phone } from './fakes/phone';
-import { copiesOf, giveVideo, isUntouched, launchFreeing, ownCopies } from './freeing';
+import { copiesOf, giveVideo, isUntouched, launchFreeSpace, ownCopies } from './freeSpace';
 
 const { photos } = phone;
 
@@ -55,14 +55,14 @@ describe.each(['android', 'ios'])('on %s, each video is replaced once', os => {
     let step = 0;
     for (let killed = true; killed; step += 1) {
       const { originals, expectSafe, expectFinished } = newPhone(os);
-      const first = await launchFreeing();
+      const first = await launchFreeSpace();
       first.killAfter(step);
       await first.finish(originals);
       killed = first.killed;
       first.killAfter(0);
       expectSafe(step);
 
-      const next = await launchFreeing();
+      const next = await launchFreeSpace();
       await next.finish(originals);
       expectFinished(step, next);
       next.killAfter(0);
@@ -75,7 +75,7 @@ describe.each(['android', 'ios'])('on %s, each video is replaced once', os => {
     let step = 0;
     for (let failed = true; failed; step += 1) {
       const { originals, expectFinished } = newPhone(os);
-      const app = await launchFreeing();
+      const app = await launchFreeSpace();
       let calls = 0;
       failed = false;
       app.intercept(async (name, work, args) => {

@@ -5,14 +5,14 @@ import { sizeLimitOf, tryPlan, type ToolRequest } from '../../utils/media/tools/
 import { partOf } from '../../utils/media/tools/parts';
 import { describeFailure, failureMessage } from '../../utils/text/messages';
 import { nameWithPart } from '../../utils/text/parts';
-import { draftStarted, selectOpenDraft, type Item } from '../draft';
-import { jobsRecorded } from '../history';
+import { formStarted, selectOpenForm, type Item } from '../form';
+import { jobsRecorded } from '../jobs';
 import { refreshOutputs } from '../outputs';
 import { prefsChanged } from '../prefs';
 import type { Refusal } from '../storage/format';
 import type { SyncThunk, Thunk } from '../types';
 import { batchStarted, mayRetry, selectBatch, type Batch, type Order } from './batches';
-import { doneAfterAll, queuedJob } from './jobs';
+import { doneAfterAll, queuedJob } from './transitions';
 
 const QUEUED = { status: 'queued', plan: null, code: null, tookMs: 0 } as const;
 
@@ -54,17 +54,17 @@ const start =
   };
 
 /**
- * Starts a batch with an order for each of the draft's usable videos, those that are still being
+ * Starts a batch with an order for each of the form's usable videos, those that are still being
  * read included. Several requests are the parts of one video. Says whether it did: not while one runs, and not if nothing can be used.
  */
-export const draftOrdered =
+export const startBatch =
   (...requests: ToolRequest[]): SyncThunk<boolean> =>
   (dispatch, getState) => {
-    const draft = selectOpenDraft(getState());
+    const form = selectOpenForm(getState());
     const [request] = requests;
-    const all = draft?.items.flatMap(item => requests.map(each => orderFor(item, each))) ?? [];
+    const all = form?.items.flatMap(item => requests.map(each => orderFor(item, each))) ?? [];
     const orders = all.filter(each => 'id' in each);
-    if (!draft || !request || orders.length === 0 || getState().queue) {
+    if (!form || !request || orders.length === 0 || getState().queue) {
       return false;
     }
     const limitBytes = sizeLimitOf(request);
@@ -72,10 +72,8 @@ export const draftOrdered =
       dispatch(prefsChanged({ limitBytes }));
     }
     const refusals = all.filter((each): each is Refusal => !('id' in each));
-    dispatch(draftStarted(request));
-    dispatch(
-      start({ id: draft.id, tool: request.tool, several: all.length > 1, orders, refusals }),
-    );
+    dispatch(formStarted(request));
+    dispatch(start({ id: form.id, tool: request.tool, several: all.length > 1, orders, refusals }));
     return true;
   };
 

@@ -4,10 +4,10 @@
  */
 import { Failure, FAILURE_CODES } from '../../utils/media/failure';
 import { formatCount } from '../../utils/text/units';
-import { jobsRecorded } from '../history';
+import { jobsRecorded } from '../jobs';
 import { messageShown } from '../message';
 import { refreshOutputs } from '../outputs';
-import { doneAfterAll } from '../queue/jobs';
+import { doneAfterAll } from '../queue/transitions';
 import { deleteWithFiles, removeFromList } from '../removal';
 import type { LeftAlone, Reason, Swap } from '../storage/freeingFormat';
 import type { Thunk } from '../types';

@@ -5,7 +5,7 @@ import type { FailureCode } from '../../utils/media/failure';
 import type { Made } from '../../utils/media/job/output/made';
 import type { Output } from '../../utils/media/output';
 import { sourceBytesOf } from '../../utils/media/tools/parts';
-import { namesOwnedBy } from '../history';
+import { namesOwnedBy } from '../jobs';
 import {
   DoneJobSchema,
   type DoneJob,

@@ -6,7 +6,7 @@ import { draftPlan, type ToolRequest } from '../../utils/media/tools/catalogue';
 import { settingsFor } from '../../utils/media/tools/compress';
 import { until } from '../effects';
 import { dismissBatch, selectBatch } from '../queue/batches';
-import { videosOrdered } from '../queue/ordering';
+import { videosOrdered } from '../queue/starting';
 import type { Swap } from '../storage/freeingFormat';
 import type { Thunk } from '../types';
 import { listingDropped } from './listing';

@@ -9,7 +9,7 @@ import {
   type Loan,
 } from '../../utils/device/types';
 import { cautiousKeptBytes } from '../../utils/media/tools/keep';
-import { selectDoneJobs } from '../history';
+import { selectDoneJobs } from '../jobs';
 import type { Reason } from '../storage/freeingFormat';
 import type { RootState, SyncThunk, Thunk } from '../types';
 
@@ -117,21 +117,21 @@ export const glanceAt =
 /** As `outputName` writes it, and as a gallery numbers a name that is taken. */
 const OUR_COPY = /_compress_\d{8}_\d{6}(_\d+)?( \(\d+\))?\.\w+$/;
 
-export interface Candidate {
+export interface Listed {
   video: GalleryVideo;
   /** Why it was left as it is before. */
   noted: Reason | null;
 }
 
 /** Largest first, without the app's own copies. Those that are known to be left as they are come last. */
-export const selectCandidates = createSelector(
+export const selectListed = createSelector(
   [
     (state: RootState) => state.listing.videos,
     (state: RootState) => state.listing.whole,
     (state: RootState) => state.leftAlone,
     selectDoneJobs,
   ],
-  (videos, whole, leftAlone, jobs): Candidate[] => {
+  (videos, whole, leftAlone, jobs): Listed[] => {
     const ours = new Map(jobs.map(job => [job.outputName, job.outputSizeBytes]));
     const notes = new Map(leftAlone.map(note => [note.id, note]));
     const moved = leftAlone.filter(({ takenAt }) => takenAt !== undefined);
@@ -148,7 +148,7 @@ export const selectCandidates = createSelector(
     }
     const isOurs = ({ id, name, sizeBytes }: GalleryVideo) =>
       OUR_COPY.test(name) || ours.get(name) === sizeBytes || copyIds.has(id);
-    const isLeft = ({ video, noted }: Candidate) => Number(Boolean(noted ?? video.obstacle));
+    const isLeft = ({ video, noted }: Listed) => Number(Boolean(noted ?? video.obstacle));
     return videos
       .filter(video => !isOurs(video))
       .map(video => ({ video, noted: notedOf(video) }))
@@ -166,7 +166,7 @@ export interface Prospect {
   durationMs: number | null;
 }
 
-export function prospectOf({ video, noted }: Candidate, seen: Seen | undefined): Prospect {
+export function prospectOf({ video, noted }: Listed, seen: Seen | undefined): Prospect {
   const { shape } = seen ?? video;
   const obstacle = video.obstacle ?? seen?.obstacle;
   return {
@@ -179,10 +179,10 @@ export function prospectOf({ video, noted }: Candidate, seen: Seen | undefined):
 
 /** The ids of the largest videos that are not known to promise nothing. */
 export const worthChoosing = (): SyncThunk<string[]> => (_, getState) =>
-  selectCandidates(getState())
-    .filter(candidate => {
-      const { id, sizeBytes } = candidate.video;
-      const { reason, keptBytes } = prospectOf(candidate, getState().listing.seen[id]);
+  selectListed(getState())
+    .filter(row => {
+      const { id, sizeBytes } = row.video;
+      const { reason, keptBytes } = prospectOf(row, getState().listing.seen[id]);
       return !reason && keptBytes !== sizeBytes;
     })
     .slice(0, MOST_CHOSEN)

@@ -1,7 +1,7 @@
 import fc from 'fast-check';
-import { SPARE_BYTES, thoseThatFit } from '../../src/store/freeing/room';
-import { selectSwapLines, swapsSet } from '../../src/store/freeing/swaps';
-import { storeOrThrow } from '../../src/store/freeing/work';
+import { SPARE_BYTES, thoseThatFit } from '../../src/store/freeSpace/room';
+import { selectSwapLines, swapsSet } from '../../src/store/freeSpace/swaps';
+import { storeOrThrow } from '../../src/store/freeSpace/work';
 import stored from '../fixtures/stored-v3-freeing.json';
 import { fakeDevice, newDisk } from '../support/fakeDevice';
 import { launch } from '../support/store';

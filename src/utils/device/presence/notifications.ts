@@ -4,7 +4,7 @@ import type { Activity } from '../types';
 
 const ANDROID_15 = 35;
 const ICON = 'ic_notification';
-const NOTICE_ID = 'notice';
+const NOTIFICATION_ID = 'notice';
 
 // notify-kit warns of each event in the background that has no handler. A tap opens the app without one.
 notifee.onBackgroundEvent(async () => {});
@@ -39,16 +39,16 @@ export async function showProgress({ title, sourceName, percent }: Activity): Pr
   });
 }
 
-/** Replaces the last notice. */
-export async function showNotice(title: string, body: string): Promise<void> {
+/** Replaces the last notification. */
+export async function notify(title: string, body: string): Promise<void> {
   const channel = { id: 'results', name: 'Results', importance: AndroidImportance.DEFAULT };
   await notifee.createChannel(channel);
   await notifee.displayNotification({
-    id: NOTICE_ID,
+    id: NOTIFICATION_ID,
     title: asText(title),
     body: asText(body),
     android: { channelId: channel.id, smallIcon: ICON },
   });
 }
 
-export const clearNotice = (): Promise<void> => notifee.cancelNotification(NOTICE_ID);
+export const clearNotification = (): Promise<void> => notifee.cancelNotification(NOTIFICATION_ID);

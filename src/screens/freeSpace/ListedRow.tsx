@@ -1,6 +1,6 @@
 import { memo, useEffect, useState } from 'react';
 import { GalleryRow } from '../../components/gallery/GalleryRow';
-import { glanceAt, prospectOf, type Candidate } from '../../store/freeing/listing';
+import { glanceAt, prospectOf, type Listed } from '../../store/freeSpace/listing';
 import { useAppDispatch, useAppSelector, type Loan } from '../../store/hooks';
 import { formatBytes, formatLength } from '../../utils/text/units';
 import { describeReason, formatDay } from './words';
@@ -8,7 +8,7 @@ import { describeReason, formatDay } from './words';
 /** A row that only scrolls past is not looked at. */
 const GLANCE_AFTER_MS = 120;
 
-function usePicture(video: Candidate['video']): string | null {
+function usePicture(video: Listed['video']): string | null {
   const dispatch = useAppDispatch();
   const [url, setUrl] = useState<string | null>(null);
   // A new listing gives a new object for the same video.
@@ -30,22 +30,22 @@ function usePicture(video: Candidate['video']): string | null {
 }
 
 interface Props {
-  candidate: Candidate;
+  row: Listed;
   largestBytes: number;
   chosen: boolean;
   onToggle(id: string): void;
 }
 
-export const CandidateRow = memo(function Row({ candidate, largestBytes, ...props }: Props) {
-  const { id, name, sizeBytes, takenAt } = candidate.video;
+export const ListedRow = memo(function Row({ row, largestBytes, ...props }: Props) {
+  const { id, name, sizeBytes, takenAt } = row.video;
   const seen = useAppSelector(state => state.listing.seen[id]);
-  const { reason, mayTry, keptBytes, durationMs } = prospectOf(candidate, seen);
+  const { reason, mayTry, keptBytes, durationMs } = prospectOf(row, seen);
   const after = reason || keptBytes === null ? sizeBytes : keptBytes;
   const little = !reason && keptBytes === sizeBytes ? ' · May not shrink' : '';
   return (
     <GalleryRow
       name={name}
-      pictureUrl={usePicture(candidate.video)}
+      pictureUrl={usePicture(row.video)}
       length={durationMs === null ? null : formatLength(durationMs)}
       figures={formatBytes(sizeBytes) + (after < sizeBytes ? ` → about ${formatBytes(after)}` : '')}
       bar={{ before: sizeBytes / largestBytes, after: after / largestBytes }}

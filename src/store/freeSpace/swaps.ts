@@ -4,7 +4,7 @@ import { canRetry } from '../../utils/media/failure';
 import { isLoss } from '../../utils/media/notices';
 import { outputOf } from '../../utils/media/output';
 import { describeNotice } from '../../utils/text/notices';
-import { jobsRecorded } from '../history';
+import { jobsRecorded } from '../jobs';
 import { orderRefused, orderResolved } from '../queue/batches';
 import type { DoneJob } from '../storage/format';
 import type { Freeing, Reason, Swap } from '../storage/freeingFormat';

@@ -15,7 +15,7 @@ export type Item =
 
 export type ReadyItem = Extract<Item, { status: 'ready' }>;
 
-export interface OpenDraft {
+export interface OpenForm {
   status: 'open';
   id: string;
   tool: Tool;
@@ -29,32 +29,32 @@ export interface OpenDraft {
 }
 
 /** What the user has chosen to work on. It stays open under Processing, until the user leaves its form. */
-export type Draft =
+export type Form =
   | { status: 'none' }
   /** `chosen`: the picker is handing the files over, which may be slow. */
   | { status: 'picking'; id: string; tool: Tool; chosen: boolean }
   /** Nothing can be used. `others` are the files after the first. */
   | { status: 'refused'; code: FailureCode; name: string | null; others: Refusal[] }
-  | OpenDraft;
+  | OpenForm;
 
 export const itemOf = (picked: Picked): Item =>
   'code' in picked
     ? { status: 'refused', name: picked.name, code: picked.code }
     : { status: 'reading', name: picked.name, video: picked };
 
-export const filesOf = ({ items }: OpenDraft): Picked[] =>
+export const filesOf = ({ items }: OpenForm): Picked[] =>
   items.map(item =>
     item.status === 'refused' ? { name: item.name, code: item.code } : item.video,
   );
 
 /** The files of a pick of which nothing could be used. */
-export const refusalsOf = (draft: Draft): Refusal[] =>
-  draft.status === 'refused' && draft.name !== null
-    ? [{ name: draft.name, code: draft.code }, ...draft.others]
+export const refusalsOf = (form: Form): Refusal[] =>
+  form.status === 'refused' && form.name !== null
+    ? [{ name: form.name, code: form.code }, ...form.others]
     : [];
 
 /** What no setting can mend. One video with no sound is let through, since its form says so. */
-function refusalBy({ tool, items }: OpenDraft, source: Facts): FailureCode | null {
+function refusalBy({ tool, items }: OpenForm, source: Facts): FailureCode | null {
   if (TRAITS[tool].makesVideo) {
     return source.video ? null : whyNoPicture(source);
   }
@@ -64,18 +64,18 @@ function refusalBy({ tool, items }: OpenDraft, source: Facts): FailureCode | nul
   return soundUnreadable(source) ? 'SOUND_UNREADABLE' : 'NO_SOUND';
 }
 
-function unlessAllRefused(draft: OpenDraft): Draft {
-  const refusals = draft.items.filter(item => item.status === 'refused');
+function unlessAllRefused(form: OpenForm): Form {
+  const refusals = form.items.filter(item => item.status === 'refused');
   const [first, ...others] = refusals.map(({ name, code }) => ({ name, code }));
-  return first && refusals.length === draft.items.length
+  return first && refusals.length === form.items.length
     ? { status: 'refused', ...first, others }
-    : draft;
+    : form;
 }
 
 /** What came of reading a video. */
 export type ReadResult = { uri: string } & ({ source: Facts } | { code: FailureCode });
 
-function afterReading(draft: OpenDraft, item: Item, reading: ReadResult): Item {
+function afterReading(form: OpenForm, item: Item, reading: ReadResult): Item {
   if (item.status !== 'reading' || item.video.uri !== reading.uri) {
     return item;
   }
@@ -83,51 +83,51 @@ function afterReading(draft: OpenDraft, item: Item, reading: ReadResult): Item {
   if ('code' in reading) {
     return refused(reading.code);
   }
-  const code = refusalBy(draft, reading.source);
+  const code = refusalBy(form, reading.source);
   return code ? refused(code) : { ...item, status: 'ready', source: reading.source };
 }
 
-export const draftSlice = createSlice({
-  name: 'draft',
-  initialState: { status: 'none' } as Draft,
+export const formSlice = createSlice({
+  name: 'form',
+  initialState: { status: 'none' } as Form,
   reducers: {
-    draftChanged: (_, { payload }: PayloadAction<Draft>) =>
+    formChanged: (_, { payload }: PayloadAction<Form>) =>
       payload.status === 'open' ? unlessAllRefused(payload) : payload,
-    videoRead: (draft, { payload }: PayloadAction<ReadResult>) =>
-      draft.status === 'open'
+    videoRead: (form, { payload }: PayloadAction<ReadResult>) =>
+      form.status === 'open'
         ? unlessAllRefused({
-            ...draft,
-            items: draft.items.map(item => afterReading(draft, item, payload)),
+            ...form,
+            items: form.items.map(item => afterReading(form, item, payload)),
           })
-        : draft,
-    draftStarted(draft, { payload: request }: PayloadAction<ToolRequest>) {
-      if (draft.status === 'open') {
-        draft.request = request;
+        : form,
+    formStarted(form, { payload: request }: PayloadAction<ToolRequest>) {
+      if (form.status === 'open') {
+        form.request = request;
       }
     },
-    /** For a form that leaves the stack. It may do so after the next pick, so it names its draft. */
-    closeDraft: (draft, { payload: id }: PayloadAction<string>): Draft =>
-      draft.status === 'open' && draft.id === id ? { status: 'none' } : draft,
+    /** For a form that leaves the stack. It may do so after the next pick, so it names its form. */
+    closeForm: (form, { payload: id }: PayloadAction<string>): Form =>
+      form.status === 'open' && form.id === id ? { status: 'none' } : form,
   },
 });
 
-export const { draftChanged, videoRead, draftStarted, closeDraft } = draftSlice.actions;
+export const { formChanged, videoRead, formStarted, closeForm } = formSlice.actions;
 
 export const isReady = (item: Item): item is ReadyItem => item.status === 'ready';
 
-/** The draft, once its form can open: one video has been read. Navigation follows its `id`. */
-export const selectOpenDraft = ({ draft }: RootState): OpenDraft | null =>
-  draft.status === 'open' && draft.items.some(isReady) ? draft : null;
+/** The form, once its form can open: one video has been read. Navigation follows its `id`. */
+export const selectOpenForm = ({ form }: RootState): OpenForm | null =>
+  form.status === 'open' && form.items.some(isReady) ? form : null;
 
 /** The tool for which the user is waiting, while "Reading the video…" and its Cancel are shown. */
 export function selectReadingFor(state: RootState): Tool | null {
-  const { draft } = state;
-  if (draft.status === 'picking') {
-    return draft.chosen ? draft.tool : null;
+  const { form } = state;
+  if (form.status === 'picking') {
+    return form.chosen ? form.tool : null;
   }
-  return draft.status === 'open' && !selectOpenDraft(state) ? draft.tool : null;
+  return form.status === 'open' && !selectOpenForm(state) ? form.tool : null;
 }
 
 /** A pick is being made, read or worked on. There is room for one at a time. */
-export const selectIsDrafting = ({ draft }: RootState): boolean =>
-  draft.status === 'picking' || draft.status === 'open';
+export const selectHasForm = ({ form }: RootState): boolean =>
+  form.status === 'picking' || form.status === 'open';

@@ -5,14 +5,14 @@ import { OUTLINED, useColours } from './theme';
 import { useSideways } from './useSideways';
 import { useTone, AppText, Caption } from './AppText';
 
-export interface NoticeProps {
+export interface CalloutProps {
   text: string;
   detail?: string;
   fault?: boolean;
   action?: Action;
 }
 
-export function Notice({ text, detail, fault, action }: NoticeProps) {
+export function Callout({ text, detail, fault, action }: CalloutProps) {
   const { surfaceVariant } = useColours();
   const colour = useTone(fault ? 'fault' : 'ink');
   // A phone on its side has width to spare, and no height.

@@ -4,7 +4,7 @@ import { VideoLine, type VideoLineProps } from '../../components/jobs/VideoLine'
 import { AppText, Caption } from '../../components/ui/AppText';
 import { Section } from '../../components/ui/Section';
 import { FIGURE_LINE } from '../../components/ui/theme';
-import type { Item } from '../../store/draft';
+import type { Item } from '../../store/form';
 import { isLeftAsItIs } from '../../utils/media/failure';
 import { isKeep, type ToolRequest } from '../../utils/media/tools/catalogue';
 import { describeFailure, failureMessage } from '../../utils/text/messages';
@@ -14,7 +14,7 @@ import { formatBytes, formatCount } from '../../utils/text/units';
 import { bytesBefore, draftFor, stillReading, type Outlook } from './outlook';
 
 /** Stands where one video has its preview. */
-export function BatchTotal({ outlook: { items, request, outputs } }: { outlook: Outlook }) {
+export function SeveralTotal({ outlook: { items, request, outputs } }: { outlook: Outlook }) {
   const reading = stillReading(items);
   const leftOut = items.length - outputs.length - reading;
   return (
@@ -91,7 +91,7 @@ const Lines = memo(function AllLines({ items, request }: Props) {
 });
 
 /** Each video's own line. They are drawn after the controls, so that 200 hold up no tap. */
-export function BatchLines({ items, request }: Props) {
+export function SeveralLines({ items, request }: Props) {
   return <Lines items={useDeferredValue(items)} request={useDeferredValue(request)} />;
 }
 

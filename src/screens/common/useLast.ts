@@ -1,7 +1,7 @@
 import { useState } from 'react';
 
 /** The last value that was not null, so that a screen stays whole while it slides away. */
-export function useKept<T>(value: T | null): T | null {
+export function useLast<T>(value: T | null): T | null {
   const [kept, keep] = useState(value);
   if (value !== null && value !== kept) {
     keep(value);

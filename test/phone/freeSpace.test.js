@@ -1,14 +1,14 @@
 import { phone } from './fakes/phone';
 import fs from 'node:fs';
 import { lossesOf } from '../../src/screens/freeSpace/words';
-import { copiesOf, giveVideo, launchFreeing, ownCopies } from './freeing';
+import { copiesOf, giveVideo, launchFreeSpace, ownCopies } from './freeSpace';
 
 const { asyncStorage, disk, photos } = phone;
 
 let app;
 async function launch() {
   app?.killAfter(0);
-  app = await launchFreeing();
+  app = await launchFreeSpace();
 }
 const namesAt = place => photos.at(place).map(({ name }) => name);
 

@@ -67,7 +67,7 @@ export const isUntouched = original => holds(original.bytes)(original);
 
 export const ownCopies = () => fs.readdirSync(path.join(disk.documents, 'outputs'));
 
-export async function launchFreeing() {
+export async function launchFreeSpace() {
   const app = await launchApp({ mediaOf });
   const { code, dispatch, state } = app;
 
@@ -86,7 +86,7 @@ export async function launchFreeing() {
     /** `[name, reason]` for each row. */
     listed: () =>
       code
-        .selectCandidates(state())
+        .selectListed(state())
         .map(each => [
           each.video.name,
           code.prospectOf(each, state().listing.seen[each.video.id]).reason,
@@ -94,7 +94,7 @@ export async function launchFreeing() {
     async shrink(originals) {
       await user.list();
       const chosen = code
-        .selectCandidates(state())
+        .selectListed(state())
         .filter(({ video, noted }) => !noted && originals.some(({ id }) => id === video.id))
         .map(({ video }) => ({ ...video, keptBytes: null }));
       await act(code.makeCopies(chosen));

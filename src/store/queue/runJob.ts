@@ -10,12 +10,12 @@ import { draftPlan } from '../../utils/media/tools/catalogue';
 import { partOf } from '../../utils/media/tools/parts';
 import { nameWithPart } from '../../utils/text/parts';
 import { currentState, until } from '../effects';
-import { jobsRecorded, jobsRemoved, namesOwnedBy } from '../history';
+import { jobsRecorded, jobsRemoved, namesOwnedBy } from '../jobs';
 import type { QueuedJob, RunningJob } from '../storage/format';
 import type { RootState, Services } from '../types';
 import { orderRefused, orderResolved, orderTimed, type Order } from './batches';
-import { doneJob, runningJob, stoppedJob } from './jobs';
-import { refusalOf } from './ordering';
+import { doneJob, runningJob, stoppedJob } from './transitions';
+import { refusalOf } from './starting';
 import { selectOrderAtHand } from './progress';
 import { orderProgressed, selectRunningBatch } from './queue';
 
