@@ -4,14 +4,13 @@ import createSagaMiddleware from 'redux-saga';
 import type { Device } from '../utils/device/types';
 import { asFailure } from '../utils/media/failure';
 import { formSlice } from './form';
-import { leftAloneSlice } from './freeSpace/leftAlone';
+import { notesSlice } from './freeSpace/notes';
 import { listingSlice } from './freeSpace/listing';
-import { freeingSaga } from './freeSpace/making';
-import { freeingSlice } from './freeSpace/swaps';
-import { freeingWorkSlice } from './freeSpace/work';
+import { freeSpaceSlice } from './freeSpace/replacements';
+import { workSlice } from './freeSpace/work';
 import { healthChanged, healthSlice } from './health';
 import { jobsSlice } from './jobs';
-import { messageSlice } from './message';
+import { toastSlice } from './toast';
 import { outputsSlice } from './outputs';
 import { prefsSlice } from './prefs';
 import { batchesSlice } from './queue/batches';
@@ -38,18 +37,18 @@ export const reducer = combineSlices(
   outputsSlice,
   savingSlice,
   listingSlice,
-  freeingSlice,
-  freeingWorkSlice,
-  leftAloneSlice,
+  freeSpaceSlice,
+  workSlice,
+  notesSlice,
   healthSlice,
-  messageSlice,
+  toastSlice,
 );
 
 export function createStore(device: Device) {
   const entries = new Entries(device.storage, {
     prefs: prefsSlice.getInitialState(),
-    freeing: freeingSlice.getInitialState(),
-    leftAlone: leftAloneSlice.getInitialState(),
+    freeSpace: freeSpaceSlice.getInitialState(),
+    notes: notesSlice.getInitialState(),
   });
 
   let inHandAtLaunch: Stored['inHand'] = null;
@@ -68,9 +67,9 @@ export function createStore(device: Device) {
 
   function toStore(): Stored {
     const state = store.getState();
-    const { history, prefs, freeing, leftAlone, health } = state;
+    const { jobs, prefs, freeSpace, notes, health } = state;
     const inHand = health.launched ? selectInHand(state) : inHandAtLaunch;
-    return { history, prefs, freeing, leftAlone, inHand };
+    return { jobs, prefs, freeSpace, notes, inHand };
   }
 
   let rewrite: ReturnType<typeof setTimeout> | undefined;
@@ -89,7 +88,7 @@ export function createStore(device: Device) {
 
   const persistence = {
     key: 'state',
-    whitelist: ['history', 'prefs', 'freeing', 'leftAlone'],
+    whitelist: ['jobs', 'prefs', 'freeSpace', 'notes'],
     // Entries takes the state as it is, not as one text.
     serialize: false,
     deserialize: false,
@@ -130,7 +129,7 @@ export function createStore(device: Device) {
       write();
     }
   });
-  [readingSaga, queueSaga, releaseSaga, freeingSaga].forEach(saga => sagas.run(saga, services));
+  [readingSaga, queueSaga, releaseSaga].forEach(saga => sagas.run(saga, services));
   device.picker.onShared(files => store.dispatch(sharedArrived(files)));
   return store;
 }

@@ -105,13 +105,13 @@ export const formSlice = createSlice({
         form.request = request;
       }
     },
-    /** For a form that leaves the stack. It may do so after the next pick, so it names its form. */
-    closeForm: (form, { payload: id }: PayloadAction<string>): Form =>
+    /** Its screen may leave the stack only after the next pick, so it gives its id. */
+    formClosed: (form, { payload: id }: PayloadAction<string>): Form =>
       form.status === 'open' && form.id === id ? { status: 'none' } : form,
   },
 });
 
-export const { formChanged, videoRead, formStarted, closeForm } = formSlice.actions;
+export const { formChanged, videoRead, formStarted, formClosed } = formSlice.actions;
 
 export const isReady = (item: Item): item is ReadyItem => item.status === 'ready';
 

@@ -1,41 +1,55 @@
 import { createSelector, createSlice, type PayloadAction } from '@reduxjs/toolkit';
+import { canRetry } from '../utils/media/failure';
 import { savedBytes } from '../utils/text/savings';
 import type { DoneJob, Job, QueuedJob, RunningJob } from './storage/format';
+import type { Replacement } from './storage/replacementFormat';
 
+/** The one record of each video, from its start to its row. Everything else names it by its id. */
 export const jobsSlice = createSlice({
-  name: 'history',
+  name: 'jobs',
   initialState: {} as Record<string, Job>,
   reducers: {
-    jobsRecorded(history, { payload: jobs }: PayloadAction<Job[]>) {
-      jobs.forEach(job => (history[job.id] = job));
+    jobsRecorded(jobs, { payload }: PayloadAction<Job[]>) {
+      payload.forEach(job => (jobs[job.id] = job));
     },
-    jobSaved(history, { payload }: PayloadAction<{ id: string; toGallery: boolean }>) {
-      const job = history[payload.id];
+    jobSaved(jobs, { payload }: PayloadAction<{ id: string; toGallery: boolean }>) {
+      const job = jobs[payload.id];
       if (job?.status === 'done') {
         job[payload.toGallery ? 'savedToGallery' : 'savedToFiles'] = true;
       }
     },
     jobRenamed(
-      history,
+      jobs,
       { payload }: PayloadAction<Pick<DoneJob, 'id' | 'outputName' | 'renamingTo'>>,
     ) {
-      const job = history[payload.id];
+      const job = jobs[payload.id];
       if (job?.status === 'done') {
         delete job.renamingTo;
         Object.assign(job, payload);
       }
     },
-    jobsRemoved(history, { payload: ids }: PayloadAction<string[]>) {
-      ids.forEach(id => delete history[id]);
+    replacementChanged(
+      jobs,
+      { payload: { id, ...change } }: PayloadAction<{ id: string } & Partial<Replacement>>,
+    ) {
+      Object.assign(jobs[id]?.replacement ?? {}, change);
+    },
+    jobsRemoved(jobs, { payload: ids }: PayloadAction<string[]>) {
+      ids.forEach(id => delete jobs[id]);
     },
   },
 });
 
-export const { jobsRecorded, jobSaved, jobRenamed, jobsRemoved } = jobsSlice.actions;
+export const { jobsRecorded, jobSaved, jobRenamed, replacementChanged, jobsRemoved } =
+  jobsSlice.actions;
 
 /** Its row cannot be removed yet. */
 export const isUnderWay = (job: Job): job is QueuedJob | RunningJob =>
   job.status === 'queued' || job.status === 'running';
+
+/** It failed for a cause that may pass, such as the app being closed. */
+export const isUnfinished = (job: Job): boolean =>
+  job.status === 'failed' && canRetry(job.errorCode);
 
 /** It has an output and a thumbnail, or may have them at any moment. */
 export const ownsFile = (job: Job): job is RunningJob | DoneJob =>
@@ -58,18 +72,23 @@ export const totalSaved = (jobs: DoneJob[]): number =>
   jobs.reduce((sum, job) => sum + savedBytes(job.sourceSizeBytes, job.outputSizeBytes), 0);
 
 /** Newest first. */
-export const selectJobs = createSelector([jobsSlice.selectSlice], history =>
-  Object.values(history).sort((a, b) => (a.createdAt < b.createdAt ? 1 : -1)),
+export const selectJobs = createSelector([jobsSlice.selectSlice], jobs =>
+  Object.values(jobs).sort((a, b) => (a.createdAt < b.createdAt ? 1 : -1)),
 );
 
 export const selectDoneJobs = createSelector([selectJobs], jobs =>
   jobs.filter(job => job.status === 'done'),
 );
 
+/** Free up space's copies save nothing until their originals have gone, and have a figure of their own. */
+const selectCounted = createSelector([selectDoneJobs], jobs =>
+  jobs.filter(job => !job.replacement),
+);
+
 /** An MP3 is no video. */
 export const selectVideoCount = createSelector(
-  [selectDoneJobs],
+  [selectCounted],
   jobs => jobs.filter(job => job.picture).length,
 );
 
-export const selectTotalSaved = createSelector([selectDoneJobs], totalSaved);
+export const selectTotalSaved = createSelector([selectCounted], totalSaved);

@@ -25,10 +25,10 @@ export const { outputsListed } = outputsSlice.actions;
 export const refreshOutputs =
   (): Thunk =>
   async (dispatch, getState, { device }) => {
-    const { history } = getState();
+    const { jobs } = getState();
     // A listing that failed says nothing about the files, so the last one stands.
     const sizes = await device.files.listOutputs().catch(() => null);
-    if (sizes && getState().history === history) {
+    if (sizes && getState().jobs === jobs) {
       dispatch(outputsListed(sizes));
     } else if (sizes) {
       // A job may have ended since the folder was read.
@@ -43,7 +43,7 @@ export const isFileMissing = ({ outputs }: Pick<RootState, 'outputs'>, job: Job)
 /** Those of the jobs that have a file. */
 export const withFiles = (state: RootState, ids: string[]): DoneJob[] =>
   [...new Set(ids)]
-    .map(id => state.history[id])
+    .map(id => state.jobs[id])
     .filter(job => job?.status === 'done')
     .filter(job => !isFileMissing(state, job));
 

@@ -97,7 +97,7 @@ export const reopen =
   (jobId: string): SyncThunk =>
   (dispatch, getState) => {
     const clip = selectSourceClip(getState(), jobId);
-    const request = getState().history[jobId]?.request;
+    const request = getState().jobs[jobId]?.request;
     if (clip && request) {
       const { video, source } = clip;
       const items = [{ status: 'ready' as const, name: video.name, video, source }];
@@ -111,7 +111,7 @@ export const reopen =
 export const passOn =
   (jobId: string, tool: Tool): SyncThunk =>
   (dispatch, getState, { device }) => {
-    const job = getState().history[jobId];
+    const job = getState().jobs[jobId];
     if (job?.status === 'done') {
       dispatch(openOnResult(jobId, newForm(tool, [device.picker.fromOutput(job.outputName)])));
     }

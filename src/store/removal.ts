@@ -1,21 +1,27 @@
-import { isUnderWay, jobsRemoved, namesOwnedBy, selectJobs } from './jobs';
-import { messageShown } from './message';
+import { isUnderWay, jobsRecorded, jobsRemoved, namesOwnedBy } from './jobs';
+import { toastShown } from './toast';
 import { refreshOutputs, selectUnlisted } from './outputs';
+import { selectRows } from './queue/batches';
+import { withoutFile } from './queue/transitions';
 import type { Job } from './storage/format';
 import { sweepThumbnails, unclaimed } from './storage/leftovers';
 import type { Thunk } from './types';
 
-/** Takes rows off the list, but for those that are under way. Their files stay. */
+/** Takes rows off the list, but for those that are under way. Their files stay, and so do Free up space's records. */
 export const removeFromList =
   (jobs: Job[]): Thunk =>
-  async (dispatch, _, { flush }) => {
-    dispatch(jobsRemoved(jobs.filter(job => !isUnderWay(job)).map(job => job.id)));
+  async (dispatch, getState, { flush }) => {
+    const ended = jobs
+      .flatMap(({ id }) => getState().jobs[id] ?? [])
+      .filter(job => !isUnderWay(job));
+    dispatch(jobsRecorded(ended.filter(job => job.replacement).map(withoutFile)));
+    dispatch(jobsRemoved(ended.filter(job => !job.replacement).map(job => job.id)));
     await flush();
     await dispatch(sweepThumbnails());
   };
 
 export const clearHistory = (): Thunk => (dispatch, getState) =>
-  dispatch(removeFromList(selectJobs(getState())));
+  dispatch(removeFromList(selectRows(getState())));
 
 /** Gives the names that are still there. */
 const deleteFiles =
@@ -26,8 +32,7 @@ const deleteFiles =
       await device.files.removeOutput(name).catch(() => kept.push(name));
     }
     if (kept.length > 0) {
-      const what = names.length === 1 ? 'the file' : `${kept.length} of the files`;
-      dispatch(messageShown(`Couldn't delete ${what}. Try again.`));
+      dispatch(toastShown({ code: 'notDeleted', count: kept.length, of: names.length }));
     }
     return kept;
   };
@@ -46,9 +51,7 @@ export const freeUnlisted = (): Thunk => async (dispatch, getState) => {
   const names = selectUnlisted(getState())?.names ?? [];
   const free = await dispatch(unclaimed(names));
   if ((await dispatch(deleteFiles(free))).length === 0 && free.length < names.length) {
-    dispatch(
-      messageShown("Some files were kept: they may belong to rows that can't be shown now."),
-    );
+    dispatch(toastShown({ code: 'someFilesKept' }));
   }
   await dispatch(refreshOutputs());
 };

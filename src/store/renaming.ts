@@ -1,6 +1,6 @@
 import { isTaken, typedName } from '../utils/media/job/output/names';
 import { jobRenamed, selectDoneJobs } from './jobs';
-import { messageShown } from './message';
+import { toastShown } from './toast';
 import { refreshOutputs, selectTakenNames } from './outputs';
 import type { DoneJob } from './storage/format';
 import type { SyncThunk, Thunk } from './types';
@@ -35,7 +35,7 @@ export const renameOutput =
   async (dispatch, getState, { device, flush }) => {
     await dispatch(refreshOutputs());
     dispatch(settleRenames());
-    const job = getState().history[id];
+    const job = getState().jobs[id];
     if (job?.status !== 'done') {
       return;
     }
@@ -52,8 +52,8 @@ export const renameOutput =
       dispatch(settleRenames());
       await flush();
     }
-    const after = getState().history[id];
+    const after = getState().jobs[id];
     if (after?.status === 'done' && after.outputName !== name) {
-      dispatch(messageShown("Couldn't rename it. The file is unchanged."));
+      dispatch(toastShown({ code: 'notRenamed' }));
     }
   };

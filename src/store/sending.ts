@@ -1,12 +1,11 @@
 import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
 import { asFailure } from '../utils/media/failure';
-import { failureMessage } from '../utils/text/messages';
-import { describeSkipped } from '../utils/text/batches';
+import type { Toast } from '../utils/text/toasts';
 import { isSaved, jobSaved } from './jobs';
-import { messageShown } from './message';
+import { toastShown } from './toast';
 import { refreshOutputs, withFiles } from './outputs';
 import type { DoneJob } from './storage/format';
-import type { RootState, SyncThunk, Thunk } from './types';
+import type { RootState, Thunk } from './types';
 
 /** The ids of the jobs that are on their way to the gallery or to Files. */
 export const savingSlice = createSlice({
@@ -21,24 +20,13 @@ export const savingSlice = createSlice({
 
 const { savingBegan, savingEnded } = savingSlice.actions;
 
-function withAdvice(sentence: string, error: unknown): string {
-  const { code } = asFailure(error);
-  return `${sentence} ${code === 'UNEXPECTED' ? 'Try again.' : failureMessage(code)}`;
-}
-
-const tell =
-  (...sentences: (string | null)[]): SyncThunk =>
-  dispatch => {
-    const message = sentences.filter(Boolean).join(' ');
-    if (message) {
-      dispatch(messageShown(message));
-    }
-  };
-
-function skippedAmong(state: RootState, ids: string[], savedBefore = 0): string | null {
-  const made = ids.filter(id => state.history[id]?.status === 'done').length;
-  const missing = made - withFiles(state, ids).length;
-  return describeSkipped({ of: ids.length, unmade: ids.length - made, missing, savedBefore });
+/** Says which of the rows Save or Share left out, if any. */
+function skippedAmong(state: RootState, ids: string[], savedBefore = 0): Toast[] {
+  const made = ids.filter(id => state.jobs[id]?.status === 'done').length;
+  const [unmade, missing] = [ids.length - made, made - withFiles(state, ids).length];
+  return unmade + missing + savedBefore > 0
+    ? [{ code: 'skipped', of: ids.length, unmade, missing, savedBefore }]
+    : [];
 }
 
 const saveOne =
@@ -80,24 +68,27 @@ export const saveOutputs =
       await dispatch(refreshOutputs());
     }
     dispatch(savingEnded(mine));
-    const [failed, ...others] = withFiles(getState(), [...errors.keys()]);
-    const place = jobs.every(job => device.gallery.takes(job.container)) ? 'the gallery' : 'Files';
-    const what = jobs.length === 1 ? `to ${place}` : `${others.length + 1} of the files`;
-    dispatch(
-      tell(
-        failed ? withAdvice(`Couldn't save ${what}.`, errors.get(failed.id)) : null,
-        skippedAmong(getState(), mine, present.length - jobs.length),
-      ),
-    );
+    const toasts = skippedAmong(getState(), mine, present.length - jobs.length);
+    const failed = withFiles(getState(), [...errors.keys()]);
+    if (failed[0]) {
+      toasts.unshift({
+        code: 'notSaved',
+        count: failed.length,
+        of: jobs.length,
+        toGallery: device.gallery.takes(failed[0].container),
+        cause: asFailure(errors.get(failed[0].id)).code,
+      });
+    }
+    dispatch(toastShown(...toasts));
     return result === 'denied' ? 'denied' : undefined;
   };
 
 export const openSystemSettings =
   (): Thunk =>
   (dispatch, _, { device }) =>
-    device.gallery
-      .openSettings()
-      .catch(error => dispatch(tell(withAdvice("Couldn't open Settings.", error))));
+    device.gallery.openSettings().catch(error => {
+      dispatch(toastShown({ code: 'settingsNotOpened', cause: asFailure(error).code }));
+    });
 
 /** One share sheet for the files of these jobs. */
 export const shareOutputs =
@@ -105,14 +96,14 @@ export const shareOutputs =
   async (dispatch, getState, { device }) => {
     await dispatch(refreshOutputs());
     const names = withFiles(getState(), ids).map(job => job.outputName);
-    let failure = null;
+    const toasts: Toast[] = [];
     try {
       await (names.length > 0 && device.share(names));
     } catch (error) {
       await dispatch(refreshOutputs());
       if (withFiles(getState(), ids).length > 0) {
-        failure = withAdvice(`Couldn't share ${names.length === 1 ? 'it' : 'them'}.`, error);
+        toasts.push({ code: 'notShared', count: names.length, cause: asFailure(error).code });
       }
     }
-    dispatch(tell(failure, skippedAmong(getState(), ids)));
+    dispatch(toastShown(...toasts, ...skippedAmong(getState(), ids)));
   };

@@ -4,6 +4,7 @@ import { take } from 'typed-redux-saga';
 import type { Picked, PickedVideo } from '../utils/device/types';
 import { filesOf } from './form';
 import { currentState } from './effects';
+import { selectInput } from './queue/batches';
 import type { RootState, Services } from './types';
 
 /** What a picker handed over. The files that the state has not taken by now are released. */
@@ -23,7 +24,7 @@ const selectHeld = createSelector(
     videosAmong([
       ...(form.status === 'open' ? filesOf(form) : []),
       ...shared.flat(),
-      ...batches.flatMap(({ orders }) => orders.flatMap(order => order.video ?? [])),
+      ...batches.flatMap(({ inputs }) => Object.values(inputs).map(input => input.video)),
     ]),
 );
 
@@ -36,7 +37,7 @@ export function* releaseSaga({ device }: Services) {
     if (needed !== before) {
       const unneeded = [...before].filter(video => !needed.has(video));
       // A copy that cannot be removed now goes at the next launch.
-      Promise.allSettled(unneeded.map(video => device.picker.release(video)));
+      Promise.allSettled(unneeded.map(async video => device.picker.release(video)));
     }
     held = needed;
   }
@@ -44,17 +45,10 @@ export function* releaseSaga({ device }: Services) {
 
 /**
  * A job's source and the plan that it kept to, for Compare and "Try other settings". They are at
- * hand until its batch is dismissed, or the app is closed. Free up space opens an original anew.
+ * hand until its batch is dismissed, or the app is closed.
  */
-export const selectSourceClip = createSelector(
-  [
-    ({ batches }: RootState, jobId: string) =>
-      batches.flatMap(batch => batch.orders).find(order => order.id === jobId),
-    ({ freeingWork: { compared } }: RootState, jobId: string) =>
-      compared?.jobId === jobId ? compared : null,
-  ],
-  (order, compared) => {
-    const { video, source, plan } = order ?? compared ?? {};
-    return video && source && plan ? { video, source, plan } : null;
-  },
+export const selectSourceClip = createSelector([selectInput], input =>
+  input?.source && input.plan
+    ? { video: input.video, source: input.source, plan: input.plan }
+    : null,
 );

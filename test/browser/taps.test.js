@@ -3,7 +3,8 @@ import { plainClip } from '../support/clips';
 import { drop, failNextJob, holdStep, middleOf, tapInHaste } from '../support/pageSteps';
 import { seedJobs } from '../support/seed';
 
-const session = browserSession();
+const session = browserSession({ autoOpen: false });
+beforeEach(() => session.open(undefined, { tapGuardMs: null }));
 
 test('a second tap confirms no prompt', async () => {
   const { app, host } = session;

@@ -172,7 +172,10 @@ function startWalk(seed) {
 test.each(SEEDS)(
   'on walk %i, no video and no file is lost, and there is no dead end',
   async seed => {
-    const { app } = await session.open(undefined, { viewport: { width: 375, height: 667 } });
+    const { app } = await session.open(undefined, {
+      viewport: { width: 375, height: 667 },
+      tapGuardMs: null,
+    });
     await app.page.addInitScript({ path: join(__dirname, '../support/walk/page.js') });
     // With a listener, the system's dialog stays shut, and the walk answers for it.
     app.page.on('filechooser', () => {});

@@ -72,7 +72,7 @@ test.each([
       first.killAfter(0);
 
       const next = await launchApp();
-      carriedOn += next.state().batches.some(({ orders }) => orders.some(each => each.video));
+      carriedOn += next.state().batches.some(({ inputs }) => Object.keys(inputs).length);
       await finish(next);
       const done = next.jobs().filter(job => job.status === 'done');
       expect({ step, made: done.map(job => job.sourceName).sort() }).toEqual({ step, made: NAMES });

@@ -96,25 +96,29 @@ export async function launchFreeSpace() {
       const chosen = code
         .selectListed(state())
         .filter(({ video, noted }) => !noted && originals.some(({ id }) => id === video.id))
-        .map(({ video }) => ({ ...video, keptBytes: null }));
+        .map(({ video }) => ({ ...video, forecastBytes: null }));
       await act(code.makeCopies(chosen));
     },
-    at: stage => code.swapsAt(state(), stage),
+    at: stage => code.jobsAt(state(), stage),
+    rows: () => code.selectRows(state()),
+    freed: () => code.selectFreedBytes(state()),
     carryOn: () => act(code.carryOn()),
-    replace: () => act(code.replaceOriginals(user.at('ready').map(swap => swap.original.id))),
-    close: () => act(code.closeSwaps()),
+    replace: () => act(code.replaceOriginals(user.at('ready').map(job => job.id))),
+    close: () => act(code.closeBatch()),
     /** What became of each, or why it has come no further, by name. */
     fates: () =>
       Object.fromEntries(
-        state().freeing.swaps.map(({ original, outcome, snag }) => [
-          original.name,
-          outcome ?? snag,
-        ]),
+        user
+          .at()
+          .map(job => [
+            job.sourceName,
+            code.outcomeOf(job) ?? state().freeSpaceWork.snags[job.id] ?? null,
+          ]),
       ),
     /** Presses the main button of each screen, from wherever the flow stands, until none is left. */
     async finish(originals) {
       for (let presses = 0; presses < 12 && !app.killed; presses += 1) {
-        if (state().freeing.swaps.length > 0) {
+        if (user.at().length > 0) {
           await act(code.review());
           const next =
             user.at('ready').length > 0

@@ -1,6 +1,7 @@
 // The app without its screens, in a process that can be killed between any two of its steps.
 
 import { phone } from './fakes/phone';
+import { describeToasts } from '../../src/utils/text/toasts';
 import { pause, until } from '../support/wait';
 
 const { asyncStorage, disk, ffmpegKit, grants, otherApps, photos, pickers } = phone;
@@ -68,10 +69,10 @@ function load(process) {
   return {
     ...require('../../src/store/createStore'),
     ...require('../../src/store/freeSpace/listing'),
-    ...require('../../src/store/freeSpace/making'),
+    ...require('../../src/store/freeSpace/shrinking'),
     ...require('../../src/store/freeSpace/replacing'),
     ...require('../../src/store/freeSpace/settling'),
-    ...require('../../src/store/freeSpace/swaps'),
+    ...require('../../src/store/freeSpace/replacements'),
     ...require('../../src/store/removal'),
     ...require('../../src/store/renaming'),
     ...require('../../src/store/sending'),
@@ -79,6 +80,7 @@ function load(process) {
     ...require('../../src/utils/media/failure'),
     moveFile: require('@dr.pogodin/react-native-fs').moveFile,
     ...require('../../src/store/form'),
+    ...require('../../src/store/jobs'),
     ...require('../../src/store/picking'),
     ...require('../../src/store/queue/batches'),
     ...require('../../src/store/queue/starting'),
@@ -131,7 +133,8 @@ export async function launchApp({ mediaOf = code => code.device.media } = {}) {
     code,
     dispatch,
     state: getState,
-    jobs: () => Object.values(getState().history),
+    jobs: () => Object.values(getState().jobs),
+    toast: () => describeToasts(getState().toast),
     isIdle() {
       const { form, shared, batches } = getState();
       return form.status === 'none' && shared.length + batches.length === 0;
@@ -149,7 +152,10 @@ export async function launchApp({ mediaOf = code => code.device.media } = {}) {
       dispatch(code.closeForm(id));
       dispatch(code.dismissBatch(id));
     },
-    carryOnOrLeave: batch => (batch.orders.some(code.mayRetry) ? app.carryOn : app.dismiss)(batch),
+    carryOnOrLeave: batch =>
+      (code.jobsOf(getState(), batch).some(job => code.mayRetry(batch, job))
+        ? app.carryOn
+        : app.dismiss)(batch),
   };
   return app;
 }

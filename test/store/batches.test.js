@@ -1,6 +1,11 @@
-import { closeForm, selectOpenForm } from '../../src/store/form';
+import { selectOpenForm } from '../../src/store/form';
 import { passOn, reopen } from '../../src/store/picking';
-import { batchShown, dismissBatch, dismissFinished } from '../../src/store/queue/batches';
+import {
+  closeForm,
+  batchShown,
+  dismissBatch,
+  dismissFinished,
+} from '../../src/store/queue/batches';
 import { startBatch } from '../../src/store/queue/starting';
 import { stopRequested } from '../../src/store/queue/queue';
 import { selectSummary } from '../../src/store/queue/summary';
@@ -15,6 +20,7 @@ let app;
 beforeEach(async () => (app = await launch()));
 
 const lettered = videos => videos.map((video, i) => ({ name: 'abcde'[i], ...video }));
+const named = letters => [...letters].map(name => ({ name }));
 const rows = () =>
   app
     .jobs()
@@ -30,13 +36,13 @@ async function leaveForm() {
 }
 
 async function killedInTheMiddle(last = {}) {
-  await app.order(lettered([{}, { runs: [HANG] }, { unreadable: 'DRM' }, last]), TO_WEBM);
+  await app.startAll(lettered([{}, { runs: [HANG] }, { unreadable: 'DRM' }, last]), TO_WEBM);
   await app.underWay(2);
   app = await app.relaunch();
 }
 
 test('a second try leaves the first batch its summary and its sources, whether it is made or cancelled', async () => {
-  await app.order(lettered([{ runs: [{}, {}, HANG] }, { code: 'SOURCE_GONE' }]));
+  await app.startAll(lettered([{ runs: [{}, {}, HANG] }, { code: 'SOURCE_GONE' }]));
   await leaveForm();
   const { id } = app.batch();
   const before = app.summary();
@@ -61,7 +67,7 @@ test('a second try leaves the first batch its summary and its sources, whether i
 });
 
 test('a batch that is stopped before anything is finished leads back to its form', async () => {
-  await app.order([{ runs: [HANG] }, {}]);
+  await app.startAll([{ runs: [HANG] }, {}]);
   await app.underWay();
   app.dispatch(stopRequested());
   expect(await app.ending()).toEqual({ status: 'cancelled' });
@@ -88,13 +94,13 @@ test('an output is the source of a new job', async () => {
   await app.until(selectOpenForm);
   app.dispatch(startBatch(TO_MP3));
   const { jobId } = await app.ending();
-  expect(app.state().history[jobId]).toMatchObject({ sourceName: job.outputName, request: TO_MP3 });
+  expect(app.state().jobs[jobId]).toMatchObject({ sourceName: job.outputName, request: TO_MP3 });
 });
 
 describe('after a kill', () => {
   test('Carry on runs what is left with its settings, and the summary is whole', async () => {
     await killedInTheMiddle();
-    expect(app.summary()).toMatchObject({ unfinished: ['b', 'c', 'd'], lost: [] });
+    expect(app.summary()).toMatchObject({ unfinished: named('bcd'), lost: [] });
     expect(app.device.handedOver.map(({ name }) => name)).not.toContain('a');
     await app.retry();
     await app.ending();
@@ -107,7 +113,7 @@ describe('after a kill', () => {
     await killedInTheMiddle();
     app = await app.relaunch();
     app.dispatch(dismissFinished());
-    expect([app.summary().unfinished, app.device.released()]).toEqual([['b', 'c', 'd'], []]);
+    expect([app.summary().unfinished, app.device.released()]).toEqual([named('bcd'), []]);
     app.dispatch(dismissBatch(app.batch().id));
     await settle();
     expect(app.device.released()).toEqual(app.device.handedOver);
@@ -118,7 +124,7 @@ describe('after a kill', () => {
     await killedInTheMiddle({ keepable: false });
     await app.retry();
     await app.ending();
-    expect([started(), app.summary().lost]).toEqual(['b', ['d']]);
+    expect([started(), app.summary().lost]).toEqual(['b', named('d')]);
   });
 
   test('a row that the user has removed is not made, whether it was done or not', async () => {

@@ -2,7 +2,7 @@ import { version } from '../../package.json';
 import { copyDetails } from '../../src/store/details';
 import version2 from '../fixtures/stored-v2.json';
 import { fakeDevice, newDisk } from '../support/fakeDevice';
-import { launch } from '../support/store';
+import { launch, settle } from '../support/store';
 
 const details = {
   attempts: [
@@ -41,6 +41,17 @@ test.each([
     expect(text).toContain(each);
   }
   expect(text).not.toMatch(/Holiday|uri-/);
+});
+
+test('after a kill, they have the attempt that was under way', async () => {
+  const first = await launch();
+  await first.start({ ticks: [{ fraction: 0, attempt: 1, details }, 0.3], hang: true });
+  await first.underWay();
+  await settle();
+  const app = await first.relaunch();
+  expect(await copied(app, app.jobs()[0])).toMatch(
+    /INTERRUPTED.*h264_mediacodec.*Conversion failed!/s,
+  );
 });
 
 test('a row from before details were kept gives what is known', async () => {

@@ -28,7 +28,7 @@ test('a row removed from the list leaves its file, which Settings can then free'
 
 test('a file whose entry this release cannot read is neither counted nor freed', async () => {
   const key = `job.${job.id}`;
-  app.disk.entries[key] = app.disk.entries[key].replace('"version":3', '"version":4');
+  app.disk.entries[key] = app.disk.entries[key].replace('"version":4', '"version":5');
   app.disk.outputs['stray.mp4'] = 1;
   const next = await app.relaunch();
   expect(selectUnlisted(next.state())).toEqual({ names: ['stray.mp4'], bytes: 1 });
@@ -46,7 +46,7 @@ test('a row stays if its file cannot be deleted', async () => {
   app.device.files.removeOutput.mockRejectedValueOnce(new Error('busy'));
   await app.dispatch(deleteWithFiles([job]));
   expect(app.jobs()).toEqual([job]);
-  expect(app.state().message).toMatch(/^Couldn't delete/);
+  expect(app.toast()).toMatch(/^Couldn't delete/);
   await app.dispatch(deleteWithFiles([job]));
   expect([app.jobs(), app.disk.outputs]).toEqual([[], {}]);
 });
@@ -78,12 +78,12 @@ test('a listing from before a job ended does not make its file look missing', as
 });
 
 test("an unlisted file is freed though another job's source has its name", async () => {
-  await app.order([{ name: job.outputName }]);
+  await app.startAll([{ name: job.outputName }]);
   const { jobId } = await app.ending();
   await app.dispatch(removeFromList([job]));
   await app.dispatch(freeUnlisted());
-  expect(Object.keys(app.disk.outputs)).toEqual([app.state().history[jobId].outputName]);
-  expect(app.state().message).toBeNull();
+  expect(Object.keys(app.disk.outputs)).toEqual([app.state().jobs[jobId].outputName]);
+  expect(app.toast()).toBeNull();
 });
 
 test('a file that only storage lists keeps its file and thumbnail', async () => {
@@ -93,7 +93,7 @@ test('a file that only storage lists keeps its file and thumbnail', async () => 
   await app.dispatch(clearHistory());
   await app.dispatch(freeUnlisted());
   expect([Object.keys(app.disk.outputs), [...app.disk.thumbnails]]).toEqual([[outputName], [id]]);
-  expect(app.state().message).toMatch(/^Some files were kept/);
+  expect(app.toast()).toMatch(/^Some files were kept/);
 });
 
 test('of several rows that are deleted, only one whose file stays is kept', async () => {
@@ -101,7 +101,7 @@ test('of several rows that are deleted, only one whose file stays is kept', asyn
   app.device.files.removeOutput.mockRejectedValueOnce(new Error('busy'));
   await app.dispatch(deleteWithFiles([job, ...others]));
   expect([app.storedJobs(), Object.keys(app.disk.outputs)]).toEqual([[job], [job.outputName]]);
-  expect(app.state().message).toBe("Couldn't delete 1 of the files. Try again.");
+  expect(app.toast()).toBe("Couldn't delete 1 of the files. Try again.");
 });
 
 describe('thumbnails', () => {
@@ -133,7 +133,7 @@ test('damaged entries keep their thumbnails until they are discarded, and their 
   const kept = await next.run();
   next.device.storage.remove.mockRejectedValueOnce(new Error('I/O'));
   await next.dispatch(discardDamaged());
-  expect(next.state().message).toBe("Couldn't discard them. Try again.");
+  expect(next.toast()).toBe("Couldn't discard them. Try again.");
   expect([next.state().health.damagedJobs.length, next.disk.thumbnails.size]).toEqual([1, 2]);
 
   await next.dispatch(discardDamaged());

@@ -2,6 +2,7 @@ import fc from 'fast-check';
 import { selectTotalSaved } from '../../src/store/jobs';
 import { saveOutputs } from '../../src/store/sending';
 import { decodeJob, decodePrefs, encode } from '../../src/store/storage/format';
+import { describeProblem } from '../../src/utils/text/problems';
 import version1 from '../fixtures/stored-v1.json';
 import version2 from '../fixtures/stored-v2.json';
 import version3 from '../fixtures/stored-v3.json';
@@ -54,7 +55,7 @@ test('an entry of format 1 is rewritten only when it changes, and then reads the
   expect(app.device.storage.write).not.toHaveBeenCalled();
   await app.dispatch(saveOutputs([app.jobs()[0].id]));
   expect(JSON.parse(app.disk.entries[key])).toEqual({
-    version: 3,
+    version: 4,
     value: decodeJob(version1[key]),
   });
 });
@@ -88,11 +89,19 @@ test('stored format 3 opens whole', async () => {
   expect(app.summary()).toMatchObject({
     total: 6,
     ready: [done],
-    unfinished: ['b.mov', 'c.mov'],
-    lost: ['d.mov'],
+    unfinished: [{ name: 'b.mov' }, { name: 'c.mov' }],
+    lost: [{ name: 'd.mov' }],
     problems: expect.arrayContaining(inHand.batches[0].refusals),
   });
   expect(app.state().health).toMatchObject({ damagedJobs: [], damagedPrefs: false });
+});
+
+test('a sentence that format 3 stored still shows, also after it is written again', async () => {
+  const app = await (await open(version3)).relaunch();
+  expect(JSON.parse(app.disk.entries['in-hand']).version).toBe(4);
+  expect(app.summary().problems.map(describeProblem)).toContain(
+    "This video won't fit in 7.5 MB. It needs 31 MB.",
+  );
 });
 
 test('an optional field or setting needs no new format, whichever release reads it', async () => {

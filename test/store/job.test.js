@@ -1,7 +1,7 @@
 import { selectTotalSaved, selectVideoCount } from '../../src/store/jobs';
 import { changePrefs } from '../../src/store/prefs';
 import { startBatch } from '../../src/store/queue/starting';
-import { orderProgressed, stopRequested } from '../../src/store/queue/queue';
+import { jobProgressed, stopRequested } from '../../src/store/queue/queue';
 import { settingsFor } from '../../src/utils/media/tools/compress';
 import { gate, HANG, launch, REQUEST, settle, TO_MP3, TO_WEBM } from '../support/store';
 
@@ -55,7 +55,7 @@ test('a row says what was made, where that differs from the plan', async () => {
   expect(job).toMatchObject({ ...made, durationMs: 59_900 });
   const mp3 = await app.run({}, TO_MP3);
   expect(mp3).toMatchObject({ container: 'mp3', picture: null, request: TO_MP3 });
-  expect((await app.relaunch()).state().history).toEqual({ [job.id]: job, [mp3.id]: mp3 });
+  expect((await app.relaunch()).state().jobs).toEqual({ [job.id]: job, [mp3.id]: mp3 });
 });
 
 test('an output larger than its source saves nothing', async () => {
@@ -150,7 +150,7 @@ test('the time remaining follows the pace of the current attempt', async () => {
   await app.start(HANG);
   await app.underWay();
   const step = (attempt, fraction, at) => {
-    app.dispatch(orderProgressed({ attempt, fraction, at }));
+    app.dispatch(jobProgressed({ attempt, fraction, at }));
     return [app.progress().live.attempt, app.progress().remainingMs];
   };
   expect(step(1, 0, 50_000)).toEqual([1, null]);

@@ -49,7 +49,9 @@ test('parts are shared in order, and their source counts once in what is saved',
 test('a part that fails is named, and is retried alone under the name that sorts in its place', async () => {
   const app = await inParts([{ failure: 'STALLED' }, PART, PART, PART]);
   await app.ending();
-  expect(app.summary().problems).toEqual([{ name: 'Holiday.MOV, part 1 of 3', code: 'STALLED' }]);
+  expect(app.summary().problems).toEqual([
+    { name: 'Holiday.MOV', part: { number: 1, count: 3 }, code: 'STALLED' },
+  ]);
   jest.useFakeTimers({
     now: Date.now() + 3_600_000,
     doNotFake: ['setImmediate', 'nextTick', 'setTimeout'],

@@ -1,7 +1,7 @@
-import { closeForm, selectOpenForm, selectReadingFor } from '../../src/store/form';
+import { selectOpenForm, selectReadingFor } from '../../src/store/form';
 import { cancelReading, pickVideos, reopen } from '../../src/store/picking';
 import { startBatch } from '../../src/store/queue/starting';
-import { dismissBatch } from '../../src/store/queue/batches';
+import { closeForm, dismissBatch } from '../../src/store/queue/batches';
 import { stopRequested } from '../../src/store/queue/queue';
 import { selectSourceClip } from '../../src/store/sources';
 import { sourceOf } from '../support/sources';

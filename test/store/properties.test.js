@@ -2,7 +2,6 @@ import fc from 'fast-check';
 import { isUnderWay } from '../../src/store/jobs';
 import { cancelReading, chooseToolForShared, pickVideos, reopen } from '../../src/store/picking';
 import { startBatch } from '../../src/store/queue/starting';
-import { isPending } from '../../src/store/queue/batches';
 import { skipRequested, stopRequested } from '../../src/store/queue/queue';
 import { dismissShared } from '../../src/store/shared';
 import { HANG, launch, REQUEST, settle } from '../support/store';
@@ -19,48 +18,47 @@ const video = fc.oneof(
 );
 
 const STEPS = {
-  order: (app, videos) => app.state().queue || app.order(videos),
+  startAll: (app, videos) => app.state().queue || app.startAll(videos),
   pick(app, videos) {
     app.device.picker.pick.mockImplementation(async () => app.device.videos(videos));
     return app.dispatch(pickVideos('compress', 'files'));
   },
   start: app => app.dispatch(startBatch(REQUEST)),
-  skip: app => app.dispatch(skipRequested(app.progress()?.order.id)),
+  skip: app => app.dispatch(skipRequested(app.progress()?.job.id)),
   stop: app => app.dispatch(stopRequested()),
   retry: app => app.retry(),
   suspend: app => app.device.suspend(),
   share: (app, videos) => app.device.shareIn(videos),
   choose: app => app.dispatch(chooseToolForShared('compress')),
   cancel: app => app.dispatch(cancelReading()),
-  reopen: app => app.dispatch(reopen(app.batch()?.orders[0]?.id)),
+  reopen: app => app.dispatch(reopen(app.batch()?.jobIds[0])),
   leave: app => app.goHome(),
 };
 
 const step = fc.record({
-  kind: fc.constantFrom(...Object.keys(STEPS), 'order', 'order', 'skip', 'retry', 'crash'),
+  kind: fc.constantFrom(...Object.keys(STEPS), 'startAll', 'startAll', 'skip', 'retry', 'crash'),
   videos: fc.array(video, { minLength: 1, maxLength: 4 }),
   turns: fc.nat(20),
 });
 
-/** Notes how many jobs run at once, and each way in which each run of an order is seen to end. */
+/** Notes how many jobs run at once, and each way in which each run of a job is seen to end. */
 function watch(app) {
   const seen = { mostRunning: 0, endings: [] };
   const runs = new Map();
   app.subscribe(() => {
     const running = app.jobs().filter(job => job.status === 'running');
     seen.mostRunning = Math.max(seen.mostRunning, running.length, app.disk.partials.size);
-    const orders = app.state().batches.flatMap(batch => batch.orders);
-    for (const order of orders) {
-      const endings = runs.get(order.id);
-      if (isPending(order) && endings?.length !== 0) {
-        runs.set(order.id, []);
-        seen.endings.push(runs.get(order.id));
-      } else if (!isPending(order) && endings && endings.at(-1) !== order.status) {
-        endings.push(order.status);
+    for (const job of app.jobs()) {
+      const endings = runs.get(job.id);
+      if (isUnderWay(job) && endings?.length !== 0) {
+        runs.set(job.id, []);
+        seen.endings.push(runs.get(job.id));
+      } else if (!isUnderWay(job) && endings && endings.at(-1) !== job.status) {
+        endings.push(job.status);
       }
     }
     for (const [id, endings] of runs) {
-      if (endings.length === 0 && !app.state().history[id]) {
+      if (endings.length === 0 && !app.state().jobs[id]) {
         endings.push('refused');
       }
     }
@@ -72,15 +70,13 @@ function watch(app) {
 function expectAtRest(app) {
   const done = app.jobs().filter(job => job.status === 'done');
   expect(app.jobs().filter(isUnderWay)).toEqual([]);
-  expect(Object.fromEntries(app.storedJobs().map(job => [job.id, job]))).toEqual(
-    app.state().history,
-  );
+  expect(Object.fromEntries(app.storedJobs().map(job => [job.id, job]))).toEqual(app.state().jobs);
   expect(Object.keys(app.disk.outputs).sort()).toEqual(done.map(job => job.outputName).sort());
   expect([...app.disk.thumbnails].sort()).toEqual(done.map(job => job.id).sort());
   expect(app.disk.partials.size).toBe(0);
 }
 
-test('after any run of orders, skips, failures and restarts, at most one job runs and every order ends exactly once', async () => {
+test('after any run of starts, skips, failures and restarts, at most one job runs and every job ends exactly once', async () => {
   const met = new Set();
   const steps = fc.array(step, { minLength: 4, maxLength: 14, size: 'max' });
   const property = fc.asyncProperty(steps, async planned => {

@@ -1,5 +1,5 @@
 import { startBatch } from '../../src/store/queue/starting';
-import { orderProgressed, skipRequested, stopRequested } from '../../src/store/queue/queue';
+import { jobProgressed, skipRequested, stopRequested } from '../../src/store/queue/queue';
 import { clearHistory } from '../../src/store/removal';
 import { settingsFor } from '../../src/utils/media/tools/compress';
 import { sourceOf } from '../support/sources';
@@ -13,8 +13,8 @@ beforeEach(async () => {
 });
 
 const lettered = videos => videos.map((video, i) => ({ name: 'abcde'[i], ...video }));
-const order = (videos, request) => app.order(lettered(videos), request);
-const skip = () => app.dispatch(skipRequested(app.progress().order.id));
+const order = (videos, request) => app.startAll(lettered(videos), request);
+const skip = () => app.dispatch(skipRequested(app.progress().job.id));
 const describeJob = job => `${job.sourceName} ${job.errorCode ?? job.status}`;
 const rows = (of = app) => of.jobs().map(describeJob).reverse();
 const started = () => device.media.produce.mock.calls.map(([work]) => work.video.name).join('');
@@ -37,7 +37,7 @@ test('one job runs and the others are queued, under one notice and one report', 
 });
 
 test('videos of one name give outputs of different names', async () => {
-  await app.order([{}, {}, {}]);
+  await app.startAll([{}, {}, {}]);
   await app.ending();
   expect(Object.keys(app.disk.outputs)).toHaveLength(3);
 });
@@ -74,11 +74,11 @@ test('a size limit is for each video, and one that cannot meet it is left out', 
   await app.ending();
   expect(device.media.produce.mock.calls.map(([{ plan }]) => plan.limitBytes)).toEqual([2e7, 2e7]);
   expect(app.summary().problems).toEqual([
-    { name: 'a', code: 'WONT_FIT', text: expect.stringMatching(/It needs \d+ MB/) },
+    { name: 'a', code: 'WONT_FIT', fit: expect.objectContaining({ limitBytes: 2e7 }) },
   ]);
 });
 
-test('videos are still read for their orders after the form has closed', async () => {
+test('videos are still read for their jobs after the form has closed', async () => {
   await order([{}, {}, {}]);
   app.goHome();
   await app.ending();
@@ -91,7 +91,7 @@ test('a failure stops no other, and Retry runs only what it can help', async () 
   await order([fails('ENGINE_STOPPED'), fails('INCOMPLETE'), {}]);
   await app.ending();
   expect(rows()).toEqual(['a ENGINE_STOPPED', 'b INCOMPLETE', 'c done']);
-  expect(app.summary()).toMatchObject({ unfinished: ['a'], diskFull: false });
+  expect(app.summary()).toMatchObject({ unfinished: [{ name: 'a' }], diskFull: false });
   await app.retry();
   await app.ending();
   expect(started()).toBe('abca');
@@ -113,7 +113,10 @@ test('a full disk stops the rest, and Retry does what is left', async () => {
   await order([{}, { runs: [{ failure: 'NO_STORAGE' }] }, {}]);
   await app.ending();
   expect([started(), ...rows()]).toEqual(['ab', 'a done', 'b NO_STORAGE', 'c NO_STORAGE']);
-  expect(app.summary()).toMatchObject({ unfinished: ['b', 'c'], diskFull: true });
+  expect(app.summary()).toMatchObject({
+    unfinished: [{ name: 'b' }, { name: 'c' }],
+    diskFull: true,
+  });
   expect(device.presence.end.mock.lastCall[0].body).toMatch(/Not enough storage\.$/);
   await app.retry();
   expect(app.progress()).toMatchObject({ position: 2, total: 3 });
@@ -135,11 +138,11 @@ test('Skip ends one video, and a second tap for it does not reach the next', asy
 test('a video that is skipped while it is being read holds up no other', async () => {
   await order([{}, { read: gate().passed }, {}]);
   await app.until(() => app.progress().position === 2);
-  expect(app.progress().order.source).toBeNull();
+  expect(app.progress().input.source).toBeUndefined();
   skip();
   await app.ending();
   expect(rows()).toEqual(['a done', 'b cancelled', 'c done']);
-  expect(app.summary().cancelled).toEqual(['b']);
+  expect(app.summary().cancelled).toEqual([{ name: 'b' }]);
   app.goHome();
 });
 
@@ -176,6 +179,56 @@ test('after a crash the finished jobs are done, and the rest are failed', async 
   expect(next.disk.partials.size).toBe(0);
 });
 
+describe('a throw', () => {
+  const fault = () => {
+    throw new TypeError('undefined is not a function');
+  };
+  beforeEach(() => jest.spyOn(console, 'error').mockImplementation(() => {}));
+  afterEach(() => jest.restoreAllMocks());
+
+  test.each([
+    ['before the job begins', () => jest.spyOn(device.presence, 'onSuspend')],
+    ['in its resolve', () => device.media.resolve],
+  ])('%s fails that job, and the rest go on', async (_, callOf) => {
+    callOf().mockImplementationOnce(fault);
+    await order([{}, {}]);
+    await app.ending();
+    expect(rows()).toEqual(['a UNEXPECTED', 'b done']);
+  });
+
+  test('beside a running job fails it once FFmpeg has exited, and the rest go on', async () => {
+    const exit = gate();
+    device.exit = exit.passed;
+    await order([{ runs: [{ ticks: [0.3, null], hang: true }] }, {}]);
+    await settle();
+    expect(rows()).toEqual(['a running', 'b queued']);
+    exit.open();
+    await app.ending();
+    expect(rows()).toEqual(['a UNEXPECTED', 'b done']);
+  });
+
+  test('in a read fails that video, and the next is read', async () => {
+    jest.spyOn(device.picker, 'fetch').mockImplementationOnce(fault);
+    await order([{}, {}]);
+    await app.ending();
+    expect([rows(), app.summary().problems]).toEqual([
+      ['b done'],
+      [{ name: 'a', code: 'UNEXPECTED' }],
+    ]);
+  });
+
+  test('in a notification or a release stops no job, and no later batch', async () => {
+    const { begin, progress, end } = device.presence;
+    [begin, progress, end, device.picker.release].forEach(call => call.mockImplementation(fault));
+    await app.run();
+    app.goHome();
+    await app.run();
+    app.goHome();
+    expect(app.jobs()).toMatchObject([{ status: 'done' }, { status: 'done' }]);
+    expect(device.released()).toEqual(device.handedOver);
+  });
+});
+
 test('Clear history leaves the rows of a queue that is under way', async () => {
   await order([{}, { runs: [HANG] }, {}]);
   await app.underWay(2);
@@ -188,19 +241,19 @@ test("progress and the time remaining are the whole queue's, weighed by length",
   await order([{ runs: [HANG] }, { facts: long }]);
   await app.underWay();
   await settle();
-  app.dispatch(orderProgressed({ attempt: 1, fraction: 0, at: 0 }));
-  app.dispatch(orderProgressed({ attempt: 1, fraction: 0.5, at: 5000 }));
+  app.dispatch(jobProgressed({ attempt: 1, fraction: 0, at: 0 }));
+  app.dispatch(jobProgressed({ attempt: 1, fraction: 0.5, at: 5000 }));
   expect(app.progress()).toMatchObject({ fraction: 0.125, remainingMs: 35_000 });
 });
 
-test('with 200, a step of progress touches no order and no row, and each source is read once', async () => {
-  await app.order([{ runs: [HANG] }, ...Array(199).fill({ runs: [{ ticks: [] }] })]);
-  await app.until(() => app.batch().orders.every(each => each.source));
+test('with 200, a step of progress touches no batch and no row, and each source is read once', async () => {
+  await app.startAll([{ runs: [HANG] }, ...Array(199).fill({ runs: [{ ticks: [] }] })]);
+  await app.until(() => Object.values(app.batch().inputs).every(each => each.source));
   await app.underWay();
   const before = app.state();
-  app.dispatch(orderProgressed({ attempt: 1, fraction: 0.9, at: 0 }));
+  app.dispatch(jobProgressed({ attempt: 1, fraction: 0.9, at: 0 }));
   expect(app.state().batches).toBe(before.batches);
-  expect(app.state().history).toBe(before.history);
+  expect(app.state().jobs).toBe(before.jobs);
   skip();
   await app.ending();
   expect(app.summary().done).toHaveLength(199);

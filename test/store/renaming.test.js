@@ -33,7 +33,7 @@ test('a name that any file has, or a row whose file is missing, is not taken', a
   await app.dispatch(renameOutput(job.id, 'UNLISTED'));
   await app.dispatch(renameOutput(job.id, other.outputName));
   expect(app.device.files.renameOutput).not.toHaveBeenCalled();
-  expect(app.state().message).toMatch(/^Couldn't rename/);
+  expect(app.toast()).toMatch(/^Couldn't rename/);
 });
 
 test.each([
@@ -43,7 +43,7 @@ test.each([
   callOf(app.device).mockRejectedValue(new Error('I/O'));
   await app.dispatch(renameOutput(job.id, 'New'));
   expect([app.jobs(), Object.keys(app.disk.outputs)]).toEqual([[job], [job.outputName]]);
-  expect(app.state().message).toMatch(/^Couldn't rename/);
+  expect(app.toast()).toMatch(/^Couldn't rename/);
 });
 
 test('after a kill at any moment of a rename, the row has its file', async () => {

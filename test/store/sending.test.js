@@ -9,7 +9,7 @@ let jobs;
 beforeEach(async () => {
   app = await launch();
   gallery = app.device.gallery;
-  await app.order([{}, {}, {}]);
+  await app.startAll([{}, {}, {}]);
   await app.ending();
   jobs = app.summary().done;
 });
@@ -38,7 +38,7 @@ test('a save that is denied or fails is not marked saved', async () => {
   gallery.save.mockResolvedValueOnce('denied').mockRejectedValueOnce(new Error('ENOSPC'));
   expect(await save([jobs[0]])).toBe('denied');
   await save([jobs[0]]);
-  expect(app.state().message).toBe("Couldn't save to the gallery. Not enough storage.");
+  expect(app.toast()).toBe("Couldn't save to the gallery. Not enough storage.");
   expect(saved()).toEqual([false, false, false]);
 });
 
@@ -48,7 +48,7 @@ test('Save all asks for permission once, and goes on after a failure', async () 
   expect(gallery.save).toHaveBeenCalledTimes(1);
   await save(jobs);
   expect(saved()).toEqual([false, true, true]);
-  expect(app.state().message).toBe("Couldn't save 1 of the files. Try again.");
+  expect(app.toast()).toBe("Couldn't save 1 of the files. Try again.");
 });
 
 test('what the gallery cannot take is saved to Files once, and backing out saves nothing', async () => {
@@ -78,7 +78,7 @@ test('several are shared in one sheet, and rows with no file are passed over', a
 test('a share that fails is told', async () => {
   app.device.share.mockRejectedValue(new Error('I/O'));
   await app.dispatch(shareOutputs(jobs.map(job => job.id)));
-  expect(app.state().message).toBe("Couldn't share them. Try again.");
+  expect(app.toast()).toBe("Couldn't share them. Try again.");
 });
 
 test('a saved file is saved again only when that is asked for', async () => {
@@ -93,10 +93,10 @@ test('Save and Share of several say what they skipped, also of a file that was o
   app.disk.outputs[jobs[1].outputName] = 0;
   await save([...jobs, failed]);
   const skipped = 'Skipped 1 whose file is missing, and 1 that made no file';
-  expect(app.state().message).toBe(`${skipped}, and 1 already saved.`);
+  expect(app.toast()).toBe(`${skipped}, and 1 already saved.`);
   expect(saved().slice(0, 3)).toEqual([true, false, true]);
   await app.dispatch(shareOutputs([...jobs, failed].map(job => job.id)));
-  expect(app.state().message).toBe(`${skipped}.`);
+  expect(app.toast()).toBe(`${skipped}.`);
 });
 
 test('a file that goes during its save gets no "Try again", and is no longer ready', async () => {
@@ -105,6 +105,6 @@ test('a file that goes during its save gets no "Try again", and is no longer rea
     throw new Error('ENOENT');
   });
   await save([jobs[0]]);
-  expect(app.state().message).toBe('This file was deleted or emptied outside the app.');
+  expect(app.toast()).toBe('This file was deleted or emptied outside the app.');
   expect(app.summary()).toMatchObject({ total: 3, ready: jobs.slice(1) });
 });

@@ -19,11 +19,17 @@ export const launchBrowser = () => chromium.launch({ executablePath: process.env
 /**
  * Opens the app at phone size. `problems` gathers page errors, and requests that leave the host.
  * `insets` are a phone's safe areas, `textScale` its text size, and the other options Playwright's.
+ * A `tapGuardMs` of null leaves the app its own.
  */
-export async function openApp(browser, host, { insets, textScale, ...options } = {}) {
+export async function openApp(
+  browser,
+  host,
+  { insets, textScale, tapGuardMs = 1, ...options } = {},
+) {
   const context = await browser.newContext({ viewport: { width: 390, height: 844 }, ...options });
   context.setDefaultTimeout(PATIENCE_MS);
   await giveSystemFont(context);
+  await context.addInitScript(ms => (window.tapGuardMs = ms), tapGuardMs);
   const page = await context.newPage();
   // One for all: a second session would undo the first one's safe areas.
   const devTools = await context.newCDPSession(page);

@@ -1,12 +1,12 @@
 import { createStore } from '../../src/store/createStore';
-import { closeForm } from '../../src/store/form';
 import { selectJobs } from '../../src/store/jobs';
 import { pickVideos } from '../../src/store/picking';
-import { dismissBatch } from '../../src/store/queue/batches';
+import { closeForm, dismissBatch } from '../../src/store/queue/batches';
 import { startBatch, retryBatch } from '../../src/store/queue/starting';
 import { selectProgress } from '../../src/store/queue/progress';
 import { selectBatchEnd, selectSummary } from '../../src/store/queue/summary';
 import { settingsFor } from '../../src/utils/media/tools/compress';
+import { describeToasts } from '../../src/utils/text/toasts';
 import { fakeDevice, turn } from './fakeDevice';
 
 export const REQUEST = { tool: 'compress', settings: settingsFor('balanced') };
@@ -36,6 +36,7 @@ export async function launch(device = fakeDevice(), early = () => {}) {
     subscribe: store.subscribe,
     state: store.getState,
     jobs: () => selectJobs(store.getState()),
+    toast: () => describeToasts(store.getState().toast),
     storedJobs: () =>
       Object.entries(device.disk.entries)
         .filter(([key]) => key.startsWith('job.'))
@@ -68,18 +69,18 @@ export async function launch(device = fakeDevice(), early = () => {}) {
       const opens = form => form.items?.some(item => item.status === 'ready') ?? true;
       return app.until(({ form }) => opens(form) && form);
     },
-    async order(videos, request = REQUEST) {
+    async startAll(videos, request = REQUEST) {
       await app.pick(videos, request.tool);
       return store.dispatch(startBatch(request));
     },
-    start: (run = {}, request) => app.order([{ runs: [run] }], request),
+    start: (run = {}, request) => app.startAll([{ runs: [run] }], request),
     underWay: (position = 1) =>
       app.until(() => app.progress()?.position === position && app.progress().live.fraction > 0),
     ending: () => app.until(state => selectBatchEnd(state, app.batch()?.id)),
     async run(run, request) {
       await app.start(run, request);
       await app.ending();
-      return app.state().history[app.batch().orders[0].id];
+      return app.state().jobs[app.batch().jobIds[0]];
     },
     /** What the screens do on the way back to Home, when the user is done with all. */
     goHome() {

@@ -29,7 +29,7 @@ const ARROWS = { x: ['chevron-left', 'chevron-right'], y: ['chevron-up', 'chevro
 /** The frame over a preview, with the rest dimmed. A drag redraws only this, until it is released. */
 export function CropFrame({ picture, turn, crop, stage, onChange, onTap }: Props) {
   const [heldPct, setHeldPct] = useState<number | null>(null);
-  // A release can come before the last move has been drawn.
+  // The finger can lift before React has rendered its last move.
   const lastHeld = useRef(crop.atPct);
   const atPct = heldPct ?? crop.atPct;
   const { whole, frame, axis, room } = frameOf(picture, { turn, crop: { ...crop, atPct } });

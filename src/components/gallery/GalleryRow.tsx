@@ -28,7 +28,7 @@ interface Props {
 export function GalleryRow(props: Props) {
   const { name, figures, bar, note, fault, chosen } = props;
   const { outlineVariant, outline, onSurface } = useColours();
-  // An empty file's share is no number.
+  // The share of a file of 0 bytes is NaN.
   const width = (share: number) => ({ width: `${Math.max(1, share * 100 || 0)}%` as const });
   return (
     <View role="listitem" style={[styles.row, { borderColor: outlineVariant }]}>

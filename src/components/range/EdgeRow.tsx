@@ -46,7 +46,7 @@ export function EdgeRow({ edge, edit, durationMs, onChange, onSetHere }: Props) 
     });
   }
 
-  // What cannot be used stays, with its fault, so that no other span is taken for it.
+  // A bad time stays in the field with its error, so that the user does not start the earlier span unawares.
   function leave() {
     setFocused(false);
     if (typed && !(typed.fault && typed.text.trim())) {

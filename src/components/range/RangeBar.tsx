@@ -48,7 +48,7 @@ export function RangeBar({ ref, span, view, durationMs, children, onScrub, onCha
   const [barWidth, setBarWidth] = useState(0);
   const [playheadMs, setPlayheadMs] = useState(span.startMs);
   const [held, setHeld] = useState<Span | null>(null);
-  // A release can come before the last move has been drawn.
+  // The finger can lift before React has rendered its last move.
   const lastHeld = useRef(span);
   useImperativeHandle(ref, () => ({ movePlayhead: setPlayheadMs, isHeld: () => held !== null }), [
     held,

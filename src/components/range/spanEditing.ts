@@ -24,7 +24,7 @@ const MAX_OFFER_MS = 10_000;
 
 const onStep = (ms: number) => Math.round(ms / STEP_MS) * STEP_MS;
 
-/** What reads as the video's length is its very end. */
+/** A time that rounds to the same tenth as the video's length is its very end. */
 const placed = (ms: number, durationMs: number) =>
   onStep(ms) >= onStep(durationMs) ? durationMs : Math.max(0, onStep(ms));
 

@@ -20,7 +20,7 @@ const PROMISES: Record<Tool, string> = {
 const MARK = { least: 24, most: 104, shareOfRoom: 0.72 };
 
 interface Props {
-  /** Stands in for a tool's promise. */
+  /** Replaces the line under a tool's name. */
   captions?: Partial<Record<Tool, string>>;
   disabled?: boolean;
   onChoose(tool: Tool): void;

@@ -20,7 +20,7 @@ const measured = (measure: (report: Report) => void) =>
   );
 
 export interface ScrollerProps {
-  /** What is told at the top of the content. Each new one scrolls there. */
+  /** Whenever this changes, the content scrolls to its top, where a new message stands. */
   news?: object | boolean;
   children?: ReactNode;
 }

@@ -16,8 +16,13 @@ import {
 } from 'react';
 import { StyleSheet, View } from 'react-native';
 
+declare global {
+  /** Tests set this before the app loads, so that they need not wait at each tap. */
+  var tapGuardMs: number | undefined;
+}
+
 /** Longer than a double tap, and than it takes to hold back a finger that is on its way. */
-const GUARD_MS = 450;
+const GUARD_MS = globalThis.tapGuardMs ?? 450;
 
 const GuardContext = createContext(() => {});
 

@@ -6,7 +6,7 @@ const LARGE = 1.4;
 
 export const useLargeText = (): boolean => useWindowDimensions().fontScale > LARGE;
 
-/** True inside what stays in view while the rest scrolls. All room that its text takes is the content's. */
+/** True inside a header or footer, whose text grows less, since its height is taken from the content. */
 export const Pinned = createContext(false);
 
 /** The most that pinned text grows, as in the system's own bars. */

@@ -21,7 +21,7 @@ export const FIGURE_LINE = {
 const condensed = (fontSize: number, lineHeight: number, letterSpacing = 0.3) =>
   ({
     fontFamily: 'BarlowCondensed-Bold',
-    // The file is the bold cut. Asking for bold as well would make Android look for another.
+    // The font file is bold already. With a `fontWeight` too, Android would look for a `_bold` file and fall back.
     fontWeight: '400',
     fontSize,
     lineHeight,

@@ -1,24 +1,30 @@
 import type { Action } from '../../components/ui/ActionButton';
 import { Callout } from '../../components/ui/Callout';
-import { isLeftAsItIs, type FailureCode } from '../../utils/media/failure';
-import { failureMessage } from '../../utils/text/messages';
+import type { Refusal } from '../../store/storage/format';
+import { isLeftAsItIs } from '../../utils/media/failure';
+import { nameWithPart } from '../../utils/text/parts';
+import { describeProblem } from '../../utils/text/problems';
 
-interface Props {
-  of: { name: string | null; code: FailureCode; text?: string }[];
-  /** Under the last notice. */
-  action?: Action;
-}
+/** A pick that failed as a whole has no name. */
+type Problem = Omit<Refusal, 'name'> & { name: string | null };
 
-/** One notice for each cause, with the names of its files. */
-export function Problems({ of, action }: Props) {
-  const told = of.map(({ name, code, text = failureMessage(code) }) => ({ name, code, text }));
-  return [...new Set(told.map(({ text }) => text))].map((text, i, all) => (
-    <Callout
-      key={text}
-      fault={told.some(each => each.text === text && !isLeftAsItIs(each.code))}
-      text={text}
-      detail={told.flatMap(each => (each.text === text && each.name) || []).join('\n') || undefined}
-      action={i === all.length - 1 ? action : undefined}
-    />
-  ));
+const causeOf = ({ code, fit, text }: Problem) => JSON.stringify([code, fit, text]);
+
+/** One callout for each cause, with the names of its files. `action` stands under the last. */
+export function Problems({ of, action }: { of: Problem[]; action?: Action }) {
+  const causes = [...new Map(of.map(problem => [causeOf(problem), problem]))];
+  return causes.map(([cause, problem], i) => {
+    const names = of
+      .filter(each => causeOf(each) === cause)
+      .flatMap(({ name, part }) => (name ? nameWithPart({ name, part }) : []));
+    return (
+      <Callout
+        key={cause}
+        fault={!isLeftAsItIs(problem.code)}
+        text={describeProblem(problem)}
+        detail={names.join('\n') || undefined}
+        action={i === causes.length - 1 ? action : undefined}
+      />
+    );
+  });
 }

@@ -5,8 +5,9 @@ import { EmptyState } from '../../components/ui/EmptyState';
 import { useColours } from '../../components/ui/theme';
 import { ToastText } from '../../components/ui/Toast';
 import { useAppDispatch, useAppSelector } from '../../store/hooks';
-import { messageDismissed } from '../../store/message';
+import { toastDismissed } from '../../store/toast';
 import { refreshOutputs } from '../../store/outputs';
+import { describeToasts } from '../../utils/text/toasts';
 
 const TOAST_MS = 6000;
 
@@ -22,11 +23,11 @@ function Launching() {
   );
 }
 
-/** Around every screen: waits for the stored state, and shows passing messages. */
+/** Around every screen: waits for the stored state, and shows toasts. */
 export function Shell({ children }: { children: ReactNode }) {
   const dispatch = useAppDispatch();
   const launched = useAppSelector(state => state.health.launched);
-  const message = useAppSelector(state => state.message);
+  const toasts = useAppSelector(state => state.toast);
   const { background } = useColours();
 
   useEffect(() => {
@@ -40,15 +41,15 @@ export function Shell({ children }: { children: ReactNode }) {
   }, [dispatch]);
 
   useEffect(() => {
-    if (message !== null) {
-      const timer = setTimeout(() => dispatch(messageDismissed(message)), TOAST_MS);
+    if (toasts.length > 0) {
+      const timer = setTimeout(() => dispatch(toastDismissed()), TOAST_MS);
       return () => clearTimeout(timer);
     }
-  }, [dispatch, message]);
+  }, [dispatch, toasts]);
 
   return (
     <View style={[styles.fill, { backgroundColor: background }]}>
-      <ToastText value={message}>{launched ? children : <Launching />}</ToastText>
+      <ToastText value={describeToasts(toasts)}>{launched ? children : <Launching />}</ToastText>
     </View>
   );
 }

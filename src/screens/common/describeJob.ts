@@ -16,6 +16,7 @@ const STATUSES: Record<Job['status'], string> = {
   done: 'Done',
   failed: 'Failed',
   cancelled: 'Cancelled',
+  noFile: 'No file',
 };
 
 export const statusOf = (job: Job, missing: boolean): string =>
@@ -52,7 +53,7 @@ export function rowOf(job: Job, missing: boolean, thumbnailUrl: (jobId: string) 
   const done = job.status === 'done' ? job : null;
   const status = statusOf(job, missing);
   const part = partOf(job.request);
-  const before = job.status === 'queued' ? undefined : job.sourceSizeBytes;
+  const before = 'sourceSizeBytes' in job ? job.sourceSizeBytes : undefined;
   return {
     name: nameOf(job),
     thumbnail: {

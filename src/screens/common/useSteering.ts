@@ -1,15 +1,13 @@
 /** The store holds the work, and the screens follow it. The tabs lie under every screen, so they steer. */
 import { useNavigationState, type NavigationState } from '@react-navigation/native';
-import { useDeferredValue, useEffect, useRef } from 'react';
+import { useEffect, useRef } from 'react';
 import { isPromptOpen } from '../../components/ui/Prompt';
 import type { StackProps, StackRoutes } from '../../navigators/routes';
-import { closeForm, selectHasForm, selectOpenForm } from '../../store/form';
-import { FREEING_BATCH } from '../../store/freeSpace/swaps';
+import { selectHasForm, selectOpenForm } from '../../store/form';
 import { useAppDispatch, useAppSelector } from '../../store/hooks';
-import { messageDismissed, messageShown } from '../../store/message';
-import { dismissFinished, selectBatch } from '../../store/queue/batches';
+import { toastDismissed, toastShown } from '../../store/toast';
+import { closeForm, dismissFinished } from '../../store/queue/batches';
 import { selectSharedCount } from '../../store/shared';
-import { describeWaiting } from '../../utils/text/batches';
 
 type Navigation = StackProps<'Tabs'>['navigation'];
 type Routes = NavigationState<StackRoutes>['routes'];
@@ -39,22 +37,9 @@ function useBatches(navigation: Navigation, routes: Routes): boolean {
   return batchId !== undefined;
 }
 
-/** Free up space has no summary: its own screen tells what came of its batch. */
-function useFreeingEnd(navigation: Navigation, routes: Routes): void {
-  const isOver = useAppSelector(state => !selectBatch(state, FREEING_BATCH));
-  const isShown = paramsOf(routes, 'Processing')?.batchId === FREEING_BATCH;
-  // A render later, by when Processing has stopped holding the user back.
-  const mayLeave = useDeferredValue(isOver) && isOver && isShown;
-  useEffect(() => {
-    if (mayLeave) {
-      navigation.popTo('FreeSpace');
-    }
-  }, [navigation, mayLeave]);
-}
-
 /**
- * Opens a form's form from where it was begun, or from Home: a slow read opens nothing over what
- * the user has gone on to. The form closes when the user leaves its form.
+ * Opens a form's screen from where it was begun, or from Home: a slow read opens nothing over what
+ * the user has gone on to. The form closes when the user leaves its screen.
  */
 function useForm(navigation: Navigation, routes: Routes, batchComesFirst: boolean): void {
   const dispatch = useAppDispatch();
@@ -91,9 +76,9 @@ function useShares(navigation: Navigation, routes: Routes): number {
     if (count > before && free && !isPromptOpen()) {
       navigation.popTo('Tabs', { screen: 'Home' });
     } else if (count > before) {
-      dispatch(messageShown(describeWaiting(count)));
+      dispatch(toastShown({ code: 'sharesWait', count }));
     } else if (inView || count < before) {
-      dispatch(messageDismissed(describeWaiting(before)));
+      dispatch(toastDismissed('sharesWait'));
     }
   }, [dispatch, navigation, count, free, inView]);
   return count;
@@ -102,7 +87,6 @@ function useShares(navigation: Navigation, routes: Routes): number {
 export function useSteering(navigation: Navigation) {
   const routes = useNavigationState(state => state.routes) as Routes;
   const batchComesFirst = useBatches(navigation, routes);
-  useFreeingEnd(navigation, routes);
   useForm(navigation, routes, batchComesFirst);
   return { sharedCount: useShares(navigation, routes) };
 }

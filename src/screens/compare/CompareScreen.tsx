@@ -102,7 +102,7 @@ function Compare({ job, made, before, framed, plan, onBack }: Props) {
 
 export function CompareScreen({ navigation, route }: StackProps<'Compare'>) {
   const { jobId } = route.params;
-  const job = useAppSelector(state => state.history[jobId]);
+  const job = useAppSelector(state => state.jobs[jobId]);
   const sourceClip = useLast(useAppSelector(state => selectSourceClip(state, jobId)));
   const before = useMemo(
     () =>

@@ -2,7 +2,7 @@ import { useEffect, useState } from 'react';
 import { useDeviceFacts, type Clip, type FrameRequest, type Loan } from '../../store/hooks';
 import { asFailure, type FailureCode } from '../../utils/media/failure';
 
-/** A slider that is still moving asks for nothing. */
+/** The debounce: no frame is read while the slider moves. */
 const SETTLE_MS = 150;
 
 export type FramePairRequest = [SideRequest, SideRequest];

@@ -1,11 +1,12 @@
 import type { StackProps } from '../../navigators/routes';
 import { useAppSelector } from '../../store/hooks';
+import { selectFreeSpaceBatch } from '../../store/queue/batches';
 import { Choosing } from './Choosing';
 import { Replacing } from './Replacing';
 
 /** The gallery's list, until videos are chosen. Then what has become of them, until the user is done. */
 export function FreeSpaceScreen({ navigation }: StackProps<'FreeSpace'>) {
-  const hasChosen = useAppSelector(state => state.freeing.swaps.length > 0);
+  const hasChosen = useAppSelector(state => selectFreeSpaceBatch(state) !== undefined);
   return hasChosen ? (
     <Replacing
       onBack={navigation.goBack}

@@ -39,9 +39,9 @@ interface Props {
 export const ListedRow = memo(function Row({ row, largestBytes, ...props }: Props) {
   const { id, name, sizeBytes, takenAt } = row.video;
   const seen = useAppSelector(state => state.listing.seen[id]);
-  const { reason, mayTry, keptBytes, durationMs } = prospectOf(row, seen);
-  const after = reason || keptBytes === null ? sizeBytes : keptBytes;
-  const little = !reason && keptBytes === sizeBytes ? ' · May not shrink' : '';
+  const { reason, mayTry, forecastBytes, durationMs } = prospectOf(row, seen);
+  const after = reason || forecastBytes === null ? sizeBytes : forecastBytes;
+  const little = !reason && forecastBytes === sizeBytes ? ' · May not shrink' : '';
   return (
     <GalleryRow
       name={name}

@@ -7,27 +7,27 @@ import { Prompt } from '../../components/ui/Prompt';
 import { Remark } from '../../components/ui/Remark';
 import { Screen } from '../../components/ui/Screen';
 import { Waiting } from '../../components/ui/Waiting';
-import { carryOn, openOriginal } from '../../store/freeSpace/making';
+import { carryOn, openOriginal } from '../../store/freeSpace/shrinking';
 import { replaceOriginals } from '../../store/freeSpace/replacing';
-import { closeSwaps, review } from '../../store/freeSpace/settling';
+import { closeBatch, review } from '../../store/freeSpace/settling';
 import {
-  selectSwapLines,
-  spareToggled,
+  selectLines,
+  changed,
+  type GalleryJob,
   type Stage,
-  type SwapLine,
-} from '../../store/freeSpace/swaps';
+  type Line,
+} from '../../store/freeSpace/replacements';
 import { stopSaving } from '../../store/freeSpace/work';
 import { useAppDispatch, useAppSelector } from '../../store/hooks';
-import type { Swap } from '../../store/storage/freeingFormat';
 import { formatBytes, formatCount } from '../../utils/text/units';
 import { StorageWarning } from '../common/StorageWarning';
 import { isLacking, NoAccess } from './NoAccess';
-import { PlainList, ReadyList } from './SwapLists';
+import { PlainList, ReadyList } from './ReplacementLists';
 import { useGalleryKind, useWheneverInView } from './useGallery';
 import { BINS, lossesOf } from './words';
 
-function Plate({ lines, caption }: { lines: SwapLine[]; caption: string }) {
-  const before = lines.reduce((sum, { swap }) => sum + swap.original.sizeBytes, 0);
+function Plate({ lines, caption }: { lines: Line[]; caption: string }) {
+  const before = lines.reduce((sum, { job }) => sum + job.replacement.original.sizeBytes, 0);
   const after = lines.reduce((sum, { copyBytes }) => sum + (copyBytes ?? 0), 0);
   return (
     <SizeBars
@@ -39,13 +39,13 @@ function Plate({ lines, caption }: { lines: SwapLine[]; caption: string }) {
   );
 }
 
-function ReplacePrompt({ lines, onClose }: { lines: SwapLine[]; onClose(): void }) {
+function ReplacePrompt({ lines, onClose }: { lines: Line[]; onClose(): void }) {
   const dispatch = useAppDispatch();
   const kind = useGalleryKind();
   const limited = useAppSelector(state => state.listing.access === 'limited') && kind === 'ios';
   const { name, emptying, notCarried } = BINS[kind];
-  const lossy = lines.filter(({ swap }) => lossesOf(swap, kind).length > 0).length;
-  const replace = () => dispatch(replaceOriginals(lines.map(({ swap }) => swap.original.id)));
+  const lossy = lines.filter(({ job }) => lossesOf(job, kind).length > 0).length;
+  const replace = () => dispatch(replaceOriginals(lines.map(({ job }) => job.id)));
   return (
     <Prompt
       title="Before you replace"
@@ -66,14 +66,14 @@ function ReplacePrompt({ lines, onClose }: { lines: SwapLine[]; onClose(): void 
   );
 }
 
-function DiscardPrompt({ lines, onClose }: { lines: SwapLine[]; onClose(): void }) {
+function DiscardPrompt({ lines, onClose }: { lines: Line[]; onClose(): void }) {
   const dispatch = useAppDispatch();
-  const saved = lines.some(({ swap }) => swap.copy !== null);
+  const saved = lines.some(({ job }) => job.replacement.copy !== null);
   return (
     <Prompt
       title={lines.length > 0 ? 'Discard the unused copies?' : 'Shrink no more?'}
       text={`The originals that were not replaced stay as they are, and the app drops its copies of them.${saved ? ' A copy that is in the gallery already stays there.' : ''}`}
-      actions={[{ label: 'Discard', kind: 'danger', onPress: () => dispatch(closeSwaps()) }]}
+      actions={[{ label: 'Discard', kind: 'danger', onPress: () => dispatch(closeBatch()) }]}
       onClose={onClose}
     />
   );
@@ -87,9 +87,9 @@ interface Props {
 /** What has become of the chosen videos, and the next step for them. */
 export function Replacing({ onBack, onCompare }: Props) {
   const dispatch = useAppDispatch();
-  const lines = useAppSelector(selectSwapLines);
+  const lines = useAppSelector(selectLines);
   const access = useAppSelector(state => state.listing.access);
-  const step = useAppSelector(state => state.freeingWork.step);
+  const step = useAppSelector(state => state.freeSpaceWork.step);
   const bin = BINS[useGalleryKind()];
   const [asking, setAsking] = useState<'replace' | 'discard' | null>(null);
 
@@ -99,20 +99,20 @@ export function Replacing({ onBack, onCompare }: Props) {
 
   const at = (stage: Stage) => lines.filter(line => line.stage === stage);
   const [ready, waiting, replaced] = [at('ready'), at('waiting'), at('replaced')];
-  const ticked = ready.filter(({ swap }) => !swap.spared);
+  const ticked = ready.filter(({ job }) => !job.replacement.spared);
   const isOver = ready.length + waiting.length === 0;
   const busy = step !== null;
 
-  async function compare(swap: Swap) {
-    if (await dispatch(openOriginal(swap))) {
-      onCompare(swap.jobId);
+  async function compare(job: GalleryJob) {
+    if (await dispatch(openOriginal(job))) {
+      onCompare(job.id);
     }
   }
 
   if (isLacking(access)) {
     // Without the gallery nothing is dropped, so there is nothing to ask.
     const giveUp = (
-      <ActionButton kind="plain" label="Give up" onPress={() => dispatch(closeSwaps())} />
+      <ActionButton kind="plain" label="Give up" onPress={() => dispatch(closeBatch())} />
     );
     return <NoAccess access={access} corner={giveUp} onBack={onBack} />;
   }
@@ -149,7 +149,7 @@ export function Replacing({ onBack, onCompare }: Props) {
             kind="main"
             label={isOver ? 'Done' : `Keep ${formatCount(ready.length, 'original')}`}
             busy={busy}
-            onPress={() => (isOver ? dispatch(closeSwaps()) : setAsking('discard'))}
+            onPress={() => (isOver ? dispatch(closeBatch()) : setAsking('discard'))}
           />
         )}
       </>
@@ -191,7 +191,7 @@ export function Replacing({ onBack, onCompare }: Props) {
       <ReadyList
         lines={ready}
         busy={busy}
-        onToggle={swap => dispatch(spareToggled(swap))}
+        onToggle={job => dispatch(changed(job, { spared: !job.replacement.spared }))}
         onCompare={compare}
       />
       <PlainList title="Still to shrink" lines={waiting} />

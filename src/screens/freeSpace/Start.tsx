@@ -4,7 +4,7 @@ import { AppText } from '../../components/ui/AppText';
 import { Prompt } from '../../components/ui/Prompt';
 import { Remark } from '../../components/ui/Remark';
 import { glanceAt, MOST_CHOSEN, prospectOf, type Listed } from '../../store/freeSpace/listing';
-import { makeCopies } from '../../store/freeSpace/making';
+import { makeCopies } from '../../store/freeSpace/shrinking';
 import { thoseThatFit } from '../../store/freeSpace/room';
 import { useAppDispatch, useAppSelector } from '../../store/hooks';
 import { failureMessage } from '../../utils/text/messages';
@@ -34,7 +34,7 @@ export function Start({ rows }: { rows: Listed[] }) {
   const dispatch = useAppDispatch();
   const seen = useAppSelector(state => state.listing.seen);
   const freeBytes = useAppSelector(state => state.listing.freeBytes);
-  const busy = useAppSelector(state => state.freeingWork.step !== null);
+  const busy = useAppSelector(state => state.freeSpaceWork.step !== null);
   const [asking, setAsking] = useState(false);
 
   useGlances(rows);
@@ -43,8 +43,8 @@ export function Start({ rows }: { rows: Listed[] }) {
     .map(each => ({ ...each.video, ...prospectOf(each, seen[each.video.id]) }))
     .filter(({ mayTry }) => mayTry);
   const savedBytes = chosen.reduce(
-    (sum, { sizeBytes, keptBytes, reason }) =>
-      sum + (reason || keptBytes === null ? 0 : sizeBytes - keptBytes),
+    (sum, { sizeBytes, forecastBytes, reason }) =>
+      sum + (reason || forecastBytes === null ? 0 : sizeBytes - forecastBytes),
     0,
   );
   const fitting = thoseThatFit(chosen, freeBytes ?? Infinity).length;
@@ -52,7 +52,7 @@ export function Start({ rows }: { rows: Listed[] }) {
   const refusal =
     (chosen.length > MOST_CHOSEN && failureMessage('TOO_MANY')) ||
     (chosen.length > 0 && fitting === 0 && 'No room for a copy yet. Begin with a smaller video.');
-  const unmeasured = chosen.some(({ keptBytes }) => keptBytes === null) ? ' or more' : '';
+  const unmeasured = chosen.some(({ forecastBytes }) => forecastBytes === null) ? ' or more' : '';
   const promise = savedBytes > 0 ? `Frees about ${formatBytes(savedBytes)}${unmeasured}` : null;
   return (
     <>

@@ -1,8 +1,10 @@
 import { format } from 'date-fns/format';
 import type { GalleryKind } from '../../store/freeSpace/listing';
-import type { Reason, Swap } from '../../store/storage/freeingFormat';
+import type { GalleryJob } from '../../store/freeSpace/replacements';
+import type { Reason } from '../../store/storage/replacementFormat';
 import { FAILURE_CODES, type FailureCode } from '../../utils/media/failure';
 import { failureMessage } from '../../utils/text/messages';
+import { describeNotice } from '../../utils/text/notices';
 
 const LEFT = 'This video is left as it is.';
 
@@ -69,11 +71,9 @@ export const BINS: Record<GalleryKind, BinWords> = {
 const DAY_MS = 86_400_000;
 
 /** What this video's copy lacks. A phone's gallery dates a copy by what its file holds. */
-export function lossesOf({ read, original }: Swap, kind: GalleryKind): string[] {
-  if (!read) {
-    return [];
-  }
-  const { losses, capturedAt } = read;
+export function lossesOf(job: GalleryJob, kind: GalleryKind): string[] {
+  const { original, capturedAt, sentences } = job.replacement;
+  const losses = sentences ?? ('losses' in job ? job.losses : undefined)?.map(describeNotice) ?? [];
   const moves = !capturedAt || Math.abs(Date.parse(capturedAt) - original.takenAt) > DAY_MS;
   const day = capturedAt ? formatDay(capturedAt) : 'today';
   return moves && kind !== 'folder'

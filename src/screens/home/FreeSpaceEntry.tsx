@@ -1,12 +1,12 @@
 import { FreeSpaceRow } from '../../components/gallery/FreeSpaceRow';
-import { swapsAt } from '../../store/freeSpace/swaps';
+import { jobsAt, selectFreedBytes } from '../../store/freeSpace/replacements';
 import { useAppSelector } from '../../store/hooks';
 import type { RootState } from '../../store/types';
 import { formatBytes } from '../../utils/text/units';
 
 function newsOf(state: RootState): string | null {
-  const [ready, waiting] = [swapsAt(state, 'ready').length, swapsAt(state, 'waiting').length];
-  const { freedBytes } = state.freeing;
+  const [ready, waiting] = [jobsAt(state, 'ready').length, jobsAt(state, 'waiting').length];
+  const freedBytes = selectFreedBytes(state);
   if (ready + waiting > 0) {
     return ready > 0 ? `${ready} ready to replace` : `${waiting} to carry on`;
   }

@@ -26,7 +26,7 @@ function One({ id, onSummary }: Props & { id: string }) {
       disabled: hasForm,
       onPress: () => dispatch(retryBatch(id)),
     },
-    summary.several && { label: 'Summary', disabled: hasForm, onPress: () => onSummary(id) },
+    summary.kind !== 'one' && { label: 'Summary', disabled: hasForm, onPress: () => onSummary(id) },
     { label: 'Dismiss', onPress: () => dispatch(dismissBatch(id)) },
   ];
   return (
@@ -34,11 +34,14 @@ function One({ id, onSummary }: Props & { id: string }) {
   );
 }
 
-/** The batches that the user has not finished with, newest first. */
+/** The batches that the user has not finished with, newest first. Free up space has its own row. */
 export function OpenBatches({ onSummary }: Props) {
   const ids = useAppSelector(
-    ({ batches }) =>
-      batches.flatMap(batch => (batch.shown && stays(batch) ? batch.id : [])).reverse(),
+    state =>
+      state.batches
+        .filter(batch => batch.kind !== 'freeSpace' && batch.shown && stays(state, batch))
+        .map(batch => batch.id)
+        .reverse(),
     shallowEqual,
   );
   return ids.map(id => <One key={id} id={id} onSummary={onSummary} />);

@@ -12,9 +12,10 @@ import { RULE, useColours } from '../../components/ui/theme';
 import { useSideways } from '../../components/ui/useSideways';
 import { AppText } from '../../components/ui/AppText';
 import type { TabProps } from '../../navigators/routes';
-import { selectJobs, selectTotalSaved, selectVideoCount } from '../../store/jobs';
+import { selectTotalSaved, selectVideoCount } from '../../store/jobs';
 import { useAppSelector, useDeviceFacts } from '../../store/hooks';
 import { isFileMissing } from '../../store/outputs';
+import { selectRows } from '../../store/queue/batches';
 import type { Job } from '../../store/storage/format';
 import { TOOL_WORDS } from '../../utils/text/tools';
 import { formatBytes } from '../../utils/text/units';
@@ -108,7 +109,7 @@ function Header({ query, onQuery }: { query: string; onQuery: ((text: string) =>
 }
 
 export function MyFilesScreen({ navigation }: TabProps<'MyFiles'>) {
-  const everyJob = useAppSelector(selectJobs);
+  const everyJob = useAppSelector(selectRows);
   const [query, setQuery] = useState('');
   // The letter is drawn first, and the rows after it.
   const jobs = useSearch(everyJob, useDeferredValue(query));

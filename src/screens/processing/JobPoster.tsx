@@ -9,7 +9,7 @@ import { TRAITS, type Tool } from '../../utils/media/tools/catalogue';
 import { TOOL_ICONS } from '../tools/icons';
 import { useStills } from '../playback/useStills';
 
-/** Reading a frame takes from the job, so one that is over by then goes without. */
+/** Decoding the poster takes processor time from the job, so a job shorter than this gets none. */
 const POSTER_AFTER_MS = 1000;
 
 interface Props {

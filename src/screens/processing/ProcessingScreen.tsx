@@ -11,20 +11,18 @@ import { Tally } from '../../components/jobs/Tally';
 import { FileName } from '../../components/ui/FileName';
 import type { StackProps, StackRoutes } from '../../navigators/routes';
 import { copyDetails } from '../../store/details';
-import { closeForm } from '../../store/form';
 import { useAppDispatch, useAppSelector } from '../../store/hooks';
-import { batchShown, dismissBatch } from '../../store/queue/batches';
+import { batchShown, closeForm, dismissBatch } from '../../store/queue/batches';
 import { retryBatch } from '../../store/queue/starting';
 import { selectProgress, type QueueProgress } from '../../store/queue/progress';
 import { skipRequested, stopRequested } from '../../store/queue/queue';
 import { selectBatchEnd, type BatchEnd } from '../../store/queue/summary';
 import { isLeftAsItIs } from '../../utils/media/failure';
 import { framed } from '../../utils/media/plan/framing';
-import { framingOf, sizeLimitOf } from '../../utils/media/tools/catalogue';
-import { partOf } from '../../utils/media/tools/parts';
-import { failureMessage } from '../../utils/text/messages';
+import { framingOf, isKeep, sizeLimitOf } from '../../utils/media/tools/catalogue';
 import { SAMPLING } from '../../utils/text/notices';
 import { titleOfPart } from '../../utils/text/parts';
+import { describeProblem } from '../../utils/text/problems';
 import { TOOL_WORDS } from '../../utils/text/tools';
 import { formatDuration } from '../../utils/text/units';
 import { JobPoster } from './JobPoster';
@@ -49,8 +47,8 @@ function Times({ startedAt, remainingMs }: QueueProgress) {
 }
 
 /** Why progress stands still or has gone back, if so. */
-function whyBehind({ live, order: { request, plan } }: QueueProgress): string | null {
-  if (!plan && 'preset' in request.settings && request.settings.preset === 'keep') {
+function whyBehind({ live, input, job: { request } }: QueueProgress): string | null {
+  if (!input?.plan && isKeep(request)) {
     return SAMPLING;
   }
   if (live.attempt > 1) {
@@ -71,14 +69,16 @@ function Working({
   running: boolean;
   onBack(): void;
 }) {
-  const { tool, order, live, position, total, fraction, carriesOn, stopping } = progress;
+  const { tool, kind, job, input, live, position, total, fraction, carriesOn, stopping } = progress;
   const dispatch = useAppDispatch();
   const [asking, setAsking] = useState(false);
   const stop = () => dispatch(stopRequested());
   const { doing } = TOOL_WORDS[tool];
-  const part = partOf(order.request);
-  const several = total > 1 && !part;
-  const place = part ? titleOfPart(part) : `${position} of ${total}`;
+  const inParts = kind === 'parts';
+  const several = total > 1 && !inParts;
+  const place = inParts
+    ? titleOfPart({ number: position, count: total })
+    : `${position} of ${total}`;
   const behind = whyBehind(progress);
 
   usePreventRemove(running, () => setAsking(true));
@@ -90,7 +90,7 @@ function Working({
         label="Skip"
         disabled={stopping}
         busy={live.skipping}
-        onPress={() => dispatch(skipRequested(order.id))}
+        onPress={() => dispatch(skipRequested(job.id))}
       />
       <ActionButton icon="stop" label="Stop all" busy={stopping} onPress={() => setAsking(true)} />
     </ButtonRow>
@@ -112,14 +112,14 @@ function Working({
         </>
       }
     >
-      <FileName name={order.name} />
-      <JobProgress fraction={fraction} place={several || part ? place : null}>
-        {order.video && order.source && (
+      <FileName name={job.sourceName} />
+      <JobProgress fraction={fraction} place={total > 1 ? place : null}>
+        {input?.source && (
           <JobPoster
-            key={order.video.uri}
+            key={input.video.uri}
             tool={tool}
-            video={order.video}
-            source={framed(order.source, framingOf(order.request))}
+            video={input.video}
+            source={framed(input.source, framingOf(job.request))}
           />
         )}
       </JobProgress>
@@ -130,7 +130,7 @@ function Working({
           text={
             several
               ? 'What is finished is kept, and the rest is left undone. Your originals are untouched.'
-              : `${part ? 'No part is kept, not even those that are finished' : 'The work so far is lost'}. Your original is untouched.`
+              : `${inParts ? 'No part is kept, not even those that are finished' : 'The work so far is lost'}. Your original is untouched.`
           }
           actions={[{ label: 'Stop', kind: 'danger', onPress: stop }]}
           dismissLabel="Keep going"
@@ -145,7 +145,7 @@ type FailedProps = Extract<BatchEnd, { status: 'failed' }> & { batchId: string; 
 
 function Failed({ batchId, problem, jobId, canRetry, onBack }: FailedProps) {
   const dispatch = useAppDispatch();
-  const { name, code, text = failureMessage(code) } = problem;
+  const { name, code } = problem;
   const retry = () => dispatch(retryBatch(batchId));
   const left = isLeftAsItIs(code);
   return (
@@ -164,7 +164,7 @@ function Failed({ batchId, problem, jobId, canRetry, onBack }: FailedProps) {
       <EmptyState
         fault={!left}
         icon={left ? 'check-bold' : 'alert'}
-        text={text}
+        text={describeProblem(problem)}
         detail={
           code === 'NO_STORAGE'
             ? 'Free some space, or go back and choose a smaller size.'
@@ -193,7 +193,9 @@ function useLeaving({ navigation, route }: StackProps<'Processing'>, end: BatchE
       return;
     }
     dispatch(batchShown(batchId));
-    if (end.status === 'cancelled') {
+    if (end.status === 'freeSpace') {
+      navigation.popTo('FreeSpace');
+    } else if (end.status === 'cancelled') {
       navigation.goBack();
       dispatch(dismissBatch(batchId));
     } else if (end.status !== 'failed') {

@@ -120,7 +120,7 @@ function whyNoFile(job: Job): string {
 
 export function ResultScreen({ navigation, route }: StackProps<'Result'>) {
   const dispatch = useAppDispatch();
-  const job = useLast(useAppSelector(state => state.history[route.params.jobId] ?? null));
+  const job = useLast(useAppSelector(state => state.jobs[route.params.jobId] ?? null));
   const missing = useAppSelector(state => job !== null && isFileMissing(state, job));
 
   useFreshOutputs();

@@ -10,9 +10,9 @@ import { Section } from '../../components/ui/Section';
 import { SettingRow } from '../../components/ui/SettingRow';
 import { AppText, Caption } from '../../components/ui/AppText';
 import type { TabProps } from '../../navigators/routes';
-import { selectJobs } from '../../store/jobs';
 import { useAppDispatch, useAppSelector } from '../../store/hooks';
 import { selectUnlisted } from '../../store/outputs';
+import { selectRows } from '../../store/queue/batches';
 import { changePrefs } from '../../store/prefs';
 import { clearHistory, freeUnlisted } from '../../store/removal';
 import { DEFAULT_PRESETS } from '../../store/storage/format';
@@ -88,7 +88,7 @@ function Preferences() {
 
 function Housekeeping() {
   const dispatch = useAppDispatch();
-  const rows = useAppSelector(state => selectJobs(state).length);
+  const rows = useAppSelector(state => selectRows(state).length);
   const readFailed = useAppSelector(state => state.health.readFailed);
   const unlisted = useAppSelector(selectUnlisted);
   const [asking, setAsking] = useState<'clear' | 'free' | null>(null);

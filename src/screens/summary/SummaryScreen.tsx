@@ -28,7 +28,8 @@ function Row({ job, onPress }: { job: DoneJob; onPress(): void }) {
 }
 
 function Totals(summary: Summary) {
-  const { tool, inParts, ready, savedBytes, problems, cancelled } = summary;
+  const { tool, ready, savedBytes, problems, cancelled } = summary;
+  const inParts = summary.kind === 'parts';
   const sum = (size: 'sourceSizeBytes' | 'outputSizeBytes') =>
     ready.reduce((bytes, job) => bytes + job[size], 0);
   const saves = TRAITS[tool].purpose === 'saving' && !inParts;
@@ -50,7 +51,7 @@ function Totals(summary: Summary) {
       {cancelled.length > 0 && !inParts && (
         <Callout
           text={`${formatCount(cancelled.length, 'video')} skipped or stopped`}
-          detail={cancelled.join(', ')}
+          detail={cancelled.map(({ name }) => name).join(', ')}
         />
       )}
     </View>

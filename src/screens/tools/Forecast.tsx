@@ -93,7 +93,7 @@ export function Forecast(props: Props) {
     poor: shorten(null),
   };
   const losses = noticesOf(outlook, 'hdr', 'loss', 'tracks').map(describeNotice);
-  // What is said of a copy's size promises the copy.
+  // "Already small" promises a stream copy, which resolve may yet rule out.
   const sizes =
     output.video?.copied && !resolved && !outlook.parts
       ? []

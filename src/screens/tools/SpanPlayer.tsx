@@ -33,7 +33,7 @@ interface Props {
 
 /** A finger that rests this long gets the engine's own frame, since a player's clock may differ from it. */
 const REST_MS = 120;
-/** Further than this between two moves, the keyframe before is as telling as the frame itself. */
+/** In a drag that jumps further than this, the keyframe before is shown, which decodes much sooner. */
 const LEAP_MS = 2000;
 /** Players tell their time a few times a second. The clock runs on by itself for this long. */
 const COAST_MS = 350;
@@ -53,7 +53,7 @@ export function SpanPlayer({ ref, clip, span, framingEdit, onTime, onPause }: Pr
   const picture = clip.source.video?.picture;
   const framing = framingEdit?.framing;
   const turn = framing?.turn ?? 0;
-  // A player that cannot be turned plays a copy that is.
+  // Android's SurfaceView ignores a rotation, so there a rotated preview copy is played.
   const copyTurn = PLAYER_TURNS ? 0 : turn;
   const played = useMemo(
     () => ({ video: clip.video, source: framed(clip.source, { turn: copyTurn, crop: null }) }),

@@ -45,7 +45,7 @@ function TrimOne({ context, earlier, item }: FormProps<'trim'> & { item: ReadyIt
   const encoded =
     offer && noticesOf(outlook, 'hdr').length > 0
       ? 'An instant start keeps the picture as it is.'
-      : 'Encoded, exact to the context.';
+      : 'Encoded, exact to the frame.';
   const route = (resolved || outlook.resolving) && (
     <Remark
       icon={copy ? ROUTE_ICONS.copy : ROUTE_ICONS.encode}

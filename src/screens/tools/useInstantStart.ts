@@ -6,7 +6,7 @@ import type { Span } from '../../utils/media/plan/span';
 import type { TrimSettings } from '../../utils/media/tools/trim';
 import { useSettled } from './useSettled';
 
-/** Not every keyframe can start a copy. Where this many cannot, the cause lies elsewhere. */
+/** An open GOP's keyframe cannot start a stream copy. Where this many fail, the cause is not the keyframe. */
 const KEYFRAMES_TRIED = 3;
 
 /** The span from the nearest start that resolves to a copy, while one is `wanted` and there is one. */

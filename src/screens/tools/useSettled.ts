@@ -1,6 +1,6 @@
 import { useEffect, useEffectEvent, useState } from 'react';
 
-/** A finger that is still moving, or a run of steps, asks for nothing. */
+/** The debounce: nothing is read during a drag, or between quick taps on a stepper. */
 const SETTLE_MS = 120;
 
 /**

@@ -10,7 +10,7 @@ import {
 } from '../../utils/device/types';
 import { cautiousKeptBytes } from '../../utils/media/tools/keep';
 import { selectDoneJobs } from '../jobs';
-import type { Reason } from '../storage/freeingFormat';
+import type { Reason } from '../storage/replacementFormat';
 import type { RootState, SyncThunk, Thunk } from '../types';
 
 export type { GalleryAccess, GalleryKind } from '../../utils/device/types';
@@ -128,14 +128,14 @@ export const selectListed = createSelector(
   [
     (state: RootState) => state.listing.videos,
     (state: RootState) => state.listing.whole,
-    (state: RootState) => state.leftAlone,
+    (state: RootState) => state.notes,
     selectDoneJobs,
   ],
-  (videos, whole, leftAlone, jobs): Listed[] => {
+  (videos, whole, all, jobs): Listed[] => {
     const ours = new Map(jobs.map(job => [job.outputName, job.outputSizeBytes]));
-    const notes = new Map(leftAlone.map(note => [note.id, note]));
-    const moved = leftAlone.filter(({ takenAt }) => takenAt !== undefined);
-    const notedCopies = new Set(leftAlone.map(({ copyId }) => copyId));
+    const notes = new Map(all.map(note => [note.id, note]));
+    const moved = all.filter(({ takenAt }) => takenAt !== undefined);
+    const notedCopies = new Set(all.map(({ copyId }) => copyId));
     const copyIds = new Set(videos.map(({ id }) => id).filter(id => notedCopies.has(id)));
     function notedOf({ id, sizeBytes, takenAt }: GalleryVideo): Reason | null {
       const note =
@@ -162,7 +162,7 @@ export interface Prospect {
   /** False where trying could only end in that reason. */
   mayTry: boolean;
   /** The cautious forecast of its copy. Null until its length is known. */
-  keptBytes: number | null;
+  forecastBytes: number | null;
   durationMs: number | null;
 }
 
@@ -172,7 +172,7 @@ export function prospectOf({ video, noted }: Listed, seen: Seen | undefined): Pr
   return {
     reason: obstacle ?? noted,
     mayTry: !obstacle && noted !== 'hasCopy',
-    keptBytes: shape && cautiousKeptBytes({ ...shape, sizeBytes: video.sizeBytes }),
+    forecastBytes: shape && cautiousKeptBytes({ ...shape, sizeBytes: video.sizeBytes }),
     durationMs: shape && shape.durationMs,
   };
 }
@@ -182,8 +182,8 @@ export const worthChoosing = (): SyncThunk<string[]> => (_, getState) =>
   selectListed(getState())
     .filter(row => {
       const { id, sizeBytes } = row.video;
-      const { reason, keptBytes } = prospectOf(row, getState().listing.seen[id]);
-      return !reason && keptBytes !== sizeBytes;
+      const { reason, forecastBytes } = prospectOf(row, getState().listing.seen[id]);
+      return !reason && forecastBytes !== sizeBytes;
     })
     .slice(0, MOST_CHOSEN)
     .map(({ video }) => video.id);

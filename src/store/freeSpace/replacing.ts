@@ -5,27 +5,24 @@
  */
 import { asFailure, Failure } from '../../utils/media/failure';
 import type { DoneJob } from '../storage/format';
-import type { Reason, Swap } from '../storage/freeingFormat';
-import type { RootState, Thunk } from '../types';
+import type { Reason } from '../storage/replacementFormat';
+import type { Thunk } from '../types';
 import { SPARE_BYTES } from './room';
 import { copyStands, dropOwnCopy, findCopy, mustRead, settle, whyNotAsRead } from './settling';
-import { heldBack, ownCopyOf, swapChanged, swapsAt } from './swaps';
-import { alone, stepBegan, storeOrThrow } from './work';
-
-const latest = ({ freeing }: RootState, swap: Swap): Swap =>
-  freeing.swaps.find(({ original }) => original.id === swap.original.id) ?? swap;
+import { changed, jobsAt, latest, ownCopyOf, type GalleryJob } from './replacements';
+import { alone, holdBack, stepBegan, storeOrThrow } from './work';
 
 /** Android would leave the part that fitted in the gallery, out of sight, for a week. */
 const makeRoom =
   (bytes: number): Thunk =>
   async (dispatch, getState, { device }) => {
     const hasRoom = async () => (await device.files.freeBytes()) >= bytes + SPARE_BYTES / 2;
-    for (const swap of getState().freeing.swaps) {
+    for (const job of jobsAt(getState())) {
       if (await hasRoom()) {
         return;
       }
-      if (await dispatch(copyStands(swap))) {
-        await dispatch(dropOwnCopy(swap));
+      if (await dispatch(copyStands(job))) {
+        await dispatch(dropOwnCopy(job));
       }
     }
     if (!(await hasRoom())) {
@@ -35,21 +32,16 @@ const makeRoom =
 
 /** Gives the id of the copy in the gallery. */
 const save =
-  (swap: Swap, { outputName, outputSizeBytes, savedToGallery }: DoneJob): Thunk<string> =>
+  (job: GalleryJob, { outputName, outputSizeBytes }: DoneJob): Thunk<string> =>
   async (dispatch, getState, { device: { library } }) => {
     const digest = await library.digest({ outputName });
-    const copy = { name: outputName, sizeBytes: outputSizeBytes, digest, id: null, stamp: null };
-    dispatch(swapChanged(swap, { copy }));
+    const copy = { sizeBytes: outputSizeBytes, digest, id: null, stamp: null };
+    dispatch(changed(job, { copy }));
     await dispatch(storeOrThrow());
-    const find = () => dispatch(findCopy(latest(getState(), swap)));
-    // The user may have saved it from My Files.
-    const saved = savedToGallery ? await find() : null;
-    if (saved) {
-      return saved;
-    }
+    const find = () => dispatch(findCopy(latest(getState(), job)));
     await dispatch(makeRoom(outputSizeBytes));
     try {
-      return await library.add(outputName, swap.original);
+      return await library.add(outputName, job.replacement.original);
     } catch (error) {
       // A gallery can take a video, and then report a failure.
       return (await find()) ?? Promise.reject(error);
@@ -58,21 +50,21 @@ const save =
 
 /** Null once the gallery has the copy, byte for byte. */
 const putInGallery =
-  (swap: Swap): Thunk<Reason | null> =>
+  (job: GalleryJob): Thunk<Reason | null> =>
   async (dispatch, getState, { device: { library }, flush }) => {
-    const own = ownCopyOf(getState(), swap);
-    const reason = await dispatch(whyNotAsRead(swap));
+    const own = ownCopyOf(getState(), job);
+    const reason = await dispatch(whyNotAsRead(job));
     // What was read was not the gallery's own file, if the sizes differ.
-    if (reason || (own && own.sourceSizeBytes !== swap.original.sizeBytes)) {
+    if (reason || (own && own.sourceSizeBytes !== job.replacement.original.sizeBytes)) {
       return reason ?? 'changed';
     }
-    const id = (await dispatch(findCopy(swap))) ?? (own && (await dispatch(save(swap, own))));
-    const { copy } = latest(getState(), swap);
+    const id = (await dispatch(findCopy(job))) ?? (own && (await dispatch(save(job, own))));
+    const { copy } = latest(getState(), job).replacement;
     if (!id || !copy) {
-      dispatch(swapChanged(swap, { copy: null }));
+      dispatch(changed(job, { copy: null }));
       return 'copyGone';
     }
-    dispatch(swapChanged(swap, { copy: { ...copy, id, stamp: null } }));
+    dispatch(changed(job, { copy: { ...copy, id, stamp: null } }));
     await flush();
     const found = await library.look(id);
     if (!found || found.obstacle) {
@@ -81,7 +73,7 @@ const putInGallery =
     if ((await library.digest({ id })) !== copy.digest) {
       return 'copyBroken';
     }
-    dispatch(swapChanged(swap, { copy: { ...copy, id, stamp: found.stamp } }));
+    dispatch(changed(job, { copy: { ...copy, id, stamp: found.stamp } }));
     return null;
   };
 
@@ -92,45 +84,47 @@ function reasonOf(error: unknown): Reason {
 
 /** Saving may have taken minutes, so both files of each are looked at once more. */
 const askForRemoval =
-  (saved: Swap[]): Thunk =>
+  (saved: GalleryJob[]): Thunk =>
   async (dispatch, getState, { device }) => {
     dispatch(stepBegan({ name: 'asking' }));
-    saved.forEach(swap => dispatch(swapChanged(swap, { asked: true })));
+    saved.forEach(job => dispatch(changed(job, { asked: true })));
     await dispatch(storeOrThrow());
     await dispatch(mustRead());
-    const offered: Swap[] = [];
-    for (const swap of saved.map(each => latest(getState(), each))) {
+    const offered: GalleryJob[] = [];
+    for (const job of saved.map(each => latest(getState(), each))) {
       const reason =
-        (await dispatch(whyNotAsRead(swap))) ??
-        ((await dispatch(copyStands(swap))) ? null : 'copyUnread');
+        (await dispatch(whyNotAsRead(job))) ??
+        ((await dispatch(copyStands(job))) ? null : 'copyUnread');
       if (reason) {
-        dispatch(heldBack(swap, reason));
+        dispatch(holdBack(job, reason));
       } else {
-        offered.push(swap);
+        offered.push(job);
       }
     }
     if (offered.length > 0) {
       // A refusal is a rejection on iOS. What happened is read from the gallery.
-      await Promise.allSettled([device.library.askToBin(offered.map(swap => swap.original))]);
+      await Promise.allSettled([
+        device.library.askToBin(offered.map(job => job.replacement.original)),
+      ]);
     }
   };
 
-/** Replaces those of the ready originals that have these ids. */
+/** Replaces the originals of those of these jobs that are ready. */
 export const replaceOriginals = (ids: string[]): Thunk =>
   alone(async (dispatch, getState) => {
     await dispatch(mustRead());
     await dispatch(settle());
-    const swaps = swapsAt(getState(), 'ready').filter(({ original }) => ids.includes(original.id));
-    const saved: Swap[] = [];
+    const jobs = jobsAt(getState(), 'ready').filter(({ id }) => ids.includes(id));
+    const saved: GalleryJob[] = [];
     let stopped = false;
-    for (const [i, swap] of swaps.entries()) {
-      dispatch(stepBegan({ name: 'saving', position: i + 1, total: swaps.length }));
-      const reason = await dispatch(putInGallery(swap)).catch(reasonOf);
-      dispatch(heldBack(swap, reason));
+    for (const [i, job] of jobs.entries()) {
+      dispatch(stepBegan({ name: 'saving', position: i + 1, total: jobs.length }));
+      const reason = await dispatch(putInGallery(job)).catch(reasonOf);
+      dispatch(holdBack(job, reason));
       if (reason === null) {
-        saved.push(swap);
+        saved.push(job);
       }
-      const { step } = getState().freeingWork;
+      const { step } = getState().freeSpaceWork;
       stopped = step?.name === 'saving' && step.stopping === true;
       if (stopped) {
         break;
@@ -141,7 +135,10 @@ export const replaceOriginals = (ids: string[]): Thunk =>
     }
     await dispatch(settle());
     // One that leaves the gallery from now on was not moved by this prompt.
-    for (const swap of saved.map(each => latest(getState(), each)).filter(each => !each.outcome)) {
-      dispatch(swapChanged(swap, { asked: false, snag: swap.snag ?? 'notBinned' }));
+    for (const job of saved
+      .map(each => latest(getState(), each))
+      .filter(each => !each.replacement.outcome)) {
+      dispatch(changed(job, { asked: false }));
+      dispatch(holdBack(job, getState().freeSpaceWork.snags[job.id] ?? 'notBinned'));
     }
   });

@@ -1,20 +1,20 @@
 /**
- * Holds the swaps against the gallery as it is now. Nothing here trusts an answer that could have
+ * Holds the jobs against the gallery as it is now. Nothing here trusts an answer that could have
  * been lost: whether a copy was saved, or an original went to the bin, is read from the gallery.
  */
 import { Failure, FAILURE_CODES } from '../../utils/media/failure';
-import { formatCount } from '../../utils/text/units';
 import { jobsRecorded } from '../jobs';
-import { messageShown } from '../message';
+import { toastShown } from '../toast';
 import { refreshOutputs } from '../outputs';
+import { batchRemoved, selectFreeSpaceBatch } from '../queue/batches';
 import { doneAfterAll } from '../queue/transitions';
-import { deleteWithFiles, removeFromList } from '../removal';
-import type { LeftAlone, Reason, Swap } from '../storage/freeingFormat';
+import { deleteWithFiles } from '../removal';
+import type { Notes, Reason } from '../storage/replacementFormat';
 import type { Thunk } from '../types';
-import { leftAloneNoted } from './leftAlone';
+import { notesAdded } from './notes';
 import { checkAccess } from './listing';
-import { heldBack, swapChanged, swapCompleted, swapsSet } from './swaps';
-import { alone, originalOpened } from './work';
+import { changed, jobsAt, outcomeOf, type GalleryJob } from './replacements';
+import { alone, holdBack } from './work';
 
 /** Without access every video would seem gone. */
 export const mustRead = (): Thunk => async dispatch => {
@@ -25,7 +25,7 @@ export const mustRead = (): Thunk => async dispatch => {
 
 /** Null if the original is as it was before it was read. */
 export const whyNotAsRead =
-  ({ original }: Swap): Thunk<Reason | null> =>
+  ({ replacement: { original } }: GalleryJob): Thunk<Reason | null> =>
   async (_dispatch, _, { device }) => {
     const found = await device.library.look(original.id);
     if (!found || found.obstacle) {
@@ -36,7 +36,7 @@ export const whyNotAsRead =
 
 /** Whether the gallery has the copy, unchanged since it was read back whole. */
 export const copyStands =
-  ({ copy }: Swap): Thunk<boolean> =>
+  ({ replacement: { copy } }: GalleryJob): Thunk<boolean> =>
   async (_dispatch, _, { device }) => {
     const found = copy?.id && copy.stamp ? await device.library.look(copy.id) : null;
     return found !== null && !found.obstacle && found.stamp === copy?.stamp;
@@ -44,19 +44,19 @@ export const copyStands =
 
 /** The one place where the flow deletes a file. It is the app's own, and goes only if the gallery has the video. */
 export const dropOwnCopy =
-  (swap: Swap): Thunk =>
-  async (dispatch, getState) => {
-    const job = getState().history[swap.jobId];
-    if (job?.status !== 'done') {
-      await (job && dispatch(removeFromList([job])));
-    } else if ((await dispatch(copyStands(swap))) || !(await dispatch(whyNotAsRead(swap)))) {
+  (job: GalleryJob): Thunk =>
+  async dispatch => {
+    if (
+      job.status === 'done' &&
+      ((await dispatch(copyStands(job))) || !(await dispatch(whyNotAsRead(job))))
+    ) {
       await dispatch(deleteWithFiles([job]));
     }
   };
 
 /** The id of the copy in the gallery, if its saving was begun and came that far. */
 export const findCopy =
-  ({ copy }: Swap): Thunk<string | null> =>
+  ({ replacement: { copy } }: GalleryJob): Thunk<string | null> =>
   async (_, getState, { device: { library } }) => {
     if (!copy) {
       return null;
@@ -65,10 +65,10 @@ export const findCopy =
       return copy.id;
     }
     // It may have been renamed, so only the bytes tell. A twin's copy has the same bytes.
-    const { freeing, leftAlone } = getState();
+    const { notes } = getState();
     const taken = new Set([
-      ...freeing.swaps.flatMap(each => [each.original.id, each.copy?.id]),
-      ...leftAlone.map(({ copyId }) => copyId),
+      ...jobsAt(getState()).flatMap(({ replacement: each }) => [each.original.id, each.copy?.id]),
+      ...notes.map(({ copyId }) => copyId),
     ]);
     const likely = (await library.list(() => {})).filter(
       ({ id, sizeBytes }) => sizeBytes === copy.sizeBytes && !taken.has(id),
@@ -83,22 +83,23 @@ export const findCopy =
 
 /** The id of the copy in the gallery, if it is whole. */
 const findWholeCopy =
-  (swap: Swap): Thunk<string | null> =>
+  (job: GalleryJob): Thunk<string | null> =>
   async (dispatch, _, { device: { library } }) => {
-    const id = await dispatch(findCopy(swap));
+    const id = await dispatch(findCopy(job));
     const isWhole =
       id &&
-      ((await dispatch(copyStands(swap))) ||
-        (await library.digest({ id }).catch(() => null)) === swap.copy?.digest);
+      ((await dispatch(copyStands(job))) ||
+        (await library.digest({ id }).catch(() => null)) === job.replacement.copy?.digest);
     return isWhole ? id : null;
   };
 
-/** A failure that may pass never ends a swap. These two say nothing of the video as it is now. */
+/** A failure that may pass never ends a job. These two say nothing of the video as it is now. */
 const LASTING = FAILURE_CODES.filter(code => code !== 'SOURCE_GONE' && code !== 'SOURCE_CHANGED');
 
 /** What the list should remember. One that was replaced may be restored, and has its copy then too. */
-function notesOf({ original, outcome }: Swap, copyId: string | null): LeftAlone {
-  const { id, sizeBytes, takenAt } = original;
+function notesOf(job: GalleryJob, copyId: string | null): Notes {
+  const { id, sizeBytes, takenAt } = job.replacement.original;
+  const outcome = outcomeOf(job);
   if (copyId) {
     return [{ id, sizeBytes, reason: 'hasCopy', copyId, ...(outcome === 'gone' && { takenAt }) }];
   }
@@ -111,26 +112,29 @@ export const settle =
   (): Thunk =>
   async (dispatch, getState, { device, flush }) => {
     await dispatch(refreshOutputs());
-    for (const swap of getState().freeing.swaps) {
-      const job = getState().history[swap.jobId];
-      const done = job?.status === 'failed' && !swap.outcome && doneAfterAll(getState(), job);
+    for (const job of jobsAt(getState())) {
+      const done = job.status === 'failed' && !outcomeOf(job) && doneAfterAll(getState(), job);
       if (done) {
         dispatch(jobsRecorded([done]));
       }
-      if (!swap.copy || swap.outcome || (await device.library.look(swap.original.id))) {
+      if (
+        !job.replacement.copy ||
+        job.replacement.outcome ||
+        (await device.library.look(job.replacement.original.id))
+      ) {
         continue;
       }
-      if (!swap.asked) {
-        dispatch(heldBack(swap, 'gone'));
-      } else if (await dispatch(copyStands(swap))) {
-        dispatch(swapCompleted(swap.original.id));
+      if (!job.replacement.asked) {
+        dispatch(holdBack(job, 'gone'));
+      } else if (await dispatch(copyStands(job))) {
+        dispatch(changed(job, { outcome: 'replaced' }));
       } else {
-        dispatch(swapChanged(swap, { outcome: 'lost' }));
+        dispatch(changed(job, { outcome: 'lost' }));
       }
     }
     await flush();
-    for (const swap of getState().freeing.swaps.filter(({ outcome }) => outcome !== null)) {
-      await dispatch(dropOwnCopy(swap));
+    for (const job of jobsAt(getState()).filter(outcomeOf)) {
+      await dispatch(dropOwnCopy(job));
     }
   };
 
@@ -140,28 +144,27 @@ export const review = (): Thunk =>
     await ((await dispatch(checkAccess())) && dispatch(settle()));
   });
 
-/** Ends the round. A copy that may be the only one of its video stays in My Files. */
-export const closeSwaps = (): Thunk =>
+/** Ends the batch. A copy that may be the only one of its video stays in My Files. */
+export const closeBatch = (): Thunk =>
   alone(async (dispatch, getState, { flush }) => {
-    const notes: LeftAlone = [];
+    const notes: Notes = [];
     if (await dispatch(checkAccess())) {
       await dispatch(settle());
-      for (const swap of getState().freeing.swaps) {
-        notes.push(...notesOf(swap, await dispatch(findWholeCopy(swap))));
-        await dispatch(dropOwnCopy(swap));
+      for (const job of jobsAt(getState())) {
+        notes.push(...notesOf(job, await dispatch(findWholeCopy(job))));
+        await dispatch(dropOwnCopy(job));
       }
     } else {
-      for (const swap of getState().freeing.swaps) {
-        notes.push(...notesOf(swap, swap.copy?.stamp ? swap.copy.id : null));
+      for (const job of jobsAt(getState())) {
+        notes.push(...notesOf(job, job.replacement.copy?.stamp ? job.replacement.copy.id : null));
       }
     }
-    const { freeing, history } = getState();
-    const kept = freeing.swaps.filter(({ jobId }) => history[jobId]?.status === 'done').length;
-    dispatch(leftAloneNoted(notes));
-    dispatch(swapsSet([]));
-    dispatch(originalOpened(null));
+    const count = jobsAt(getState()).filter(job => job.status === 'done').length;
+    dispatch(notesAdded(notes));
     await flush();
-    if (kept > 0) {
-      dispatch(messageShown(`${formatCount(kept, 'smaller video')} kept in My Files.`));
+    dispatch(batchRemoved(selectFreeSpaceBatch(getState())?.id ?? ''));
+    await flush();
+    if (count > 0) {
+      dispatch(toastShown({ code: 'copiesKept', count }));
     }
   });

@@ -1,28 +1,26 @@
 import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
-import type { PickedVideo } from '../../utils/device/types';
 import { asFailure, Failure } from '../../utils/media/failure';
-import type { JobPlan } from '../../utils/media/output';
-import type { Facts } from '../../utils/media/source/facts';
-import { failureMessage } from '../../utils/text/messages';
-import { messageShown } from '../message';
-import type { Thunk } from '../types';
+import type { Reason } from '../storage/replacementFormat';
+import { toastShown } from '../toast';
+import type { SyncThunk, Thunk } from '../types';
+import { changed, type GalleryJob } from './replacements';
 
-export type Step =
+export type WorkStep =
   | { name: 'checking' | 'asking' }
   | { name: 'saving'; position: number; total: number; stopping?: boolean };
 
-export interface FreeingWork {
-  /** Null at rest. One thing is done to the swaps at a time. */
-  step: Step | null;
-  /** The original that was last opened for Compare. */
-  compared: { jobId: string; video: PickedVideo; source: Facts; plan: JobPlan } | null;
+interface FreeSpaceWork {
+  /** Null at rest. One thing is done to the gallery at a time. */
+  step: WorkStep | null;
+  /** Why the last try came no further, by job id. */
+  snags: Record<string, Reason | null>;
 }
 
-export const freeingWorkSlice = createSlice({
-  name: 'freeingWork',
-  initialState: { step: null, compared: null } as FreeingWork,
+export const workSlice = createSlice({
+  name: 'freeSpaceWork',
+  initialState: { step: null, snags: {} } as FreeSpaceWork,
   reducers: {
-    stepBegan(work, { payload }: PayloadAction<Step | null>) {
+    stepBegan(work, { payload }: PayloadAction<WorkStep | null>) {
       work.step = payload;
     },
     /** The copy at hand is finished, and nothing is asked. */
@@ -31,33 +29,38 @@ export const freeingWorkSlice = createSlice({
         step.stopping = true;
       }
     },
-    originalOpened(work, { payload }: PayloadAction<FreeingWork['compared']>) {
-      work.compared = payload;
+    snagged(work, { payload }: PayloadAction<{ id: string; reason: Reason | null }>) {
+      work.snags[payload.id] = payload.reason;
     },
   },
 });
 
-export const { stepBegan, stopSaving, originalOpened } = freeingWorkSlice.actions;
+export const { stepBegan, stopSaving } = workSlice.actions;
 
-/** Runs `work` unless other work on the swaps, or a queue, is under way. A failure ends it, and is told. */
+/** A changed or missing original is not tried again. Any other reason may pass. */
+export const holdBack =
+  (job: GalleryJob, reason: Reason | null): SyncThunk =>
+  dispatch => {
+    const isFinal = reason === 'changed' || reason === 'gone';
+    dispatch(
+      isFinal
+        ? changed(job, { outcome: reason })
+        : workSlice.actions.snagged({ id: job.id, reason }),
+    );
+  };
+
+/** Runs `work` unless other work on the gallery, or a queue, is under way. A failure ends it, and is told. */
 export const alone =
   (work: Thunk): Thunk =>
   async (dispatch, getState) => {
-    if (getState().freeingWork.step || getState().queue) {
+    if (getState().freeSpaceWork.step || getState().queue) {
       return;
     }
     dispatch(stepBegan({ name: 'checking' }));
     try {
       await dispatch(work);
     } catch (error) {
-      const { code } = asFailure(error);
-      dispatch(
-        messageShown(
-          code === 'UNEXPECTED'
-            ? "Couldn't finish that. No video is lost. Try again."
-            : failureMessage(code),
-        ),
-      );
+      dispatch(toastShown({ code: 'freeSpaceFailed', cause: asFailure(error).code }));
     } finally {
       dispatch(stepBegan(null));
     }
@@ -68,8 +71,8 @@ export const storeOrThrow =
   (): Thunk =>
   async (_, getState, { flush }) => {
     await flush();
-    const { writeFailure } = getState().health;
-    if (writeFailure) {
-      throw new Failure(writeFailure);
+    const { writeFailure, readFailed } = getState().health;
+    if (writeFailure || readFailed) {
+      throw new Failure(writeFailure ?? 'UNEXPECTED');
     }
   };

@@ -1,11 +1,13 @@
 import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
-import type { Progress } from '../../utils/media/job/task';
 import type { RootState } from '../types';
-import { batchStarted, selectBatch, type Batch } from './batches';
+import { selectBatch, type Batch } from './batches';
 
-/** How the order at hand is doing. An `attempt` above 1 means that it is trying again. */
-export interface Live extends Progress {
-  orderId: string;
+/** How the job at hand is doing. */
+export interface Live {
+  jobId: string;
+  /** Both are of the present attempt. */
+  fraction: number;
+  attempt: number;
   /** When progress last began from zero, and the time from then to its last step. */
   passStartedAt: number;
   passMs: number;
@@ -14,11 +16,11 @@ export interface Live extends Progress {
   skipping: boolean;
 }
 
-/** One run through a batch's orders. One batch runs at a time, and with none this is null. */
+/** One run through a batch's queued jobs. One batch runs at a time, and with none this is null. */
 export interface Queue {
   batchId: string;
   startedAt: number;
-  /** Some of its orders were done in an earlier run. */
+  /** Some of its jobs were done in an earlier run. */
   carriesOn: boolean;
   stopping: boolean;
   live: Live | null;
@@ -28,20 +30,33 @@ export const queueSlice = createSlice({
   name: 'queue',
   initialState: null as Queue | null,
   reducers: {
-    orderBegan(queue, { payload }: PayloadAction<{ id: string; at: number }>) {
+    queueStarted: (_, { payload }: PayloadAction<Omit<Queue, 'stopping' | 'live'>>) => ({
+      ...payload,
+      stopping: false,
+      live: null,
+    }),
+    jobBegan(
+      queue,
+      { payload }: PayloadAction<Pick<Live, 'jobId' | 'restarted'> & { at: number }>,
+    ) {
       if (queue) {
+        const { jobId, restarted, at } = payload;
+        const skipping = restarted && Boolean(queue.live?.skipping);
         queue.live = {
-          orderId: payload.id,
+          jobId,
           fraction: 0,
           attempt: 1,
-          passStartedAt: payload.at,
+          passStartedAt: at,
           passMs: 0,
-          restarted: false,
-          skipping: false,
+          restarted,
+          skipping,
         };
       }
     },
-    orderProgressed(queue, { payload }: PayloadAction<Progress & { at: number }>) {
+    jobProgressed(
+      queue,
+      { payload }: PayloadAction<Pick<Live, 'fraction' | 'attempt'> & { at: number }>,
+    ) {
       const live = queue?.live;
       if (live) {
         const { fraction, attempt, at } = payload;
@@ -51,14 +66,9 @@ export const queueSlice = createSlice({
         Object.assign(live, { fraction, attempt, passMs: at - live.passStartedAt });
       }
     },
-    orderRestarted(queue) {
-      if (queue?.live) {
-        Object.assign(queue.live, { restarted: true, fraction: 0, attempt: 1, passMs: 0 });
-      }
-    },
-    /** Takes the order's id, so that a tap that comes as it ends does not skip the next. */
+    /** Takes the job's id, so that a tap that comes as it ends does not skip the next. */
     skipRequested(queue, { payload: id }: PayloadAction<string>) {
-      if (queue?.live && queue.live.orderId === id) {
+      if (queue?.live && queue.live.jobId === id) {
         queue.live.skipping = true;
       }
     },
@@ -70,24 +80,10 @@ export const queueSlice = createSlice({
     },
     queueEnded: () => null,
   },
-  extraReducers: builder =>
-    builder.addCase(batchStarted, (_, { payload: { batch, at } }) => ({
-      batchId: batch.id,
-      startedAt: at,
-      carriesOn: batch.orders.some(order => order.status === 'done'),
-      stopping: false,
-      live: null,
-    })),
 });
 
-export const {
-  orderBegan,
-  orderProgressed,
-  orderRestarted,
-  skipRequested,
-  stopRequested,
-  queueEnded,
-} = queueSlice.actions;
+export const { queueStarted, jobBegan, jobProgressed, skipRequested, stopRequested, queueEnded } =
+  queueSlice.actions;
 
 export const selectRunningBatch = (state: RootState): Batch | undefined =>
   selectBatch(state, state.queue?.batchId);

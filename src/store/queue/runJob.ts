@@ -1,23 +1,30 @@
 import { buffers, channel, type Channel } from 'redux-saga';
 import { call, cancel, fork, put, take } from 'typed-redux-saga';
-import type { Device, PickedVideo } from '../../utils/device/types';
+import type { Device } from '../../utils/device/types';
 import { asFailure, canRetry, Failure } from '../../utils/media/failure';
 import { outputName as nameOutput } from '../../utils/media/job/output/names';
 import { checkRoom } from '../../utils/media/job/output/room';
 import type { Progress } from '../../utils/media/job/task';
 import { outputOf } from '../../utils/media/output';
-import { draftPlan } from '../../utils/media/tools/catalogue';
+import { draftPlan, isKeep } from '../../utils/media/tools/catalogue';
 import { partOf } from '../../utils/media/tools/parts';
-import { nameWithPart } from '../../utils/text/parts';
 import { currentState, until } from '../effects';
-import { jobsRecorded, jobsRemoved, namesOwnedBy } from '../jobs';
-import type { QueuedJob, RunningJob } from '../storage/format';
+import { isUnderWay, jobsRecorded, jobsRemoved, namesOwnedBy } from '../jobs';
+import type { QueuedJob } from '../storage/format';
 import type { RootState, Services } from '../types';
-import { orderRefused, orderResolved, orderTimed, type Order } from './batches';
+import { inputSet, jobRefused, jobsOf, selectInput, type Batch } from './batches';
+import { jobProgressed } from './queue';
+import { refusalOf } from './summary';
 import { doneJob, runningJob, stoppedJob } from './transitions';
-import { refusalOf } from './starting';
-import { selectOrderAtHand } from './progress';
-import { orderProgressed, selectRunningBatch } from './queue';
+
+/** One go at a job. */
+interface Run {
+  batch: Batch;
+  job: QueuedJob;
+  stop: AbortController;
+  /** Settles when FFmpeg has exited. */
+  producing?: Promise<unknown>;
+}
 
 const isCalledOff = ({ queue }: RootState) => Boolean(queue?.stopping || queue?.live?.skipping);
 
@@ -26,115 +33,142 @@ function* abortWhenCalledOff(stop: AbortController) {
   stop.abort();
 }
 
-function* relayProgress(steps: Channel<Progress>) {
+/** An attempt's details are stored as it begins, so that "Copy details" has them after a kill. */
+function* relayProgress({ flush }: Services, id: string, steps: Channel<Progress>) {
   for (;;) {
-    yield* put(orderProgressed({ ...(yield* take(steps)), at: Date.now() }));
+    const { fraction, attempt, details } = yield* take(steps);
+    yield* put(jobProgressed({ fraction, attempt, at: Date.now() }));
+    const job = (yield* currentState()).jobs[id];
+    if (details && job) {
+      yield* put(jobsRecorded([{ ...job, details }]));
+      flush();
+    }
   }
 }
 
-/** The facts of the order at hand, which may still be being read. */
-function* awaitSource() {
-  const found = yield* until(state => {
-    const order = selectOrderAtHand(state);
-    return isCalledOff(state) ? 'CANCELLED' : (order?.source ?? order?.code);
+/** Waits until the job's video has been read, and resolves its request. */
+function* resolve(device: Device, { job: { id, request }, stop }: Run) {
+  const {
+    video,
+    source,
+    code,
+    plan: ahead,
+  } = yield* until(state => {
+    const input = selectInput(state, id);
+    if (!input || isCalledOff(state)) {
+      throw new Failure(input ? 'CANCELLED' : 'SOURCE_NOT_KEPT');
+    }
+    return (input.source ?? input.code) && input;
   });
-  if (typeof found === 'string') {
-    throw new Failure(found);
+  if (!source) {
+    throw new Failure(code ?? 'UNEXPECTED');
   }
-  return found;
-}
-
-function* prepare(device: Device, order: Order, video: PickedVideo, signal: AbortSignal) {
-  const { id, request } = order;
-  const source = yield* awaitSource();
-  // A refusal from here has its figures, which one from the desktop's host would lack.
+  // A size limit that is refused here has its `fit`, which the desktop's host does not pass on.
   draftPlan(source, request);
   const plan =
-    selectOrderAtHand(yield* currentState())?.plan ??
-    (yield* call(() => device.media.resolve(video, source, request, signal)));
-  yield* put(orderResolved({ id, plan }));
+    ahead ?? (yield* call(() => device.media.resolve(video, source, request, stop.signal)));
+  yield* put(inputSet({ id, video, source, plan }));
+  return { video, plan };
+}
+
+/**
+ * Spares the wait between two jobs. If it fails, that job resolves again in its turn. Keep's resolve
+ * encodes samples, and would compete for the hardware encoder.
+ */
+function* resolveNext(device: Device, { batch, stop }: Run) {
+  const state = yield* currentState();
+  const next = jobsOf(state, batch).find(({ status }) => status === 'queued');
+  const { video, source } = (next && selectInput(state, next.id)) ?? {};
+  if (next && video && source && !isKeep(next.request)) {
+    const resolving = device.media.resolve(video, source, next.request, stop.signal);
+    const plan = yield* call(() => resolving.catch(() => undefined));
+    yield* put(inputSet({ id: next.id, video, source, plan }));
+  }
+}
+
+function* produce(services: Services, run: Run) {
+  const { device, flush } = services;
+  const { batch, job, stop } = run;
+  const beganAt = Date.now();
+  const steps = channel<Progress>(buffers.expanding());
+  const helpers = [
+    yield* fork(relayProgress, services, job.id, steps),
+    yield* fork(abortWhenCalledOff, stop),
+  ];
+  const { video, plan } = yield* resolve(device, run);
   const [freeBytes, onDisk] = yield* call(() =>
     Promise.all([device.files.freeBytes(), device.files.listOutputs()]),
   );
   checkRoom(plan, freeBytes);
   const state = yield* currentState();
-  const { prefs, history } = state;
-  const part = partOf(request);
-  // Parts all bear the first one's time, so that their names sort in order.
-  const first = part && history[selectRunningBatch(state)?.orders[0]?.id ?? id];
-  const others = Object.values(history).filter(job => job.id !== id);
+  const others = Object.values(state.jobs).filter(({ id }) => id !== job.id);
+  const output = outputOf(plan);
   const outputName = nameOutput({
-    sourceName: prefs.keepNamePrefix ? order.name : null,
-    tool: request.tool,
-    container: plan.container,
-    at: first ? new Date(first.createdAt) : new Date(),
-    part,
+    sourceName: state.prefs.keepNamePrefix ? job.sourceName : null,
+    tool: job.request.tool,
+    container: output.container,
+    // The same for a whole batch, so that the names of parts sort in order.
+    at: new Date((jobsOf(state, batch)[0] ?? job).createdAt),
+    part: partOf(job.request),
     taken: [...Object.keys(onDisk), ...others.flatMap(namesOwnedBy)],
   });
-  return { plan, outputName };
+  const running = runningJob(job, output, outputName);
+  yield* put(jobsRecorded([running]));
+  yield* call(flush);
+  if (stop.signal.aborted) {
+    throw new Failure('CANCELLED');
+  }
+  helpers.push(yield* fork(resolveNext, device, run));
+  const work = { jobId: job.id, video, plan, outputName };
+  const producing = (run.producing = device.media.produce(work, steps.put, stop.signal));
+  const made = yield* call(() => producing);
+  yield* cancel(helpers);
+  yield* put(jobsRecorded([doneJob(running, made, Date.now() - beganAt)]));
 }
 
-/** Reading ahead spares the wait between two parts. If it fails, that part reads again in its turn. */
-function* resolveNextPart(device: Device, signal: AbortSignal) {
-  const next = selectRunningBatch(yield* currentState())?.orders.find(
-    ({ status }) => status === 'queued',
-  );
-  if (next?.video && next.source && partOf(next.request)) {
-    const reading = device.media.resolve(next.video, next.source, next.request, signal);
-    const plan = yield* call(() => reading.catch(() => null));
-    if (plan) {
-      yield* put(orderResolved({ id: next.id, plan }));
-    }
+/** A video that is refused before its job began has no row, and is named by its batch. */
+function* fail(id: string, failure: Failure) {
+  const job = (yield* currentState()).jobs[id];
+  if (!job || !isUnderWay(job)) {
+    return;
+  }
+  const { code } = failure;
+  if (job.status === 'running' || job.replacement || code === 'CANCELLED' || canRetry(code)) {
+    yield* put(jobsRecorded([stoppedJob(job, failure)]));
+  } else {
+    yield* put(jobRefused({ id, refusal: refusalOf(job, failure) }));
+    yield* put(jobsRemoved([id]));
   }
 }
 
 /**
- * Takes one order to its end, and gives the code of a failure. `SUSPENDED` means that the system took
- * the encoder away, and leaves the order under way. It returns only once FFmpeg has exited.
+ * Takes one job to its end, whatever is thrown on the way, and gives the code of a failure.
+ * `SUSPENDED` means that the system took the encoder away, and leaves the job under way. It returns
+ * only once FFmpeg has exited.
  */
-export function* runOrder({ device, flush }: Services, order: Order, queued: QueuedJob) {
-  const { id, video } = order;
-  yield* call(() => device.presence.resumed());
-  const stop = new AbortController();
-  const steps = channel<Progress>(buffers.expanding());
+export function* runJob(services: Services, batch: Batch, job: QueuedJob) {
+  const { presence } = services.device;
+  const run: Run = { batch, job, stop: new AbortController() };
   let suspended = false;
-  const stopListening = device.presence.onSuspend(() => {
-    suspended = true;
-    stop.abort();
-  });
-  const helpers = [yield* fork(relayProgress, steps), yield* fork(abortWhenCalledOff, stop)];
-  let job: RunningJob | undefined;
+  let stopListening;
   try {
-    if (!video) {
-      throw new Failure('SOURCE_NOT_KEPT');
-    }
-    const { plan, outputName } = yield* prepare(device, order, video, stop.signal);
-    job = runningJob(queued, outputOf(plan), outputName);
-    yield* put(jobsRecorded([job]));
-    yield* call(flush);
-    if (stop.signal.aborted) {
-      throw new Failure('CANCELLED');
-    }
-    helpers.push(yield* fork(resolveNextPart, device, stop.signal));
-    const work = { jobId: id, video, plan, outputName };
-    const made = yield* call(() => device.media.produce(work, steps.put, stop.signal));
-    yield* put(orderTimed({ id, tookMs: (yield* currentState()).queue?.live?.passMs ?? 0 }));
-    yield* put(jobsRecorded([doneJob(job, made)]));
+    yield* call(() => presence.resumed());
+    stopListening = presence.onSuspend(() => {
+      suspended = true;
+      run.stop.abort();
+    });
+    // Through `call`, so that a throw in one of its forks is caught here too.
+    yield* call(produce, services, run);
     return null;
   } catch (error) {
+    run.stop.abort();
+    yield* call(() => Promise.allSettled([run.producing]));
     if (suspended) {
       return 'SUSPENDED';
     }
-    const { code, details } = asFailure(error);
-    if (job || code === 'CANCELLED' || canRetry(code)) {
-      yield* put(jobsRecorded([stoppedJob(job ?? queued, code, details)]));
-    } else {
-      yield* put(orderRefused({ id, refusal: refusalOf(nameWithPart(order), error) }));
-      yield* put(jobsRemoved([id]));
-    }
-    return code;
+    yield* fail(job.id, asFailure(error));
+    return asFailure(error).code;
   } finally {
-    stopListening();
-    yield* cancel(helpers);
+    stopListening?.();
   }
 }

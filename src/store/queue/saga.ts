@@ -1,30 +1,31 @@
 import { putResolve } from 'redux-saga/effects';
 import { call, cancel, fork, put, take } from 'typed-redux-saga';
 import type { Activity, Presence } from '../../utils/device/types';
+import type { FailureCode } from '../../utils/media/failure';
 import { describeWork, notificationForOne, notificationForSeveral } from '../../utils/text/batches';
-import { currentState, until } from '../effects';
-import { jobsRecorded } from '../jobs';
+import { currentState, regardless, until } from '../effects';
+import { isUnderWay, jobsRecorded } from '../jobs';
 import { deleteWithFiles } from '../removal';
 import type { RootState, Services } from '../types';
-import { isInParts, type Batch } from './batches';
-import { stoppedJob } from './transitions';
+import { jobsOf, type Batch } from './batches';
 import { selectProgress } from './progress';
-import { orderBegan, orderRestarted, queueEnded, selectRunningBatch } from './queue';
+import { jobBegan, queueEnded, selectRunningBatch } from './queue';
+import { runJob } from './runJob';
 import { selectSummary } from './summary';
-import { runOrder } from './runJob';
+import { stoppedJob } from './transitions';
 
 function activityOf(state: RootState): Activity | null {
   const progress = selectProgress(state);
   return (
     progress && {
       title: describeWork(progress),
-      sourceName: progress.order.name,
+      sourceName: progress.job.sourceName,
       percent: Math.floor(progress.fraction * 100),
     }
   );
 }
 
-/** Keeps the system's notice of the whole queue up to date. */
+/** Keeps the system's notification of the whole batch up to date. */
 function* announce(presence: Presence) {
   let shown = yield* until(activityOf);
   presence.begin(shown);
@@ -43,54 +44,56 @@ function notificationFor(state: RootState) {
   if (!summary || state.queue?.stopping) {
     return null;
   }
-  const { tool, several, done, problems } = summary;
-  return several ? notificationForSeveral(summary) : notificationForOne(tool, done[0], problems[0]);
+  const { tool, kind, done, problems } = summary;
+  return kind !== 'one'
+    ? notificationForSeveral(summary)
+    : notificationForOne(tool, done[0], problems[0]);
 }
 
 /** Some parts are of no use without the rest. One row stays, to say that they were cancelled. */
-function* discardIfCancelledParts() {
-  const state = yield* currentState();
-  const batch = selectRunningBatch(state);
-  const jobs =
-    batch && isInParts(batch) ? batch.orders.flatMap(({ id }) => state.history[id] ?? []) : [];
+function* discardIfCancelled(parts: Batch) {
+  const jobs = jobsOf(yield* currentState(), parts);
   const cancelled = jobs.find(job => job.status === 'cancelled');
   if (cancelled) {
     yield putResolve(deleteWithFiles(jobs.filter(job => job !== cancelled)));
   }
 }
 
-function* runQueue(services: Services, { orders }: Batch) {
-  const { history } = yield* currentState();
-  const waiting = orders.flatMap(order => {
-    const job = history[order.id];
-    return job?.status === 'queued' ? [{ order, job }] : [];
-  });
-  const announcing = yield* fork(announce, services.device.presence);
-  for (const [i, { order, job }] of waiting.entries()) {
-    yield* put(orderBegan({ id: order.id, at: Date.now() }));
+function* stopTheRest(batch: Batch, code: FailureCode) {
+  const left = jobsOf(yield* currentState(), batch).filter(isUnderWay);
+  yield* put(jobsRecorded(left.map(job => stoppedJob(job, { code }))));
+}
+
+function* runJobs(services: Services, batch: Batch) {
+  for (const job of jobsOf(yield* currentState(), batch).filter(each => each.status === 'queued')) {
     let code;
-    while ((code = yield* runOrder(services, order, job)) === 'SUSPENDED') {
-      yield* put(orderRestarted());
-    }
+    do {
+      yield* put(jobBegan({ jobId: job.id, restarted: code === 'SUSPENDED', at: Date.now() }));
+      code = yield* runJob(services, batch, job);
+    } while (code === 'SUSPENDED');
     const { queue } = yield* currentState();
     if (queue?.stopping || code === 'NO_STORAGE') {
-      const cause = queue?.stopping ? 'CANCELLED' : 'NO_STORAGE';
-      const left = waiting.slice(i + 1);
-      yield* put(jobsRecorded(left.map(each => stoppedJob(each.job, cause))));
+      yield* stopTheRest(batch, queue?.stopping ? 'CANCELLED' : 'NO_STORAGE');
       break;
     }
   }
-  yield* discardIfCancelledParts();
-  yield* call(services.flush);
-  yield* cancel(announcing);
-  const report = notificationFor(yield* currentState());
-  yield* call(() => services.device.presence.end(report));
-  yield* put(queueEnded());
+  if (batch.kind === 'parts') {
+    yield* discardIfCancelled(batch);
+  }
 }
 
 /** One job runs at a time. */
 export function* queueSaga(services: Services) {
+  const { presence } = services.device;
   for (;;) {
-    yield* runQueue(services, yield* until(selectRunningBatch));
+    const batch = yield* until(selectRunningBatch);
+    const announcing = yield* fork(regardless, () => announce(presence));
+    yield* regardless(() => runJobs(services, batch));
+    yield* stopTheRest(batch, 'UNEXPECTED');
+    yield* call(services.flush);
+    yield* cancel(announcing);
+    const state = yield* currentState();
+    yield* regardless(() => presence.end(notificationFor(state)));
+    yield* put(queueEnded());
   }
 }

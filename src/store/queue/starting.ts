@@ -1,97 +1,75 @@
 import uuid from 'react-native-uuid';
-import type { PickedVideo } from '../../utils/device/types';
-import { asFailure } from '../../utils/media/failure';
 import { sizeLimitOf, tryPlan, type ToolRequest } from '../../utils/media/tools/catalogue';
-import { partOf } from '../../utils/media/tools/parts';
-import { describeFailure, failureMessage } from '../../utils/text/messages';
-import { nameWithPart } from '../../utils/text/parts';
-import { formStarted, selectOpenForm, type Item } from '../form';
+import { formStarted, selectOpenForm } from '../form';
 import { jobsRecorded } from '../jobs';
 import { refreshOutputs } from '../outputs';
 import { prefsChanged } from '../prefs';
-import type { Refusal } from '../storage/format';
+import type { Job, Refusal } from '../storage/format';
 import type { SyncThunk, Thunk } from '../types';
-import { batchStarted, mayRetry, selectBatch, type Batch, type Order } from './batches';
+import { batchSet, jobsOf, mayRetry, selectBatch, type Batch } from './batches';
+import { queueStarted } from './queue';
+import { refusalOf } from './summary';
 import { doneAfterAll, queuedJob } from './transitions';
 
-const QUEUED = { status: 'queued', plan: null, code: null, tookMs: 0 } as const;
-
-export function refusalOf(name: string, error: unknown): Refusal {
-  const failure = asFailure(error);
-  const { code } = failure;
-  const text = describeFailure(failure);
-  return text === failureMessage(code) ? { name, code } : { name, code, text };
-}
-
-function orderFor(item: Item, request: ToolRequest): Order | Refusal {
-  const { name } = item;
-  if (item.status === 'refused') {
-    return { name, code: item.code };
-  }
-  const source = item.status === 'ready' ? item.source : null;
-  const refusal = source && tryPlan(source, request).refusal;
-  return refusal
-    ? refusalOf(nameWithPart({ name, request }), refusal)
-    : { ...QUEUED, id: uuid.v4(), name, video: item.video, source, request };
-}
-
-/** Each order that is queued gets its row at once, so that a kill from now on leaves none unnamed. */
-const start =
-  (batch: Omit<Batch, 'shown'>): SyncThunk =>
+/** Records the jobs at once, so that a kill from now on leaves none unnamed, and runs those that are queued. */
+export const runBatch =
+  (batch: Omit<Batch, 'shown'>, jobs: Job[]): SyncThunk =>
   (dispatch, getState) => {
-    const at = Date.now();
-    const { history } = getState();
-    const rows = batch.orders
-      .filter(order => order.status === 'queued')
-      // A millisecond apart, so that My Files keeps their order.
-      .map((order, i, all) => {
-        // A part that is tried again keeps its place among the others.
-        const before = partOf(order.request) && history[order.id];
-        return queuedJob(order, before ? Date.parse(before.createdAt) : at - (all.length - 1 - i));
-      });
-    dispatch(jobsRecorded(rows));
-    dispatch(batchStarted({ batch: { ...batch, shown: false }, at }));
+    dispatch(jobsRecorded(jobs));
+    const carriesOn = batch.jobIds.some(id => getState().jobs[id]?.status === 'done');
+    dispatch(batchSet({ ...batch, shown: false }));
+    dispatch(queueStarted({ batchId: batch.id, startedAt: Date.now(), carriesOn }));
   };
 
+/** A millisecond apart, so that lists keep their order. */
+export const withTimes = <Fields>(all: Fields[], now = Date.now()) =>
+  all.map((each, i) => ({ ...each, createdAt: new Date(now - all.length + 1 + i).toISOString() }));
+
 /**
- * Starts a batch with an order for each of the form's usable videos, those that are still being
- * read included. Several requests are the parts of one video. Says whether it did: not while one runs, and not if nothing can be used.
+ * Starts a job for each of the form's usable videos, those that are still being read included.
+ * Several requests are the parts of one video. Says whether it did: not while a batch runs, and not
+ * if nothing can be used.
  */
 export const startBatch =
   (...requests: ToolRequest[]): SyncThunk<boolean> =>
   (dispatch, getState) => {
     const form = selectOpenForm(getState());
-    const [request] = requests;
-    const all = form?.items.flatMap(item => requests.map(each => orderFor(item, each))) ?? [];
-    const orders = all.filter(each => 'id' in each);
-    if (!form || !request || orders.length === 0 || getState().queue) {
+    const [first] = requests;
+    if (!form || !first || getState().queue) {
       return false;
     }
-    const limitBytes = sizeLimitOf(request);
+    const jobs = [];
+    const inputs: Batch['inputs'] = {};
+    const refusals: Refusal[] = [];
+    for (const item of form.items) {
+      for (const request of requests) {
+        const job = { id: uuid.v4(), status: 'queued' as const, request, sourceName: item.name };
+        const source = item.status === 'ready' ? item.source : undefined;
+        const failure =
+          item.status === 'refused' ? item : source && tryPlan(source, request).refusal;
+        if (failure) {
+          refusals.push(refusalOf(job, failure));
+        } else if (item.status !== 'refused') {
+          jobs.push(job);
+          inputs[job.id] = { video: item.video, source };
+        }
+      }
+    }
+    if (jobs.length === 0) {
+      return false;
+    }
+    const limitBytes = sizeLimitOf(first);
     if (limitBytes !== null) {
       dispatch(prefsChanged({ limitBytes }));
     }
-    const refusals = all.filter((each): each is Refusal => !('id' in each));
-    dispatch(formStarted(request));
-    dispatch(start({ id: form.id, tool: request.tool, several: all.length > 1, orders, refusals }));
+    const kind = requests.length > 1 ? 'parts' : form.items.length > 1 ? 'several' : 'one';
+    const jobIds = jobs.map(job => job.id);
+    dispatch(formStarted(first));
+    dispatch(
+      runBatch({ id: form.id, tool: first.tool, kind, jobIds, inputs, refusals }, withTimes(jobs)),
+    );
     return true;
   };
-
-/** Starts a batch of videos that no form holds, and that are yet to be read. */
-export function videosOrdered(
-  batchId: string,
-  request: ToolRequest,
-  videos: { id: string; video: PickedVideo }[],
-): SyncThunk {
-  const orders = videos.map(each => ({
-    ...QUEUED,
-    ...each,
-    name: each.video.name,
-    source: null,
-    request,
-  }));
-  return start({ id: batchId, tool: request.tool, several: true, orders, refusals: [] });
-}
 
 /** Retry, and Carry on: runs again what failed for a passing cause, in place of its rows. Says whether it did. */
 export const retryBatch =
@@ -100,21 +78,21 @@ export const retryBatch =
     await dispatch(refreshOutputs());
     const state = getState();
     const batch = selectBatch(state, batchId);
-    if (state.queue || !batch?.orders.some(mayRetry)) {
+    const failed = batch ? jobsOf(state, batch).filter(job => mayRetry(batch, job)) : [];
+    if (state.queue || !batch || failed.length === 0) {
       return false;
     }
-    const orders = batch.orders.map((order): Order => {
-      const job = state.history[order.id];
-      if (!mayRetry(order) || !job) {
-        return order;
+    const inputs = { ...batch.inputs };
+    for (const [id, { video, source }] of Object.entries(inputs)) {
+      if (failed.some(job => job.id === id)) {
+        inputs[id] = { video, source };
       }
-      const done = doneAfterAll(state, job);
-      if (done) {
-        dispatch(jobsRecorded([done]));
-        return { ...order, status: 'done', code: null };
-      }
-      return { ...order, ...QUEUED };
-    });
-    dispatch(start({ ...batch, orders }));
+    }
+    dispatch(
+      runBatch(
+        { ...batch, inputs },
+        failed.map(job => doneAfterAll(state, job) ?? queuedJob(job)),
+      ),
+    );
     return true;
   };

@@ -1,28 +1,35 @@
-/** The rows that history holds for an order, from its wait to its end. */
+/** A job's record at each of its steps, from its wait to its end. */
 import * as v from 'valibot';
-import type { JobDetails } from '../../utils/media/details';
-import type { FailureCode } from '../../utils/media/failure';
+import type { Failure } from '../../utils/media/failure';
 import type { Made } from '../../utils/media/job/output/made';
+import { isLoss } from '../../utils/media/notices';
 import type { Output } from '../../utils/media/output';
 import { sourceBytesOf } from '../../utils/media/tools/parts';
 import { namesOwnedBy } from '../jobs';
 import {
   DoneJobSchema,
   type DoneJob,
-  type EndedJob,
   type Job,
   type QueuedJob,
   type RunningJob,
 } from '../storage/format';
 import type { RootState } from '../types';
-import type { Order } from './batches';
 
-export const queuedJob = ({ id, request, name }: Order, atMs: number): QueuedJob => ({
+/** What was asked for, without all that a run has added. */
+const asked = ({ id, request, sourceName, createdAt, replacement }: Job) => ({
   id,
-  status: 'queued',
   request,
-  sourceName: name,
-  createdAt: new Date(atMs).toISOString(),
+  sourceName,
+  createdAt,
+  ...(replacement && { replacement }),
+});
+
+export const queuedJob = (job: Job): QueuedJob => ({ ...asked(job), status: 'queued' });
+
+export const withoutFile = (job: Job): Job => ({
+  ...asked(job),
+  status: 'noFile',
+  ...('losses' in job && { losses: job.losses }),
 });
 
 export const runningJob = (job: QueuedJob, output: Output, outputName: string): RunningJob => ({
@@ -34,9 +41,11 @@ export const runningJob = (job: QueuedJob, output: Output, outputName: string): 
   container: output.container,
   picture: output.video && { width: output.video.width, height: output.video.height },
   durationMs: Math.round(output.durationMs),
+  losses: output.notices.filter(isLoss),
+  ...(job.replacement && { replacement: { ...job.replacement, capturedAt: output.capturedAt } }),
 });
 
-export const doneJob = (job: RunningJob, made: Made): DoneJob => ({
+export const doneJob = (job: RunningJob, made: Made, tookMs: number): DoneJob => ({
   ...finished(job, made.sizeBytes),
   picture: made.picture && { width: made.picture.width, height: made.picture.height },
   durationMs: Math.round(made.durationMs),
@@ -44,6 +53,7 @@ export const doneJob = (job: RunningJob, made: Made): DoneJob => ({
   overEstimate: made.overEstimate,
   deviations: made.deviations,
   details: made.details,
+  tookMs,
 });
 
 const finished = (job: Omit<RunningJob, 'status'>, outputSizeBytes: number): DoneJob => ({
@@ -64,13 +74,13 @@ const hasBegun = (job: Job): job is Job & Omit<RunningJob, 'status'> => 'outputN
  * A file gets its name only once it has been checked. So a job whose file is there did finish, though
  * the app, or the desktop's host, was killed before it could say so.
  */
-export function doneAfterAll({ outputs, history }: RootState, job: Job): DoneJob | null {
+export function doneAfterAll({ outputs, jobs }: RootState, job: Job): DoneJob | null {
   if (!hasBegun(job)) {
     return null;
   }
   const sizeBytes = outputs?.[job.outputName];
   const isItsOwn = () =>
-    Object.values(history).every(
+    Object.values(jobs).every(
       other => other.id === job.id || !namesOwnedBy(other).includes(job.outputName),
     );
   if (!sizeBytes || !isItsOwn()) {
@@ -82,11 +92,10 @@ export function doneAfterAll({ outputs, history }: RootState, job: Job): DoneJob
 
 export function stoppedJob(
   job: QueuedJob | RunningJob,
-  errorCode: FailureCode,
-  details?: JobDetails,
-): EndedJob {
-  const ended = { ...job, finishedAt: new Date().toISOString() };
-  return errorCode === 'CANCELLED'
+  { code, details }: Pick<Failure, 'code' | 'details'>,
+): Job {
+  const ended = { ...job, ...(details && { details }), finishedAt: new Date().toISOString() };
+  return code === 'CANCELLED'
     ? { ...ended, status: 'cancelled' }
-    : { ...ended, status: 'failed', errorCode, ...(details && { details }) };
+    : { ...ended, status: 'failed', errorCode: code };
 }

@@ -1,26 +1,28 @@
 import type { Storage } from '../../utils/device/types';
 import {
-  decodeFreeing,
+  decodeFreeSpace,
   decodeInHand,
   decodeJob,
-  decodeLeftAlone,
+  decodeNotes,
   decodePrefs,
+  decoder,
   encode,
   type InHand,
   type Job,
   type Prefs,
 } from './format';
-import type { Freeing, LeftAlone } from './freeingFormat';
+import type { FreeSpace, Notes } from './replacementFormat';
+import { SwapsSchema, withParts, withSwaps } from './version3';
 
 /** Each is one entry, which is first written when it differs from its default. */
 interface Singles {
   prefs: Prefs;
-  freeing: Freeing;
-  leftAlone: LeftAlone;
+  freeSpace: FreeSpace;
+  notes: Notes;
 }
 
 export interface Stored extends Singles {
-  history: Record<string, Job>;
+  jobs: Record<string, Job>;
   /** Null where there is nothing in hand, and so no entry. */
   inHand: InHand | null;
 }
@@ -28,17 +30,17 @@ export interface Stored extends Singles {
 type Entry = [key: string, value: object];
 
 const PREFS_KEY = 'prefs';
-const FREEING_KEY = 'freeing';
-const LEFT_ALONE_KEY = 'left-alone';
+const FREE_SPACE_KEY = 'freeing';
+const NOTES_KEY = 'left-alone';
 const IN_HAND_KEY = 'in-hand';
 const JOB_PREFIX = 'job.';
 /** A batch adds 200 rows at once, and a browser refuses that many lasting requests. */
 const WRITES_AT_ONCE = 16;
 
-const singleEntries = ({ prefs, freeing, leftAlone }: Singles): Entry[] => [
+const singleEntries = ({ prefs, freeSpace, notes }: Singles): Entry[] => [
   [PREFS_KEY, prefs],
-  [FREEING_KEY, freeing],
-  [LEFT_ALONE_KEY, leftAlone],
+  [FREE_SPACE_KEY, freeSpace],
+  [NOTES_KEY, notes],
 ];
 
 export const jobKey = (id: string): string => JOB_PREFIX + id;
@@ -85,23 +87,29 @@ export class Entries {
     const single = <T extends Entry[1]>(key: string, decode: (text: string) => T | null) =>
       texts[key] === undefined ? null : note(key, texts[key], decode(texts[key]));
 
-    const history: Stored['history'] = {};
+    const jobs: Stored['jobs'] = {};
     const damagedJobs: string[] = [];
     for (const { key, text, job } of jobEntries(texts)) {
       note(key, text, job);
       if (job) {
-        history[job.id] = job;
+        jobs[job.id] = job;
       } else {
         damagedJobs.push(text);
       }
     }
     const prefs = single(PREFS_KEY, decodePrefs) ?? this.defaults.prefs;
-    const freeing = single(FREEING_KEY, decodeFreeing) ?? this.defaults.freeing;
-    const leftAlone = single(LEFT_ALONE_KEY, decodeLeftAlone) ?? this.defaults.leftAlone;
+    const freeSpace = single(FREE_SPACE_KEY, decodeFreeSpace) ?? this.defaults.freeSpace;
+    const notes = single(NOTES_KEY, decodeNotes) ?? this.defaults.notes;
     const inHand = single(IN_HAND_KEY, decodeInHand);
     this.readFailed = false;
     const damagedPrefs = this.damaged.has(PREFS_KEY);
-    return { history, prefs, freeing, leftAlone, inHand, damagedJobs, damagedPrefs };
+    const stored = { jobs, prefs, freeSpace, notes, inHand: inHand && withParts(inHand, jobs) };
+    const swaps = decoder(SwapsSchema)(texts[FREE_SPACE_KEY] ?? '');
+    return {
+      ...(swaps?.swaps.length ? withSwaps(stored, swaps) : stored),
+      damagedJobs,
+      damagedPrefs,
+    };
   }
 
   /**
@@ -126,19 +134,26 @@ export class Entries {
     return done;
   }
 
-  /** A batch names its rows, so they are written before it, and removed after it. */
-  private async writeChanges({ history, inHand, ...rest }: Stored): Promise<void> {
-    const jobs = Object.values(history).map((job): Entry => [jobKey(job.id), job]);
-    const errors = await this.putChanged(jobs);
+  /**
+   * A batch names its jobs, so they are written before it, and removed after it. Version 3's swaps are
+   * written over only once both are in storage.
+   */
+  private async writeChanges({ jobs, inHand, ...rest }: Stored): Promise<void> {
+    const rows = Object.values(jobs).map((job): Entry => [jobKey(job.id), job]);
+    const errors = await this.putChanged(rows);
     const singles = singleEntries(rest);
-    const wanted = new Set([...singles, ...jobs].map(([key]) => key));
+    const wanted = new Set([...singles, ...rows].map(([key]) => key));
     if (inHand) {
       wanted.add(IN_HAND_KEY);
       if (errors.length === 0 && !this.readFailed) {
         errors.push(...(await this.putChanged([[IN_HAND_KEY, inHand]])));
       }
     }
-    errors.push(...(await this.putChanged(singles)));
+    errors.push(
+      ...(await this.putChanged(
+        singles.filter(([key]) => key !== FREE_SPACE_KEY || errors.length === 0),
+      )),
+    );
     await this.remove([...this.stored.keys()].filter(key => !wanted.has(key)));
     if (errors.length > 0) {
       throw errors[0];

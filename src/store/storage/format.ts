@@ -5,26 +5,33 @@
  */
 import * as v from 'valibot';
 import { JobDetailsSchema } from '../../utils/media/details';
-import { StoredCodeSchema } from '../../utils/media/failure';
+import { FitSchema, StoredCodeSchema } from '../../utils/media/failure';
 import { CONTAINERS } from '../../utils/media/formats';
 import { DEVIATIONS } from '../../utils/media/job/output/made';
+import { NoticeSchema } from '../../utils/media/notices';
+import { whole } from '../../utils/media/source/facts';
 import { RequestSchema, TOOLS } from '../../utils/media/tools/catalogue';
 import { CompressSchema, FIXED_PRESETS } from '../../utils/media/tools/compress';
-import { FreeingSchema, LeftAloneSchema } from './freeingFormat';
+import { FreeSpaceSchema, NotesSchema, ReplacementSchema } from './replacementFormat';
 import { jobFromVersion1, prefsFromVersion1 } from './version1';
+import { inHandFromVersion3 } from './version3';
 
-const VERSION = 3;
+const VERSION = 4;
 
 /** What Settings offers as the default preset. */
 export const DEFAULT_PRESETS = [...FIXED_PRESETS, 'fit'] as const;
 
 const timestamp = v.pipe(v.string(), v.isoTimestamp());
 
-const ordered = {
+const asked = {
   id: v.string(),
   request: RequestSchema,
   sourceName: v.string(),
   createdAt: timestamp,
+  /** Written as each attempt begins. A job that never began has none, nor has one from before version 3. */
+  details: v.optional(JobDetailsSchema),
+  /** Only Free up space's jobs have one. */
+  replacement: v.optional(ReplacementSchema),
 };
 
 const PlannedSchema = v.object({
@@ -36,10 +43,11 @@ const PlannedSchema = v.object({
   /** Null for an MP3. With the length, it is the plan's until the job is done, then the output's. */
   picture: v.nullable(v.object({ width: v.number(), height: v.number() })),
   durationMs: v.number(),
+  /** What the resolved plan loses. */
+  losses: v.optional(v.array(NoticeSchema)),
 });
 
-/** A job that never began has no details, nor has one from before version 3. */
-const ended = { ...ordered, finishedAt: timestamp, details: v.optional(JobDetailsSchema) };
+const ended = { ...asked, finishedAt: timestamp };
 
 /** A job may end before its turn, and so with no plan. */
 const stopped = { ...ended, ...v.partial(PlannedSchema).entries };
@@ -51,6 +59,8 @@ export const DoneJobSchema = v.object({
   outputSizeBytes: v.number(),
   copied: v.boolean(),
   overEstimate: v.boolean(),
+  /** From its turn to its end, with all its attempts. */
+  tookMs: v.optional(v.number()),
   savedToGallery: v.boolean(),
   savedToFiles: v.boolean(),
   deviations: v.optional(v.array(v.picklist(DEVIATIONS))),
@@ -59,11 +69,13 @@ export const DoneJobSchema = v.object({
 });
 
 const JobSchema = v.variant('status', [
-  v.object({ ...ordered, status: v.literal('queued') }),
-  v.object({ ...ordered, ...PlannedSchema.entries, status: v.literal('running') }),
+  v.object({ ...asked, status: v.literal('queued') }),
+  v.object({ ...asked, ...PlannedSchema.entries, status: v.literal('running') }),
   DoneJobSchema,
   v.object({ ...stopped, status: v.literal('failed'), errorCode: StoredCodeSchema }),
   v.object({ ...stopped, status: v.literal('cancelled') }),
+  // Free up space's, while the app has no copy of its own: before its turn, or once the gallery has it.
+  v.object({ ...asked, status: v.literal('noFile'), losses: PlannedSchema.entries.losses }),
 ]);
 
 const PrefsSchema = v.object({
@@ -77,7 +89,9 @@ const PrefsSchema = v.object({
 const RefusalSchema = v.object({
   name: v.string(),
   code: StoredCodeSchema,
-  /** Stands in for the code's own sentence, where there are figures to give. */
+  fit: v.optional(FitSchema),
+  part: v.optional(v.object({ number: v.number(), count: v.number() })),
+  /** Version 3 stored a sentence where there is now a `fit`. */
   text: v.optional(v.string()),
 });
 
@@ -91,9 +105,8 @@ const InHandSchema = v.object({
     v.object({
       id: v.string(),
       tool: v.picklist(TOOLS),
-      several: v.boolean(),
-      /** The job of that id has the rest. */
-      orders: v.array(v.object({ id: v.string(), bookmark })),
+      kind: v.picklist(['one', 'several', 'parts', 'freeSpace']),
+      jobs: v.array(v.object({ id: v.string(), bookmark })),
       refusals: v.array(RefusalSchema),
     }),
   ),
@@ -103,31 +116,35 @@ export type Job = v.InferOutput<typeof JobSchema>;
 export type QueuedJob = Extract<Job, { status: 'queued' }>;
 export type RunningJob = Extract<Job, { status: 'running' }>;
 export type DoneJob = Extract<Job, { status: 'done' }>;
-export type EndedJob = Exclude<Job, QueuedJob | RunningJob>;
 export type Prefs = v.InferOutput<typeof PrefsSchema>;
 export type Refusal = v.InferOutput<typeof RefusalSchema>;
 export type InHand = v.InferOutput<typeof InHandSchema>;
 
+const EntrySchema = v.object({ version: whole(1, VERSION), value: v.unknown() });
+
 export const encode = (value: object): string => JSON.stringify({ version: VERSION, value });
 
-/** Version 3 only added to version 2. */
-const decoder =
-  <T>(schema: v.GenericSchema<unknown, T>, fromVersion1 = (value: unknown) => value) =>
+/** `upgrades[n]` turns a value of version n into one of version n + 1. Without one, it is the same in both. */
+export const decoder =
+  <T>(
+    schema: v.GenericSchema<unknown, T>,
+    upgrades: Partial<Record<number, (value: unknown) => unknown>> = {},
+  ) =>
   (text: string): T | null => {
     try {
-      const { version, value }: { version?: unknown; value?: unknown } = JSON.parse(text);
-      if (version === 1) {
-        return v.parse(schema, fromVersion1(value));
+      let { version, value } = v.parse(EntrySchema, JSON.parse(text));
+      for (; version < VERSION; version += 1) {
+        value = upgrades[version]?.(value) ?? value;
       }
-      return version === 2 || version === VERSION ? v.parse(schema, value) : null;
+      return v.parse(schema, value);
     } catch {
       return null;
     }
   };
 
 /** Each gives null for an entry that is damaged, or of a later version. */
-export const decodeJob = decoder(JobSchema, jobFromVersion1);
-export const decodePrefs = decoder(PrefsSchema, prefsFromVersion1);
-export const decodeInHand = decoder(InHandSchema);
-export const decodeFreeing = decoder(FreeingSchema);
-export const decodeLeftAlone = decoder(LeftAloneSchema);
+export const decodeJob = decoder(JobSchema, { 1: jobFromVersion1 });
+export const decodePrefs = decoder(PrefsSchema, { 1: prefsFromVersion1 });
+export const decodeInHand = decoder(InHandSchema, { 3: inHandFromVersion3 });
+export const decodeFreeSpace = decoder(FreeSpaceSchema);
+export const decodeNotes = decoder(NotesSchema);

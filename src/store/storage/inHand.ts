@@ -1,14 +1,14 @@
 /** Picks, shares and batches as they are stored, and as the next launch takes them up. */
 import { createSelector } from '@reduxjs/toolkit';
-import type { Picked, Picker } from '../../utils/device/types';
-import { canRetry } from '../../utils/media/failure';
-import { batchesRestored, type Order } from '../queue/batches';
+import type { Picked } from '../../utils/device/types';
+import { isUnfinished } from '../jobs';
+import { batchSet, type Batch } from '../queue/batches';
 import { filesOf, refusalsOf } from '../form';
 import { sharedRestored } from '../shared';
 import type { RootState, SyncThunk } from '../types';
-import type { InHand, Job } from './format';
+import type { InHand } from './format';
 
-const kept = (file: Picked) =>
+const bookmarked = (file: Picked) =>
   'uri' in file ? { name: file.name, bookmark: file.bookmark } : file;
 
 /** It keeps its identity until what it says changes, so a job's progress and end do not rewrite it. */
@@ -24,17 +24,17 @@ export const selectInHand = createSelector(
       form.status === 'open' && !form.retrial && !batches.some(({ id }) => id === form.id);
     const waiting = [isPick ? filesOf(form) : refusalsOf(form), ...shared]
       .filter(files => files.length > 0)
-      .map(files => files.map(kept));
+      .map(files => files.map(bookmarked));
     if (waiting.length + batches.length === 0) {
       return null;
     }
     return {
       waiting,
-      batches: batches.map(({ id, tool, several, orders, refusals }) => ({
+      batches: batches.map(({ id, tool, kind, jobIds, inputs, refusals }) => ({
         id,
         tool,
-        several,
-        orders: orders.map(order => ({ id: order.id, bookmark: order.video?.bookmark ?? null })),
+        kind,
+        jobs: jobIds.map(jobId => ({ id: jobId, bookmark: inputs[jobId]?.video.bookmark ?? null })),
         refusals,
       })),
     };
@@ -46,18 +46,11 @@ export const selectInHand = createSelector(
   },
 );
 
-function restoredOrder(picker: Picker, job: Job, bookmark: string | null): Order {
-  const { id, request, status, sourceName: name } = job;
-  const code = job.status === 'failed' ? job.errorCode : null;
-  const video = bookmark !== null && code && canRetry(code) ? picker.restore(name, bookmark) : null;
-  return { id, name, request, status, code, video, source: null, plan: null, tookMs: 0 };
-}
-
 /** For once the jobs have been settled. Only the sources that there is still work for are held. */
 export const restoreInHand =
   ({ waiting, batches }: InHand): SyncThunk =>
   (dispatch, getState, { device: { picker } }) => {
-    const { history } = getState();
+    const { jobs } = getState();
     const restored = (file: InHand['waiting'][number][number]): Picked => {
       if ('code' in file) {
         return file;
@@ -66,15 +59,15 @@ export const restoreInHand =
       return bookmark === null ? { name, code: 'SOURCE_NOT_KEPT' } : picker.restore(name, bookmark);
     };
     dispatch(sharedRestored(waiting.map(files => files.map(restored))));
-    dispatch(
-      batchesRestored(
-        batches.map(batch => ({
-          ...batch,
-          shown: true,
-          orders: batch.orders.flatMap(({ id, bookmark }) =>
-            history[id] ? [restoredOrder(picker, history[id], bookmark)] : [],
-          ),
-        })),
-      ),
-    );
+    for (const { jobs: named, ...stored } of batches) {
+      const batch: Batch = { ...stored, jobIds: [], inputs: {}, shown: true };
+      for (const { id, bookmark } of named) {
+        const job = jobs[id];
+        batch.jobIds.push(...(job ? [id] : []));
+        if (job && isUnfinished(job) && bookmark !== null) {
+          batch.inputs[id] = { video: picker.restore(job.sourceName, bookmark) };
+        }
+      }
+      dispatch(batchSet(batch));
+    }
   };

@@ -4,7 +4,7 @@
  */
 import { healthChanged } from '../health';
 import { mayBeNamedIn, namesOwnedBy, ownsFile } from '../jobs';
-import { messageShown } from '../message';
+import { toastShown } from '../toast';
 import type { Thunk } from '../types';
 import { jobEntries, jobKey } from './entries';
 
@@ -35,7 +35,7 @@ export const sweepThumbnails =
   (): Thunk =>
   async (dispatch, getState, { device }) => {
     const ids = (await device.files.listThumbnails().catch(() => [])).filter(id => {
-      const job = getState().history[id];
+      const job = getState().jobs[id];
       return !job || !ownsFile(job);
     });
     const owners = ids.length > 0 && (await dispatch(readOwners()));
@@ -54,6 +54,6 @@ export const discardDamaged = (): Thunk => async (dispatch, _, services) => {
     dispatch(healthChanged({ damagedJobs: [], damagedPrefs: false }));
     await dispatch(sweepThumbnails());
   } catch {
-    dispatch(messageShown("Couldn't discard them. Try again."));
+    dispatch(toastShown({ code: 'notDiscarded' }));
   }
 };

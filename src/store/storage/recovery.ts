@@ -19,7 +19,7 @@ export const recover =
     const stale = selectJobs(getState()).filter(isUnderWay);
     dispatch(
       jobsRecorded(
-        stale.map(job => doneAfterAll(getState(), job) ?? stoppedJob(job, 'INTERRUPTED')),
+        stale.map(job => doneAfterAll(getState(), job) ?? stoppedJob(job, { code: 'INTERRUPTED' })),
       ),
     );
     if (inHand) {

@@ -8,6 +8,7 @@ import type { CutPoint } from '../media/plan/cutPoints';
 import type { Span } from '../media/plan/span';
 import type { Facts } from '../media/source/facts';
 import type { ToolRequest } from '../media/tools/catalogue';
+import type { Notification } from '../text/batches';
 
 /** The most that one pick or share may hold. */
 export const MAX_VIDEOS = 200;
@@ -224,13 +225,13 @@ export interface Activity {
   percent: number;
 }
 
-/** Keeps a queue alive and the screen awake. None of it rejects: a job never depends on a notice. */
+/** Keeps a queue alive and the screen awake. None of it rejects: a job never depends on a notification. */
 export interface Presence {
   begin(activity: Activity): void;
   /** Called only when something in it has changed. */
   progress(activity: Activity): void;
-  /** Shows `report` as a notification if the app is in the background. */
-  end(report: { title: string; body: string } | null): Promise<void>;
+  /** Shows the notification only if the app is in the background. */
+  end(notification: Notification | null): Promise<void>;
   /** Calls back when the system is about to end the encoder, as iOS does in the background. */
   onSuspend(listener: () => void): () => void;
   /** Resolves once encoding is possible again: at once if it is now. */

@@ -1,8 +1,9 @@
-/** What the app says of a queue, on Processing and in notifications. */
+/** What the app says of a batch: on Home, on Summary and in notifications. */
 import { canRetry, isLeftAsItIs, type FailureCode } from '../media/failure';
 import type { Container } from '../media/formats';
 import { TRAITS, type Tool } from '../media/tools/catalogue';
 import { failureMessage } from './messages';
+import { nameWithPart } from './parts';
 import { pastFailureMessage } from './pastFailures';
 import { describeChange } from './savings';
 import { formatName, TOOL_WORDS } from './tools';
@@ -26,22 +27,19 @@ export function describeWork(at: { tool: Tool; position: number; total: number }
   return at.total > 1 ? `${doing} ${at.position} of ${at.total}` : doing;
 }
 
-export const describeWaiting = (count: number): string =>
-  `${formatCount(count, 'shared video')} will wait until you finish here.`;
-
 interface BatchCounts {
   tool: Tool;
-  inParts: boolean;
+  kind: string;
   total: number;
   ready: readonly unknown[];
 }
 
-const makesOf = ({ tool, inParts }: Pick<BatchCounts, 'tool' | 'inParts'>) =>
-  inParts ? 'part' : TOOL_WORDS[tool].makes;
+const makesOf = ({ tool, kind }: Pick<BatchCounts, 'tool' | 'kind'>) =>
+  kind === 'parts' ? 'part' : TOOL_WORDS[tool].makes;
 
 /** A number of a batch's jobs. */
-export const countJobs = ({ inParts }: Pick<BatchCounts, 'inParts'>, count: number): string =>
-  formatCount(count, inParts ? 'part' : 'video');
+export const countJobs = ({ kind }: Pick<BatchCounts, 'kind'>, count: number): string =>
+  formatCount(count, kind === 'parts' ? 'part' : 'video');
 
 /** Such as "4 of 5 videos ready". */
 export const describeReady = (batch: BatchCounts): string =>
@@ -49,7 +47,10 @@ export const describeReady = (batch: BatchCounts): string =>
 
 const MOST_NAMES = 3;
 
-function listed(names: readonly string[]): string {
+type Labels = readonly Parameters<typeof nameWithPart>[0][];
+
+function listed(labels: Labels): string {
+  const names = labels.map(nameWithPart);
   const others = names.length - MOST_NAMES;
   return names.slice(0, MOST_NAMES).join(', ') + (others > 0 ? ` and ${others} more` : '');
 }
@@ -57,8 +58,8 @@ function listed(names: readonly string[]): string {
 /** What Home says of a batch that has not been dismissed. */
 export function describeOpenBatch(
   summary: BatchCounts & {
-    unfinished: readonly string[];
-    lost: readonly string[];
+    unfinished: Labels;
+    lost: Labels;
     problems: readonly { code: FailureCode }[];
   },
 ): { title: string; sentences: string[] } {
@@ -75,22 +76,6 @@ export function describeOpenBatch(
     title: left > 0 ? `${countJobs(summary, left)} not finished` : describeReady(summary),
     sentences: sentences.filter(sentence => sentence !== false),
   };
-}
-
-/** What Save or Share left out `of` the rows that it was given. Null if nothing. */
-export function describeSkipped(
-  counts: Record<'of' | 'unmade' | 'missing' | 'savedBefore', number>,
-): string | null {
-  const { of, unmade, missing, savedBefore } = counts;
-  if (of === 1 && missing === 1) {
-    return 'This file was deleted or emptied outside the app.';
-  }
-  const parts = [
-    missing > 0 && `${missing} whose file is missing`,
-    unmade > 0 && `${unmade} that made no file`,
-    savedBefore > 0 && `${savedBefore} already saved`,
-  ].filter(Boolean);
-  return parts.length > 0 ? `Skipped ${parts.join(', and ')}.` : null;
 }
 
 /** Null for a job that was cancelled, which is no news. */
@@ -116,7 +101,7 @@ export function notificationForOne(
 
 export function notificationForSeveral(summary: {
   tool: Tool;
-  inParts: boolean;
+  kind: string;
   done: readonly MadeFile[];
   savedBytes: number;
   problems: readonly { code: FailureCode }[];

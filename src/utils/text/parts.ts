@@ -1,17 +1,15 @@
 import type { Output } from '../media/output';
-import type { ToolRequest } from '../media/tools/catalogue';
 import type { Part } from '../media/tools/compress';
-import { partOf } from '../media/tools/parts';
 import { formatBytes, formatCount, formatResolution } from './units';
 
-export const titleOfPart = ({ number, count }: Part): string => `Part ${number} of ${count}`;
-export const describePart = (part: Part): string => titleOfPart(part).toLowerCase();
+type Numbered = Pick<Part, 'number' | 'count'>;
+
+export const titleOfPart = ({ number, count }: Numbered): string => `Part ${number} of ${count}`;
+export const describePart = (part: Numbered): string => titleOfPart(part).toLowerCase();
 
 /** A source's name, and which of its parts is meant. */
-export function nameWithPart({ name, request }: { name: string; request: ToolRequest }): string {
-  const part = partOf(request);
-  return part ? `${name}, ${describePart(part)}` : name;
-}
+export const nameWithPart = ({ name, part }: { name: string; part?: Numbered }): string =>
+  part ? `${name}, ${describePart(part)}` : name;
 
 /** Such as "3 parts, 480p". */
 export const describeSplit = (count: number, whole: Output | null): string =>

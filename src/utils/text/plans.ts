@@ -22,11 +22,15 @@ const MOST_LOSSES = 5;
 
 /** The losses of several videos, each once, in a line for each number of videos that they befall. */
 export function describeLosses(losses: readonly Notice[]): string {
-  const counts = new Map<string, number>();
-  losses.map(describeNotice).forEach(text => counts.set(text, (counts.get(text) ?? 0) + 1));
+  const counts = new Map<string, { notice: Notice; count: number }>();
+  for (const notice of losses) {
+    const key = JSON.stringify(notice);
+    counts.set(key, { notice, count: (counts.get(key)?.count ?? 0) + 1 });
+  }
   const lines = new Map<number, string>();
-  for (const [text, count] of [...counts].slice(0, MOST_LOSSES)) {
-    lines.set(count, `${lines.get(count) ?? `${formatCount(count, 'video')}:`} ${text}`);
+  for (const { notice, count } of [...counts.values()].slice(0, MOST_LOSSES)) {
+    const line = lines.get(count) ?? `${formatCount(count, 'video')}:`;
+    lines.set(count, `${line} ${describeNotice(notice)}`);
   }
   const more =
     counts.size > MOST_LOSSES ? ` The list names ${counts.size - MOST_LOSSES} more.` : '';

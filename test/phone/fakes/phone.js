@@ -13,6 +13,8 @@ const { photos } = require('./photos');
 const { pickers } = require('./pickers');
 const { shareSheet } = require('./shareSheet');
 
+global.tapGuardMs = 1;
+
 const screen = { keptAwake: false };
 const clipboard = { text: '' };
 const stateListeners = new Set();

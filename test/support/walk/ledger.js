@@ -130,7 +130,7 @@ function hiddenOnHome({ waiting, batches }, { title, text, cards }) {
   if (title !== 'Video Compressor' || text.includes('Reading the video…')) {
     return [];
   }
-  const summaries = batches.filter(each => each.several && each.orders.length > 0).length;
+  const summaries = batches.filter(each => each.kind !== 'one' && each.jobs.length > 0).length;
   return [
     ...waiting
       .flat()

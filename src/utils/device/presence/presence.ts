@@ -78,14 +78,16 @@ export const presence: Presence = {
     }
   },
 
-  async end(report) {
+  async end(notification) {
     const current = queue;
     queue = null;
     current?.stopWatching();
     deactivateKeepAwake();
-    // The report goes first: once the service has stopped, Android may freeze the app.
+    // The notification goes first: once the service has stopped, Android may freeze the app.
     inTurn(() =>
-      report && isInBackground() ? notify(report.title, report.body) : clearNotification(),
+      notification && isInBackground()
+        ? notify(notification.title, notification.body)
+        : clearNotification(),
     );
     await inTurn(async () => {
       // notify-kit stops a service by starting it, which can crash if Android refused it before.

@@ -18,28 +18,26 @@ const REASONS = [
   'lost',
 ] as const;
 
-const ReasonSchema = v.union([StoredCodeSchema, v.picklist(REASONS)]);
+export const ReasonSchema = v.union([StoredCodeSchema, v.picklist(REASONS)]);
 
-const SwapSchema = v.object({
-  /** As it was before its job read it. */
+/** What a job knows of the gallery: the original that it read, and the copy that is to take its place. */
+export const ReplacementSchema = v.object({
+  batchId: v.string(),
+  /** As it was before the job read it. */
   original: v.object({
     id: v.string(),
-    name: v.string(),
     sizeBytes: v.number(),
     takenAt: v.number(),
     album: v.string(),
     stamp: v.string(),
-    /** The list's forecast of its copy. */
-    keptBytes: v.nullable(v.number()),
   }),
-  /** The job that makes the app's own copy. It has no row until it is queued. */
-  jobId: v.string(),
-  /** What its plan told: the losses in words, and the date that the file holds. */
-  read: v.nullable(v.object({ losses: v.array(v.string()), capturedAt: v.nullable(v.string()) })),
+  /** The list's guess at the copy's size. */
+  forecastBytes: v.nullable(v.number()),
+  /** The date that the file holds. */
+  capturedAt: v.nullable(v.string()),
   /** Set before it is saved to the gallery. It has an `id` once it is there, and a `stamp` once it was read back whole. */
   copy: v.nullable(
     v.object({
-      name: v.string(),
       sizeBytes: v.number(),
       digest: v.string(),
       id: v.nullable(v.string()),
@@ -50,16 +48,17 @@ const SwapSchema = v.object({
   spared: v.optional(v.boolean()),
   /** From before the system is asked to move the original to its bin, until the answer is known. */
   asked: v.boolean(),
-  /** Why the last try came no further. */
-  snag: v.nullable(ReasonSchema),
-  /** Null until it has ended. */
+  /** Null while it may yet be replaced. A refusal by Keep is the job's own `errorCode`. */
   outcome: v.nullable(v.union([v.literal('replaced'), ReasonSchema])),
+  /** Version 3 stored the job's `losses` as sentences. */
+  sentences: v.optional(v.array(v.string())),
 });
 
-export const FreeingSchema = v.object({ swaps: v.array(SwapSchema), freedBytes: v.number() });
+/** What was freed before version 4, when a replaced video left no record. */
+export const FreeSpaceSchema = v.object({ freedBytes: v.number() });
 
 /** A note holds for as long as the video keeps its size, and the gallery has `copyId` if that is given. */
-export const LeftAloneSchema = v.array(
+export const NotesSchema = v.array(
   v.object({
     id: v.string(),
     sizeBytes: v.number(),
@@ -71,6 +70,6 @@ export const LeftAloneSchema = v.array(
 );
 
 export type Reason = v.InferOutput<typeof ReasonSchema>;
-export type Swap = v.InferOutput<typeof SwapSchema>;
-export type Freeing = v.InferOutput<typeof FreeingSchema>;
-export type LeftAlone = v.InferOutput<typeof LeftAloneSchema>;
+export type Replacement = v.InferOutput<typeof ReplacementSchema>;
+export type FreeSpace = v.InferOutput<typeof FreeSpaceSchema>;
+export type Notes = v.InferOutput<typeof NotesSchema>;

@@ -3,43 +3,44 @@ import { GalleryRow } from '../../components/gallery/GalleryRow';
 import { VideoLine } from '../../components/jobs/VideoLine';
 import { Remark } from '../../components/ui/Remark';
 import { Section } from '../../components/ui/Section';
-import type { SwapLine } from '../../store/freeSpace/swaps';
+import { outcomeOf, type GalleryJob, type Line } from '../../store/freeSpace/replacements';
 import { useAppSelector, useDeviceFacts } from '../../store/hooks';
-import type { Swap } from '../../store/storage/freeingFormat';
+import type { Reason } from '../../store/storage/replacementFormat';
 import { formatBytes, formatLength } from '../../utils/text/units';
 import { useGalleryKind } from './useGallery';
 import { describeReason, formatDay, lossesOf } from './words';
 
-const sizesOf = ({ swap, copyBytes }: SwapLine) =>
-  `${formatBytes(swap.original.sizeBytes)} → ${formatBytes(copyBytes ?? 0)}`;
+const sizesOf = ({ job, copyBytes }: Line) =>
+  `${formatBytes(job.replacement.original.sizeBytes)} → ${formatBytes(copyBytes ?? 0)}`;
 
 interface ReadyProps {
-  lines: SwapLine[];
+  lines: Line[];
   busy: boolean;
-  onToggle(swap: Swap): void;
-  onCompare(swap: Swap): void;
+  onToggle(job: GalleryJob): void;
+  onCompare(job: GalleryJob): void;
 }
 
 /** The originals that have a checked copy, each with what that copy lacks. */
 export function ReadyList({ lines, busy, onToggle, onCompare }: ReadyProps) {
   const kind = useGalleryKind();
-  const history = useAppSelector(state => state.history);
+  const snags = useAppSelector(state => state.freeSpaceWork.snags);
   const { thumbnailUrl } = useDeviceFacts();
-  const largestBytes = Math.max(...lines.map(({ swap }) => swap.original.sizeBytes));
+  const largestBytes = Math.max(...lines.map(({ job }) => job.replacement.original.sizeBytes));
   return (
     lines.length > 0 && (
       <View role="list" aria-label="Ready to replace">
         {lines.map(line => {
-          const { swap, copyBytes, hasOwnCopy } = line;
-          const { id, name, sizeBytes, takenAt } = swap.original;
-          const job = history[swap.jobId];
-          const done = job?.status === 'done' ? job : null;
-          const snag = swap.snag && !busy ? describeReason(swap.snag) : null;
-          const losses = lossesOf(swap, kind);
+          const { job, copyBytes, hasOwnCopy } = line;
+          const { id, sourceName: name } = job;
+          const { sizeBytes, takenAt } = job.replacement.original;
+          const reason = snags[id];
+          const done = job.status === 'done' ? job : null;
+          const snag = reason && !busy ? describeReason(reason) : null;
+          const losses = lossesOf(job, kind);
           const compare = {
             label: 'Compare',
             name: `Compare ${name}`,
-            onPress: () => onCompare(swap),
+            onPress: () => onCompare(job),
           };
           return (
             <GalleryRow
@@ -50,10 +51,10 @@ export function ReadyList({ lines, busy, onToggle, onCompare }: ReadyProps) {
               figures={sizesOf(line)}
               bar={{ before: sizeBytes / largestBytes, after: (copyBytes ?? 0) / largestBytes }}
               note={snag ?? formatDay(takenAt)}
-              fault={snag !== null && swap.snag !== 'notBinned'}
-              chosen={!swap.spared}
+              fault={snag !== null && reason !== 'notBinned'}
+              chosen={!job.replacement.spared}
               disabled={busy}
-              onToggle={() => onToggle(swap)}
+              onToggle={() => onToggle(job)}
             >
               <View aria-disabled={busy} style={[styles.verdict, busy && styles.held]}>
                 <Remark
@@ -70,30 +71,32 @@ export function ReadyList({ lines, busy, onToggle, onCompare }: ReadyProps) {
   );
 }
 
-function textOf(line: SwapLine): string {
-  const { outcome, snag, copy } = line.swap;
+function textOf(line: Line, snag: Reason | null | undefined): string {
+  const { job } = line;
+  const [outcome, { copy }] = [outcomeOf(job), job.replacement];
   if (outcome === 'replaced') {
     return sizesOf(line);
   }
   if ((outcome === 'gone' || outcome === 'changed') && copy?.stamp) {
     return `${describeReason(outcome)} Its copy had been saved to the gallery.`;
   }
-  const reason = outcome ?? snag;
+  const reason = outcome ?? snag ?? (job.status === 'failed' ? job.errorCode : null);
   return reason ? describeReason(reason) : 'Its copy is still to be made.';
 }
 
 /** Videos for which there is nothing to choose, each with what became of it. */
-export function PlainList({ title, lines }: { title: string; lines: SwapLine[] }) {
+export function PlainList({ title, lines }: { title: string; lines: Line[] }) {
+  const snags = useAppSelector(state => state.freeSpaceWork.snags);
   return (
     lines.length > 0 && (
       <Section title={title}>
         <View role="list" aria-label={title}>
           {lines.map(line => (
             <VideoLine
-              key={line.swap.original.id}
-              name={line.swap.original.name}
-              text={textOf(line)}
-              fault={line.swap.outcome === 'lost'}
+              key={line.job.id}
+              name={line.job.sourceName}
+              text={textOf(line, snags[line.job.id])}
+              fault={line.job.replacement.outcome === 'lost'}
             />
           ))}
         </View>

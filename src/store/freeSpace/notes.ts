@@ -1,15 +1,15 @@
 import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
-import type { LeftAlone } from '../storage/freeingFormat';
+import type { Notes } from '../storage/replacementFormat';
 
 /** They are one stored entry, which must stay well under Android's 2 MB. The oldest are forgotten. */
 const MOST_NOTES = 5000;
 
 /** The videos that were tried and left as they are, so that the list does not promise them again. */
-export const leftAloneSlice = createSlice({
-  name: 'leftAlone',
-  initialState: [] as LeftAlone,
+export const notesSlice = createSlice({
+  name: 'notes',
+  initialState: [] as Notes,
   reducers: {
-    leftAloneNoted(notes, { payload }: PayloadAction<LeftAlone>) {
+    notesAdded(notes, { payload }: PayloadAction<Notes>) {
       const ids = new Set(payload.map(({ id }) => id));
       return payload.length === 0
         ? notes
@@ -18,4 +18,4 @@ export const leftAloneSlice = createSlice({
   },
 });
 
-export const { leftAloneNoted } = leftAloneSlice.actions;
+export const { notesAdded } = notesSlice.actions;

@@ -1,0 +1,106 @@
+/** Version 3 kept Free up space's videos apart from their jobs, as the `swaps` of one entry. */
+import * as v from 'valibot';
+import { StoredCodeSchema } from '../../utils/media/failure';
+import { partOf } from '../../utils/media/tools/parts';
+import { KEEP } from '../freeSpace/replacements';
+import type { Stored } from './entries';
+import type { InHand, Job } from './format';
+import { ReasonSchema, ReplacementSchema } from './replacementFormat';
+
+const BATCH_ID = 'freeing';
+
+const InHandSchema = v.looseObject({
+  batches: v.array(v.looseObject({ id: v.string(), several: v.boolean(), orders: v.unknown() })),
+});
+
+/** A batch of parts comes as `several`, until `withParts` has seen its jobs. */
+export function inHandFromVersion3(value: unknown): unknown {
+  const { batches, ...rest } = v.parse(InHandSchema, value);
+  return {
+    ...rest,
+    batches: batches
+      .filter(({ id }) => id !== BATCH_ID)
+      .map(batch => ({ ...batch, kind: batch.several ? 'several' : 'one', jobs: batch.orders })),
+  };
+}
+
+export function withParts(inHand: InHand, jobs: Stored['jobs']): InHand {
+  const isInParts = ({ kind, jobs: named }: InHand['batches'][number]) =>
+    kind === 'several' &&
+    named.length > 0 &&
+    named.every(({ id }) => jobs[id] && partOf(jobs[id].request));
+  const batches = inHand.batches.map(batch =>
+    isInParts(batch) ? { ...batch, kind: 'parts' as const } : batch,
+  );
+  return inHand.batches.some(isInParts) ? { ...inHand, batches } : inHand;
+}
+
+const { original, copy } = ReplacementSchema.entries;
+
+export const SwapsSchema = v.object({
+  freedBytes: v.number(),
+  swaps: v.array(
+    v.object({
+      jobId: v.string(),
+      original: v.object({
+        ...original.entries,
+        name: v.string(),
+        keptBytes: v.nullable(v.number()),
+      }),
+      read: v.nullable(
+        v.object({ losses: v.array(v.string()), capturedAt: v.nullable(v.string()) }),
+      ),
+      copy,
+      spared: v.optional(v.boolean()),
+      asked: v.boolean(),
+      outcome: v.nullable(v.union([v.literal('replaced'), ReasonSchema])),
+    }),
+  ),
+});
+
+type Swaps = v.InferOutput<typeof SwapsSchema>;
+
+function jobOf(swap: Swaps['swaps'][number], stored: Job | undefined): Job {
+  const { jobId: id, read, spared, asked, outcome } = swap;
+  const { name: sourceName, keptBytes, ...rest } = swap.original;
+  const createdAt = new Date().toISOString();
+  const errorCode = v.is(StoredCodeSchema, outcome) ? v.parse(StoredCodeSchema, outcome) : null;
+  const replacement = {
+    batchId: BATCH_ID,
+    original: rest,
+    forecastBytes: keptBytes,
+    capturedAt: read?.capturedAt ?? null,
+    copy: swap.copy,
+    spared,
+    asked,
+    outcome: errorCode ? null : outcome,
+    sentences: read?.losses,
+  };
+  const job = { id, request: KEEP, sourceName, createdAt, replacement };
+  return errorCode
+    ? { ...job, status: 'failed', errorCode, finishedAt: createdAt }
+    : { ...(stored ?? { ...job, status: 'noFile' }), replacement };
+}
+
+/** Moves the swaps into their jobs and a batch. A kill may have let that be written only in part before. */
+export function withSwaps(stored: Stored, { swaps, freedBytes }: Swaps): Stored {
+  const jobs = { ...stored.jobs };
+  let replacedBytes = 0;
+  for (const swap of swaps) {
+    const job = jobs[swap.jobId];
+    jobs[swap.jobId] = job?.replacement ? job : jobOf(swap, job);
+    if (swap.outcome === 'replaced') {
+      replacedBytes += swap.original.sizeBytes - (swap.copy?.sizeBytes ?? 0);
+    }
+  }
+  const { waiting = [], batches = [] } = stored.inHand ?? {};
+  const batch = {
+    id: BATCH_ID,
+    tool: KEEP.tool,
+    kind: 'freeSpace' as const,
+    jobs: swaps.map(({ jobId }) => ({ id: jobId, bookmark: null })),
+    refusals: [],
+  };
+  const inHand = { waiting, batches: [...batches.filter(({ id }) => id !== BATCH_ID), batch] };
+  return { ...stored, jobs, inHand, freeSpace: { freedBytes: freedBytes - replacedBytes } };
+}
