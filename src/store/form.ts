@@ -28,13 +28,13 @@ export interface OpenForm {
   retrial: boolean;
 }
 
-/** What the user has chosen to work on. It stays open under Processing, until the user leaves its form. */
+/** What the user has chosen to work on. It stays open under Processing, until the user leaves its screen. */
 export type Form =
   | { status: 'none' }
   /** `chosen`: the picker is handing the files over, which may be slow. */
   | { status: 'picking'; id: string; tool: Tool; chosen: boolean }
-  /** Nothing can be used. `others` are the files after the first. */
-  | { status: 'refused'; code: FailureCode; name: string | null; others: Refusal[] }
+  /** Nothing can be used. Where the pick failed as a whole, the name is empty. */
+  | { status: 'refused'; refusals: Refusal[] }
   | OpenForm;
 
 export const itemOf = (picked: Picked): Item =>
@@ -46,12 +46,6 @@ export const filesOf = ({ items }: OpenForm): Picked[] =>
   items.map(item =>
     item.status === 'refused' ? { name: item.name, code: item.code } : item.video,
   );
-
-/** The files of a pick of which nothing could be used. */
-export const refusalsOf = (form: Form): Refusal[] =>
-  form.status === 'refused' && form.name !== null
-    ? [{ name: form.name, code: form.code }, ...form.others]
-    : [];
 
 /** What no setting can mend. One video with no sound is let through, since its form says so. */
 function refusalBy({ tool, items }: OpenForm, source: Facts): FailureCode | null {
@@ -66,9 +60,8 @@ function refusalBy({ tool, items }: OpenForm, source: Facts): FailureCode | null
 
 function unlessAllRefused(form: OpenForm): Form {
   const refusals = form.items.filter(item => item.status === 'refused');
-  const [first, ...others] = refusals.map(({ name, code }) => ({ name, code }));
-  return first && refusals.length === form.items.length
-    ? { status: 'refused', ...first, others }
+  return refusals.length === form.items.length
+    ? { status: 'refused', refusals: refusals.map(({ name, code }) => ({ name, code })) }
     : form;
 }
 
@@ -115,7 +108,7 @@ export const { formChanged, videoRead, formStarted, formClosed } = formSlice.act
 
 export const isReady = (item: Item): item is ReadyItem => item.status === 'ready';
 
-/** The form, once its form can open: one video has been read. Navigation follows its `id`. */
+/** The form, once its screen can open: one video has been read. Navigation follows its `id`. */
 export const selectOpenForm = ({ form }: RootState): OpenForm | null =>
   form.status === 'open' && form.items.some(isReady) ? form : null;
 

@@ -8,7 +8,7 @@ import { pickEnded, selectSourceClip } from './sources';
 import type { SyncThunk, Thunk } from './types';
 
 const refused = (code: FailureCode) =>
-  formChanged({ status: 'refused', code, name: null, others: [] });
+  formChanged({ status: 'refused', refusals: [{ name: '', code }] });
 
 /** Its files are read in the background, one after another. */
 const newForm = (tool: Tool, picked: Picked[]): OpenForm => ({

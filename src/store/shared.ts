@@ -1,6 +1,5 @@
 import { createSelector, createSlice, type PayloadAction } from '@reduxjs/toolkit';
 import type { Picked } from '../utils/device/types';
-import type { FailureCode } from '../utils/media/failure';
 import { selectHasForm } from './form';
 import type { RootState } from './types';
 
@@ -47,9 +46,12 @@ export const selectSharedCount = createSelector(
 
 /** What Home names with its cause: a pick or a share of which nothing can be used. */
 export const selectTurnedAway = createSelector(
-  [({ form }: RootState) => (form.status === 'refused' ? form : null), sharedSlice.selectSlice],
-  (form, shares): { name: string | null; code: FailureCode }[] => [
-    ...(form ? [form, ...form.others] : []),
+  [
+    ({ form }: RootState) => (form.status === 'refused' ? form.refusals : null),
+    sharedSlice.selectSlice,
+  ],
+  (refusals, shares) => [
+    ...(refusals ?? []),
     ...shares.flatMap(files => (isUsable(files) ? [] : files.filter(file => 'code' in file))),
   ],
 );

@@ -43,13 +43,13 @@ test('a double tap opens one picker, and backing out changes nothing', async () 
 test('a picker that fails is told with its cause', async () => {
   device.picker.pick.mockRejectedValue(new Error('No space left on device'));
   await app.dispatch(pickVideos('compress', 'photos'));
-  expect(app.state().form).toMatchObject({ status: 'refused', code: 'NO_STORAGE', name: null });
+  expect(app.state().form).toMatchObject({ status: 'refused', refusals: [{ code: 'NO_STORAGE' }] });
 });
 
 describe('refusals', () => {
   test('a video that cannot be read is named, and its copy is released', async () => {
     const form = await app.pick([{ unreadable: 'DRM' }]);
-    expect(form).toEqual({ status: 'refused', code: 'DRM', name: 'Holiday.MOV', others: [] });
+    expect(form).toEqual({ status: 'refused', refusals: [{ code: 'DRM', name: 'Holiday.MOV' }] });
     expect(device.released()).toEqual(device.handedOver);
   });
 
@@ -58,11 +58,13 @@ describe('refusals', () => {
       { name: 'a', code: 'SOURCE_GONE' },
       { name: 'b', unreadable: 'EMPTY' },
     ]);
-    expect(form).toMatchObject({ name: 'a', others: [{ name: 'b', code: 'EMPTY' }] });
+    expect(form).toMatchObject({ refusals: [{ name: 'a' }, { name: 'b', code: 'EMPTY' }] });
   });
 
   test('sound alone is refused by Compress, and taken by Extract MP3', async () => {
-    expect(await app.pick([{ facts: SOUND_ALONE }])).toMatchObject({ code: 'NO_PICTURE' });
+    expect(await app.pick([{ facts: SOUND_ALONE }])).toMatchObject({
+      refusals: [{ code: 'NO_PICTURE' }],
+    });
     expect(await app.pick([{ facts: SOUND_ALONE }], 'audio')).toMatchObject({ status: 'open' });
   });
 
@@ -74,7 +76,7 @@ describe('refusals', () => {
   });
 
   test('200 videos are taken, and 201 are refused unread, and all released', async () => {
-    expect(await app.pick(Array(201).fill({}))).toMatchObject({ code: 'TOO_MANY' });
+    expect(await app.pick(Array(201).fill({}))).toMatchObject({ refusals: [{ code: 'TOO_MANY' }] });
     expect(device.media.inspect).not.toHaveBeenCalled();
     expect(device.released()).toEqual(device.handedOver);
     expect((await app.pick(Array(200).fill({}))).items).toHaveLength(200);

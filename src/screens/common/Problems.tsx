@@ -5,18 +5,13 @@ import { isLeftAsItIs } from '../../utils/media/failure';
 import { nameWithPart } from '../../utils/text/parts';
 import { describeProblem } from '../../utils/text/problems';
 
-/** A pick that failed as a whole has no name. */
-type Problem = Omit<Refusal, 'name'> & { name: string | null };
-
-const causeOf = ({ code, fit, text }: Problem) => JSON.stringify([code, fit, text]);
+const causeOf = ({ code, fit, text }: Refusal) => JSON.stringify([code, fit, text]);
 
 /** One callout for each cause, with the names of its files. `action` stands under the last. */
-export function Problems({ of, action }: { of: Problem[]; action?: Action }) {
+export function Problems({ of, action }: { of: Refusal[]; action?: Action }) {
   const causes = [...new Map(of.map(problem => [causeOf(problem), problem]))];
   return causes.map(([cause, problem], i) => {
-    const names = of
-      .filter(each => causeOf(each) === cause)
-      .flatMap(({ name, part }) => (name ? nameWithPart({ name, part }) : []));
+    const names = of.filter(each => causeOf(each) === cause).map(nameWithPart);
     return (
       <Callout
         key={cause}

@@ -22,7 +22,7 @@ import { ListedRow } from './ListedRow';
 import { isLacking, NoAccess } from './NoAccess';
 import { Start } from './Start';
 import { useGalleryKind, useWheneverInView } from './useGallery';
-import { useToggled } from './useToggled';
+import { useToggled } from '../common/useToggled';
 
 function Header({ rows }: { rows: Listed[] }) {
   const dispatch = useAppDispatch();
@@ -87,7 +87,7 @@ export function Choosing({ onBack }: { onBack(): void }) {
   const access = useAppSelector(state => state.listing.access);
   const rows = useAppSelector(selectListed);
   const [ids, toggle, setIds] = useToggled();
-  const chosen = useMemo(() => rows.filter(({ video }) => ids.has(video.id)), [rows, ids]);
+  const chosen = useMemo(() => rows.filter(({ video }) => ids?.has(video.id)), [rows, ids]);
   const largestBytes = useMemo(
     () => rows.reduce((most, { video }) => Math.max(most, video.sizeBytes), 1),
     [rows],
@@ -123,7 +123,7 @@ export function Choosing({ onBack }: { onBack(): void }) {
           <ListedRow
             row={item}
             largestBytes={largestBytes}
-            chosen={ids.has(item.video.id)}
+            chosen={ids?.has(item.video.id) ?? false}
             onToggle={toggle}
           />
         )}

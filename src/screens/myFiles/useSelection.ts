@@ -1,10 +1,11 @@
 import { useFocusEffect } from '@react-navigation/native';
-import { useCallback, useState } from 'react';
+import { useCallback } from 'react';
 import { BackHandler, Platform } from 'react-native';
+import { useToggled } from '../common/useToggled';
 
 /** The rows that are ticked. It ends with Back, on leaving, and once the ticked rows are gone. */
 export function useSelection<Row extends { id: string }>(rows: Row[]) {
-  const [ids, setIds] = useState<ReadonlySet<string> | null>(null);
+  const [ids, toggle, setIds] = useToggled();
   const selected = ids && rows.filter(row => ids.has(row.id));
   if (ids && ids.size > 0 && selected?.length === 0) {
     setIds(null);
@@ -27,17 +28,9 @@ export function useSelection<Row extends { id: string }>(rows: Row[]) {
           end();
         };
       }
-    }, [active]),
+    }, [active, setIds]),
   );
 
-  const toggle = useCallback(
-    (id: string) =>
-      setIds(before => {
-        const after = new Set(before);
-        return after.delete(id) ? after : after.add(id);
-      }),
-    [],
-  );
   return {
     /** Null while no selection is being made. */
     selected,

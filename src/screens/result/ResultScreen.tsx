@@ -81,7 +81,7 @@ function Made({ job, navigation }: { job: DoneJob; navigation: Navigation }) {
       <StorageWarning />
       {refused && (
         <Problems
-          of={[refused, ...refused.others]}
+          of={refused.refusals}
           action={{ label: 'OK', onPress: () => dispatch(dismissRefusals()) }}
         />
       )}

@@ -3,7 +3,7 @@ import { createSelector } from '@reduxjs/toolkit';
 import type { Picked } from '../../utils/device/types';
 import { isUnfinished } from '../jobs';
 import { batchSet, type Batch } from '../queue/batches';
-import { filesOf, refusalsOf } from '../form';
+import { filesOf } from '../form';
 import { sharedRestored } from '../shared';
 import type { RootState, SyncThunk } from '../types';
 import type { InHand } from './format';
@@ -22,7 +22,8 @@ export const selectInHand = createSelector(
     // A video that is only being tried again has been made already.
     const isPick =
       form.status === 'open' && !form.retrial && !batches.some(({ id }) => id === form.id);
-    const waiting = [isPick ? filesOf(form) : refusalsOf(form), ...shared]
+    const refused = form.status === 'refused' ? form.refusals.filter(({ name }) => name) : [];
+    const waiting = [isPick ? filesOf(form) : refused, ...shared]
       .filter(files => files.length > 0)
       .map(files => files.map(bookmarked));
     if (waiting.length + batches.length === 0) {
