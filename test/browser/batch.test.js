@@ -1,10 +1,12 @@
 import { linkSync, statSync } from 'node:fs';
 import { dirname, join } from 'node:path';
 import { formatBytes } from '../../src/utils/text/units';
+import { withSei } from '../support/bitstreams';
 import { browserSession } from '../support/browserSession';
 import { clip, H264, picture, plainClip } from '../support/clips';
 import { fileOf } from '../support/editFile';
 import { estimate, field, range } from '../support/forms';
+import { until } from '../support/wait';
 
 const session = browserSession();
 
@@ -49,6 +51,34 @@ test('a size limit is for each video, and one that cannot fit is named', async (
   await field(app, 'Size in MB').fill('0.001');
   await app.text('None of these videos can be used').waitFor();
   expect(await app.button('Compress').isDisabled()).toBe(true);
+});
+
+test('a loss that is found after the start is on its row, and Share all sends the output that was tried again', async () => {
+  const { app, host } = session;
+  const captions = { type: 4, payload: '\xb5\x00\x31GA94\x03\x40\xff\xff' };
+  const stream = withSei(clip('a.h264', picture('160x90'), '-t 1', H264), 'h264', captions);
+  const captioned = clip('a.mp4', ['-r', '30', '-i', stream], '-c copy');
+  await app.form([captioned, plainClip('b.mp4', 1, '160x90')], 'Convert');
+  await app.tap('AVI', 'radio');
+  await app.tap('Convert 2 videos');
+  await app.heading('Summary');
+  const rows = app.page.getByRole('listitem');
+  expect(
+    (await rows.allInnerTexts()).map(text => text.includes('Its closed captions are left out.')),
+  ).toEqual([true, false]);
+
+  await app.tap(/b_convert/);
+  await app.tap('Try other settings');
+  await app.tap('MKV', 'radio');
+  await app.tap('Convert');
+  await app.heading('Result');
+  await app.tap('Back');
+  const shared = [];
+  app.page.on('download', download => shared.push(download.suggestedFilename()));
+  await app.tap('Share all');
+  await until(() => shared.length === 2);
+  const [first, , retried] = host.jobs().map(job => job.outputName);
+  expect(shared.sort()).toEqual([first, retried].sort());
 });
 
 test('the form for 200 videos can be used while they are still being read', async () => {

@@ -62,6 +62,18 @@ test('the form says that a copy is instant, and Mute lowers the estimate and dro
   expect(await estimate(app)).not.toBe(withSound);
   const { job, streams } = await run(session, 'Convert');
   expect([job.copied, streams.map(stream => stream.codec_name)]).toEqual([true, ['h264']]);
+  await app.label(/Copied: no quality lost$/).waitFor();
+});
+
+test('Result claims no more than the form, where only the picture is copied', async () => {
+  const { app } = session;
+  await app.form(
+    clip('a.mkv', picture('160x90'), tone(), '-t 1', H264, '-c:a libvorbis'),
+    'Convert',
+  );
+  await app.text('The picture is copied, and the sound encoded.').waitFor();
+  await run(session, 'Convert');
+  await app.label(/, The picture is copied$/).waitFor();
 });
 
 test('a source that the player cannot play gets a preview copy too', async () => {

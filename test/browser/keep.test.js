@@ -1,5 +1,6 @@
 import { browserSession } from '../support/browserSession';
 import { clip, picture } from '../support/clips';
+import { field } from '../support/forms';
 import { cameraClip } from '../support/keeping';
 
 const session = browserSession();
@@ -27,4 +28,23 @@ test('Keep has nothing to choose, and a video that it leaves is no fault', async
     .filter({ hasText: /left as it is.*small\.mp4/ })
     .waitFor();
   expect(await page.getByRole('alert').count()).toBe(0);
+});
+
+test('Keep names the part, the crop and the Mute that it drops, and the other presets get them back', async () => {
+  const { app } = session;
+  await app.form(cameraClip());
+  await app.tap(/^Choose a part/);
+  await field(app, 'End').fill('0.8');
+  await app.tab('Crop');
+  await app.tap('1:1', 'radio');
+  await app.tap('Use this part');
+  await app.tap(/^Mute/, 'switch');
+  await app.tap('Keep', 'radio');
+  await app.page
+    .getByTestId('footer')
+    .getByText(/whole video, not the part.*doesn't crop.*leaves the sound in/)
+    .waitFor();
+  await app.tap('Balanced', 'radio');
+  await app.text(/00:00\.8.*cropped to 1:1/).waitFor();
+  expect(await app.page.getByRole('alert').count()).toBe(0);
 });

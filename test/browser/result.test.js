@@ -29,7 +29,7 @@ test.each([
   ['audio', 'MP3 0:15 · 7 MB, 90%+ smaller, from 100 MB to 7 MB', /MP3.*Extract MP3/is],
   [
     'trim',
-    '0:15 MOV · 7 MB, 90%+ smaller, from 100 MB to 7 MB, Copied: no quality lost',
+    '0:15 MOV · 7 MB, 90%+ smaller, from 100 MB to 7 MB, The picture is copied',
     /MOV.*Trim/is,
   ],
 ])('the Result of %s leads with what was made, and so does its row', async (tool, words, facts) => {

@@ -143,6 +143,17 @@ test('fields take what people type, and anything else gets a message and stops T
   expect(await estimate(app)).toContain('1.5 s');
 });
 
+test('an End that was refused counts once the start is before it', async () => {
+  const app = await open(ten);
+  await type(app, '7', '5');
+  await field(app, 'Start').fill('6');
+  await app.text('End must come after the start, 00:06.0.').waitFor();
+  await field(app, 'Start').fill('2');
+  await field(app, 'Start').blur();
+  await shows(app, '00:02.0', '00:05.0');
+  expect(await estimate(app)).toContain('3.0 s');
+});
+
 describe.each([
   ['that the player plays', () => ten, false],
   [

@@ -5,6 +5,7 @@ import {
   firstSpan,
   fromNearestKeyframes,
   fullSpan,
+  hasBadText,
   keptMoment,
   lastSpan,
   moved,
@@ -12,7 +13,10 @@ import {
   setOnFrame,
   settlesOn,
   stepped,
+  typedInto,
   viewFor,
+  withMove,
+  withoutGoodTexts,
 } from '../../src/components/range/spanEditing';
 import { describeInstantStart, formatSpanLength } from '../../src/utils/text/spans';
 import { formatTime, parseTime } from '../../src/utils/text/time';
@@ -188,4 +192,39 @@ test('rounding to tenths hides neither a span that is too short nor where an ins
   ]);
   expect(describeInstantStart(3300, 4004)).toBe('Instant from 00:04.0');
   expect(describeInstantStart(3300, 3337)).toBe('Instant 0.04 s later');
+});
+
+describe('the two fields', () => {
+  /** Key by key, and then the field is left. */
+  const fill = (from, [e, text]) =>
+    withoutGoodTexts(
+      [...text].reduce((now, _, i) => typedInto(now, e, text.slice(0, i + 1), 60_000), from),
+    );
+  const refusedEnd = [
+    ['startMs', '25'],
+    ['endMs', '20'],
+  ].reduce(fill, { span: fullSpan(60_000) });
+
+  test('an End that was refused is kept, and counts once the start is typed or moved before it', () => {
+    expect([refusedEnd.span, hasBadText(refusedEnd)]).toEqual([span(25_000, 60_000), true]);
+    expect(fill(refusedEnd, ['startMs', '10'])).toEqual({ span: span(10_000, 20_000) });
+    const moveStart = ms => withMove(refusedEnd, 'startMs', span(ms, 60_000), 60_000);
+    expect([hasBadText(moveStart(24_900)), moveStart(19_000)]).toEqual([
+      true,
+      { span: span(19_000, 20_000) },
+    ]);
+  });
+
+  test('whatever is typed, the last time typed is in the span or has an error, and no error goes unmet', () => {
+    const entry = fc.tuple(edge, fc.oneof(fc.nat(70).map(String), fc.constant('x')));
+    holds(
+      fc.property(fc.array(entry, { maxLength: 6 }), entry, (earlier, [e, text]) => {
+        const before = earlier.reduce(fill, { span: fullSpan(60_000) });
+        const after = fill(before, [e, text]);
+        for (const [each, wanted] of Object.entries({ ...before.typed?.texts, [e]: text })) {
+          expect(after.typed?.texts[each] ?? String(after.span[each] / 1000)).toBe(wanted);
+        }
+      }),
+    );
+  });
 });

@@ -1,7 +1,7 @@
 import { execFileSync } from 'node:child_process';
 
 /** Only a test that fails waits this long. A large job on a busy machine takes minutes. */
-export const PATIENCE_MS = 300_000;
+export const PATIENCE_MS = Number(process.env.PATIENCE_MS ?? 300_000);
 
 export const pause = ms => new Promise(resolve => setTimeout(resolve, ms));
 

@@ -13,6 +13,8 @@ export interface JobRowProps {
   thumbnail: ThumbnailProps;
   figures: string | null;
   status: string;
+  /** What the file lacks. Empty if nothing. */
+  warning: string;
   fault: boolean;
   footnote?: string;
   /** Given while rows are being selected, which makes the row a check box. */
@@ -25,7 +27,7 @@ export interface JobRowProps {
 }
 
 export function JobRow(props: JobRowProps) {
-  const { name, thumbnail, figures, status, fault, footnote, selected, end } = props;
+  const { name, thumbnail, figures, status, warning, fault, footnote, selected, end } = props;
   const { outlineVariant } = useColours();
   const large = useLargeText();
   const picture = <Thumbnail {...thumbnail} />;
@@ -46,6 +48,7 @@ export function JobRow(props: JobRowProps) {
             <FileName name={name} />
             {figures && <AppText kind="label">{figures}</AppText>}
             <Caption fault={fault}>{status}</Caption>
+            {warning !== '' && <AppText kind="small">{warning}</AppText>}
             {footnote && <Caption>{footnote}</Caption>}
           </View>
           {selected !== undefined && <Tick on={selected} />}

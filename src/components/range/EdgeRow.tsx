@@ -1,6 +1,13 @@
 import { useState } from 'react';
 import { Platform, StyleSheet, View } from 'react-native';
-import { setAt, stepped, type Edge, type SpanEdit } from './spanEditing';
+import {
+  stepped,
+  typedInto,
+  withMove,
+  withoutGoodTexts,
+  type Edge,
+  type SpanEdit,
+} from './spanEditing';
 import { formatTime, parseTime } from '../../utils/text/time';
 import { Field, FieldFault } from '../ui/Field';
 import { IconAction } from '../ui/IconAction';
@@ -23,7 +30,7 @@ const KEYPAD = Platform.OS === 'android' ? 'visible-password' : 'numbers-and-pun
 export function EdgeRow({ edge, edit, durationMs, onChange, onSetHere }: Props) {
   const { span } = edit;
   const [focused, setFocused] = useState(false);
-  const typed = edit.typed?.edge === edge ? edit.typed : undefined;
+  const text = edit.typed?.texts[edge];
   const name = edge === 'startMs' ? 'Start' : 'End';
 
   function whyNot(ms: number | null) {
@@ -35,32 +42,23 @@ export function EdgeRow({ edge, edit, durationMs, onChange, onSetHere }: Props) 
       : `${name} must lie within the video, which ends at ${formatTime(durationMs)}.`;
   }
 
-  // Each key counts at once, since a tap on the main button does not take the focus from a field.
-  function type(text: string) {
-    const before = typed?.before ?? span;
-    const ms = parseTime(text);
-    const next = ms === null ? null : setAt(before, edge, ms, durationMs);
-    onChange({
-      span: next ?? before,
-      typed: { edge, text, before, fault: next ? null : whyNot(ms) },
-    });
-  }
-
-  // A bad time stays in the field with its error, so that the user does not start the earlier span unawares.
   function leave() {
     setFocused(false);
-    if (typed && !(typed.fault && typed.text.trim())) {
-      onChange({ span });
+    if (text !== undefined) {
+      onChange(withoutGoodTexts(edit));
     }
   }
 
   // On the way to `1:15` or `0.5`, a field holds what is no time or no end yet.
-  const fault = focused && /^[0\s:.,]*$|:\s*$/.test(typed?.text ?? '') ? null : typed?.fault;
+  const isHalfTyped = focused && /^[0\s:.,]*$|:\s*$/.test(text ?? '');
+  const fault = edit.typed?.bad.includes(edge) && !isHalfTyped && whyNot(parseTime(text ?? ''));
   const step = (icon: string, by: number, word: string) => (
     <IconAction
       icon={icon}
       label={`${name} 0.1 s ${word}`}
-      onPress={() => onChange({ span: stepped(span, edge, by, durationMs) })}
+      onPress={() =>
+        onChange(withMove(edit, edge, stepped(span, edge, by, durationMs), durationMs))
+      }
     />
   );
   return (
@@ -74,9 +72,10 @@ export function EdgeRow({ edge, edit, durationMs, onChange, onSetHere }: Props) 
           <Field
             aria-label={name}
             keyboardType={KEYPAD}
-            value={typed?.text ?? formatTime(span[edge])}
+            value={text ?? formatTime(span[edge])}
             faulty={Boolean(fault)}
-            onChangeText={type}
+            // Each key counts at once, since a tap on the main button does not take the focus from a field.
+            onChangeText={typed => onChange(typedInto(edit, edge, typed, durationMs))}
             onFocus={() => setFocused(true)}
             onBlur={leave}
             style={styles.field}

@@ -1,5 +1,6 @@
 /** The rules for editing a span. Each keeps 0 ≤ start < end ≤ the video's length. */
 import { lengthMs, MIN_SPAN_MS, SAME_FRAME_MS, type Span } from '../../utils/media/plan/span';
+import { parseTime } from '../../utils/text/time';
 
 export type Edge = keyof Span;
 
@@ -8,9 +9,13 @@ export interface SpanEdit {
   span: Span;
   /** The start was dragged, and may settle on a keyframe within this. */
   reachMs?: number;
-  /** A field holds `text`. With a `fault`, the span is still the one from `before` the typing. */
-  typed?: { edge: Edge; text: string; before: Span; fault: string | null };
+  /** What the fields hold, and the span from `before` the typing. The `bad` texts are no part of the span. */
+  typed?: { before: Span; texts: Texts; bad: Edge[] };
 }
+
+type Texts = Partial<Record<Edge, string>>;
+
+export const EDGES = ['startMs', 'endMs'] as const;
 
 /** Times are shown to this, so what is dragged, stepped or typed lands on it. */
 export const STEP_MS = 100;
@@ -96,6 +101,41 @@ export function setAt(span: Span, edge: Edge, ms: number, durationMs: number): S
       : onStep(at) > onStep(span.startMs) && onStep(ms) <= onStep(durationMs);
   return fits ? withEdge(span, edge, at, durationMs) : null;
 }
+
+function withTexts(before: Span, texts: Texts, durationMs: number): SpanEdit {
+  let span = before;
+  const bad: Edge[] = [];
+  for (const edge of EDGES.filter(each => texts[each] !== undefined)) {
+    const ms = parseTime(texts[edge] ?? '');
+    const next = ms === null ? null : setAt(span, edge, ms, durationMs);
+    span = next ?? span;
+    bad.push(...(next ? [] : [edge]));
+  }
+  return { span, typed: { before, texts, bad } };
+}
+
+/** Both fields are applied anew at each key, so an End that was refused counts once the start is before it. */
+export const typedInto = (
+  { span, typed }: SpanEdit,
+  edge: Edge,
+  text: string,
+  durationMs: number,
+) => withTexts(typed?.before ?? span, { ...typed?.texts, [edge]: text }, durationMs);
+
+/** Ends the typing. A bad time stays with its error, so that the user does not start another span unawares. */
+export function withoutGoodTexts({ span, typed }: SpanEdit): SpanEdit {
+  const bad = typed?.bad.filter(edge => typed.texts[edge]?.trim()) ?? [];
+  const texts = Object.fromEntries(bad.map(edge => [edge, typed?.texts[edge]]));
+  return bad.length > 0 ? { span, typed: { before: span, texts, bad } } : { span };
+}
+
+/** After a stepper, a handle or "Set here" has moved `edge`. A bad time in the other field is tried again. */
+export function withMove(edit: SpanEdit, edge: Edge, span: Span, durationMs: number): SpanEdit {
+  const texts = { ...withoutGoodTexts(edit).typed?.texts, [edge]: undefined };
+  return withoutGoodTexts(withTexts(span, texts, durationMs));
+}
+
+export const hasBadText = ({ typed }: SpanEdit): boolean => Boolean(typed?.bad.length);
 
 /** Makes the frame at a moment the first or the last one. */
 export function setOnFrame(span: Span, edge: Edge, momentMs: number, durationMs: number): Span {

@@ -4,6 +4,8 @@ import { isToday } from 'date-fns/isToday';
 import { isYesterday } from 'date-fns/isYesterday';
 import type { DoneJob, Job } from '../../store/storage/format';
 import { partOf } from '../../utils/media/tools/parts';
+import { DEVIATION_TEXTS } from '../../utils/text/deviations';
+import { describeNotice } from '../../utils/text/notices';
 import { titleOfPart } from '../../utils/text/parts';
 import { describeChange } from '../../utils/text/savings';
 import { formatName } from '../../utils/text/tools';
@@ -48,6 +50,12 @@ export function factsOf({ container, picture, durationMs, request }: DoneJob): s
   ].filter(fact => fact !== false);
 }
 
+/** What its output lacks that its form may not have said. It is shown wherever the file can be shared. */
+export const surprisesOf = ({ losses = [], lossFoundLate, deviations = [] }: DoneJob): string[] => [
+  ...(lossFoundLate ? losses.map(describeNotice) : []),
+  ...deviations.map(deviation => DEVIATION_TEXTS[deviation]),
+];
+
 /** What a list says of a job. */
 export function rowOf(job: Job, missing: boolean, thumbnailUrl: (jobId: string) => string) {
   const done = job.status === 'done' ? job : null;
@@ -70,6 +78,7 @@ export function rowOf(job: Job, missing: boolean, thumbnailUrl: (jobId: string) 
       done && !missing
         ? `${part ? titleOfPart(part) : status} · ${describeChange(done.sourceSizeBytes, done.outputSizeBytes)}`
         : status,
+    warning: done && !missing ? surprisesOf(done).join(' ') : '',
     fault: missing || job.status === 'failed',
   };
 }

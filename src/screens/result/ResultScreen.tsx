@@ -16,13 +16,12 @@ import { removeFromList } from '../../store/removal';
 import type { DoneJob, Job } from '../../store/storage/format';
 import { sizeLimitOf, TRAITS } from '../../utils/media/tools/catalogue';
 import { partOf } from '../../utils/media/tools/parts';
-import { DEVIATION_TEXTS } from '../../utils/text/deviations';
 import { describeNotice, OVER_ESTIMATE } from '../../utils/text/notices';
 import { pastFailureMessage } from '../../utils/text/pastFailures';
 import { sizeChange } from '../../utils/text/savings';
 import { formatName, TOOL_WORDS } from '../../utils/text/tools';
 import { formatBytes, formatLength, formatLimit } from '../../utils/text/units';
-import { dateOf, factsOf, nameOf, statusOf } from '../common/describeJob';
+import { dateOf, factsOf, nameOf, statusOf, surprisesOf } from '../common/describeJob';
 import { Problems } from '../common/Problems';
 import { SendButtons } from '../common/SendButtons';
 import { StorageWarning } from '../common/StorageWarning';
@@ -52,8 +51,9 @@ function sealOf(job: DoneJob): string | undefined {
   if (limitBytes !== null) {
     return `Fits under ${formatLimit(limitBytes)}`;
   }
-  const asPromised = !job.deviations?.length;
-  return job.copied && asPromised && !isForSaving(job) ? 'Copied: no quality lost' : undefined;
+  if (job.copied && !job.deviations?.length && !isForSaving(job)) {
+    return job.lossless ? 'Copied: no quality lost' : 'The picture is copied';
+  }
 }
 
 function Made({ job, navigation }: { job: DoneJob; navigation: Navigation }) {
@@ -63,6 +63,7 @@ function Made({ job, navigation }: { job: DoneJob; navigation: Navigation }) {
   // "Use in another tool" reads the file first, and may be turned away.
   const reading = useAppSelector(selectReadingFor) !== null;
   const refused = useAppSelector(({ form }) => form.status === 'refused' && form);
+  const surprises = surprisesOf(job).join(' ');
   const done = () => navigation.popTo('Tabs', { screen: 'Home' });
   return (
     <Screen
@@ -95,9 +96,7 @@ function Made({ job, navigation }: { job: DoneJob; navigation: Navigation }) {
         <Callout text={describeNotice({ code: 'ALREADY_SMALL' })} />
       )}
       {job.overEstimate && <Callout text={OVER_ESTIMATE} />}
-      {job.deviations?.map(each => (
-        <Callout key={each} text={DEVIATION_TEXTS[each]} />
-      ))}
+      {surprises !== '' && <Callout text={surprises} />}
       <ClipPlayer
         clip={{ outputName }}
         url={outputUrl(outputName)}

@@ -9,7 +9,6 @@ import { isReady } from '../../store/form';
 import { useAppSelector } from '../../store/hooks';
 import type { Span } from '../../utils/media/plan/span';
 import { shortSide, soundUnreadable } from '../../utils/media/source/facts';
-import { isKeep } from '../../utils/media/tools/catalogue';
 import {
   PRESETS,
   settingsFor,
@@ -19,6 +18,7 @@ import {
 import { mostParts } from '../../utils/media/tools/parts';
 import { SAMPLING } from '../../utils/text/notices';
 import { describeLimitOfEach } from '../../utils/text/parts';
+import { describeDroppedByKeep } from '../../utils/text/plans';
 import { PRESET_LABELS } from '../../utils/text/tools';
 import { formatBytes, formatResolution } from '../../utils/text/units';
 import { useSettings, type FormProps } from './formProps';
@@ -43,7 +43,12 @@ export function CompressForm({ context, earlier }: FormProps<'compress'>) {
   const [limitUsable, setLimitUsable] = useState(true);
   const { items } = context;
   const { preset, span, framing, mute } = settings;
-  const request = { tool: 'compress', settings } as const;
+  const keepsAll = preset === 'keep';
+  // The other choices are remembered for the other presets, and are no part of a Keep job.
+  const request = {
+    tool: 'compress',
+    settings: keepsAll ? settingsFor(preset) : settings,
+  } as const;
   const only = onlyVideo(items);
   const splittable = preset === 'fit' ? only?.source : undefined;
   const outlook = useParts(
@@ -51,7 +56,6 @@ export function CompressForm({ context, earlier }: FormProps<'compress'>) {
     settings,
     splittable ? Math.min(partCount, mostParts(splittable, settings)) : 1,
   );
-  const keepsAll = isKeep(request);
 
   function choose(chosen: Preset) {
     if (chosen !== preset) {
@@ -102,6 +106,7 @@ export function CompressForm({ context, earlier }: FormProps<'compress'>) {
       />
     );
   }
+  const dropped = describeDroppedByKeep(settings);
   const sides = items
     .filter(isReady)
     .map(({ source }) => (source.video ? shortSide(source.video.picture) : 0));
@@ -110,8 +115,12 @@ export function CompressForm({ context, earlier }: FormProps<'compress'>) {
       {...context}
       outlook={outlook}
       route={
-        preset === 'keep' &&
-        outlook.resolving && <Remark icon={ROUTE_ICONS.encode} text={SAMPLING} />
+        keepsAll && (
+          <>
+            {dropped && <Remark fault text={dropped} />}
+            {outlook.resolving && <Remark icon={ROUTE_ICONS.encode} text={SAMPLING} />}
+          </>
+        )
       }
       onTrack={keepsAll ? undefined : track => change({ track })}
       unfinished={!limitUsable}

@@ -6,6 +6,7 @@ import { EdgeRow } from '../../components/range/EdgeRow';
 import { Filmstrip } from '../../components/range/Filmstrip';
 import { RangeBar, type RangeBarHandle } from '../../components/range/RangeBar';
 import {
+  EDGES,
   firstSpan,
   fullSpan,
   isSameSpan,
@@ -13,6 +14,7 @@ import {
   lastSpan,
   setOnFrame,
   viewFor,
+  withMove,
   type Edge,
   type SpanEdit,
 } from '../../components/range/spanEditing';
@@ -35,8 +37,6 @@ interface Props {
   /** Without it, the picture cannot be turned or cropped. */
   framingEdit?: FramingEdit;
 }
-
-const EDGES = ['startMs', 'endMs'] as const;
 
 const QUICK = [
   { label: 'First 15 s', value: firstSpan },
@@ -100,8 +100,16 @@ export function SpanEditor({ item, edit, output, onChange, framingEdit }: Props)
 
   function setHere(edge: Edge) {
     if (shown.current.edge !== edge) {
-      onChange({ span: setOnFrame(span, edge, shown.current.ms, durationMs) });
+      onChange(
+        withMove(edit, edge, setOnFrame(span, edge, shown.current.ms, durationMs), durationMs),
+      );
     }
+  }
+
+  function drop(next: Span, reachMs?: number) {
+    const edge = next.endMs === span.endMs ? 'startMs' : 'endMs';
+    const moved = withMove(edit, edge, next, durationMs);
+    onChange(moved.typed ? moved : { ...moved, reachMs });
   }
 
   // The start handle lies where a swipe back begins.
@@ -143,7 +151,7 @@ export function SpanEditor({ item, edit, output, onChange, framingEdit }: Props)
           view={view}
           durationMs={durationMs}
           onScrub={look}
-          onChange={(next, reachMs) => onChange({ span: next, reachMs })}
+          onChange={drop}
         >
           {video ? (
             <Frames clip={item} view={view} framing={framingEdit?.framing} />
@@ -166,7 +174,9 @@ export function SpanEditor({ item, edit, output, onChange, framingEdit }: Props)
       {EDGES.map(
         edge =>
           // A field that holds up the start stays, to say why.
-          (!cropping || edit.typed?.edge === edge) && <EdgeRow key={edge} edge={edge} {...row} />,
+          (!cropping || edit.typed?.texts[edge] !== undefined) && (
+            <EdgeRow key={edge} edge={edge} {...row} />
+          ),
       )}
     </View>
   );

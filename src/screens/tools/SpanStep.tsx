@@ -1,7 +1,12 @@
 /** The optional span of Compress and Extract MP3, and Compress's framing: one row in the form, and a step of its own. */
 import { usePreventRemove } from '@react-navigation/native';
 import { useState } from 'react';
-import { fullSpan, isSameSpan, type SpanEdit } from '../../components/range/spanEditing';
+import {
+  fullSpan,
+  hasBadText,
+  isSameSpan,
+  type SpanEdit,
+} from '../../components/range/spanEditing';
 import { ActionButton } from '../../components/ui/ActionButton';
 import { Screen } from '../../components/ui/Screen';
 import { SettingRow } from '../../components/ui/SettingRow';
@@ -70,7 +75,7 @@ export function SpanStep({ item, request, onUse, onClose }: Props) {
   const frames = takesFraming(request);
   const cut = frames ? { span, framing: framingEdit.framing } : { span };
   const outlook = useOutlook([item], withCut(request, cut));
-  const unfinished = Boolean(edit.typed?.fault);
+  const unfinished = hasBadText(edit);
   return (
     <Screen
       title="Choose a part"

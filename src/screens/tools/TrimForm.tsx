@@ -1,6 +1,6 @@
 import { useState } from 'react';
 import { frameOf } from '../../components/framing/frameEditing';
-import { fullSpan, settlesOn, type SpanEdit } from '../../components/range/spanEditing';
+import { fullSpan, hasBadText, settlesOn, type SpanEdit } from '../../components/range/spanEditing';
 import { Remark } from '../../components/ui/Remark';
 import type { ReadyItem } from '../../store/form';
 import { trimContainer } from '../../utils/media/tools/trim';
@@ -66,7 +66,7 @@ function TrimOne({ context, earlier, item }: FormProps<'trim'> & { item: ReadyIt
       {...screen}
       preview="none"
       outlook={outlook}
-      unfinished={Boolean(edit.typed?.fault)}
+      unfinished={hasBadText(edit)}
       onTrack={chosen => change({ track: chosen })}
       onTap={() => setEdit({ span: edit.span })}
       route={route}

@@ -34,10 +34,10 @@ export const batchesSlice = createSlice({
   initialState: [] as Batch[],
   reducers: {
     /** A batch has its form's id, so a second start from the same form takes the place of the first. */
-    batchSet: (batches, { payload }: PayloadAction<Batch>) => [
-      ...batches.filter(({ id }) => id !== payload.id),
-      payload,
-    ],
+    batchSet(batches, { payload }: PayloadAction<Batch>) {
+      const index = batches.findIndex(({ id }) => id === payload.id);
+      batches[index < 0 ? batches.length : index] = payload;
+    },
     inputSet(batches, { payload: { id, ...input } }: PayloadAction<{ id: string } & Input>) {
       holding(batches, id).forEach(({ inputs }) => (inputs[id] = input));
     },

@@ -64,11 +64,11 @@ function* resolve(device: Device, { job: { id, request }, stop }: Run) {
     throw new Failure(code ?? 'UNEXPECTED');
   }
   // A size limit that is refused here has its `fit`, which the desktop's host does not pass on.
-  draftPlan(source, request);
+  const draft = outputOf(draftPlan(source, request));
   const plan =
     ahead ?? (yield* call(() => device.media.resolve(video, source, request, stop.signal)));
   yield* put(inputSet({ id, video, source, plan }));
-  return { video, plan };
+  return { video, plan, draft };
 }
 
 /**
@@ -95,7 +95,7 @@ function* produce(services: Services, run: Run) {
     yield* fork(relayProgress, services, job.id, steps),
     yield* fork(abortWhenCalledOff, stop),
   ];
-  const { video, plan } = yield* resolve(device, run);
+  const { video, plan, draft } = yield* resolve(device, run);
   const [freeBytes, onDisk] = yield* call(() =>
     Promise.all([device.files.freeBytes(), device.files.listOutputs()]),
   );
@@ -112,7 +112,7 @@ function* produce(services: Services, run: Run) {
     part: partOf(job.request),
     taken: [...Object.keys(onDisk), ...others.flatMap(namesOwnedBy)],
   });
-  const running = runningJob(job, output, outputName);
+  const running = runningJob(job, output, draft, outputName);
   yield* put(jobsRecorded([running]));
   yield* call(flush);
   if (stop.signal.aborted) {

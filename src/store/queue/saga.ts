@@ -10,6 +10,7 @@ import type { RootState, Services } from '../types';
 import { jobsOf, type Batch } from './batches';
 import { selectProgress } from './progress';
 import { jobBegan, queueEnded, selectRunningBatch } from './queue';
+import { adoptRetrial } from './retrial';
 import { runJob } from './runJob';
 import { selectSummary } from './summary';
 import { stoppedJob } from './transitions';
@@ -80,6 +81,7 @@ function* runJobs(services: Services, batch: Batch) {
   if (batch.kind === 'parts') {
     yield* discardIfCancelled(batch);
   }
+  yield putResolve(adoptRetrial(batch.id));
 }
 
 /** One job runs at a time. */

@@ -64,9 +64,13 @@ export const startBatch =
     }
     const kind = requests.length > 1 ? 'parts' : form.items.length > 1 ? 'several' : 'one';
     const jobIds = jobs.map(job => job.id);
+    const retrialOf = (form.retrial && form.fromJobId) || undefined;
     dispatch(formStarted(first));
     dispatch(
-      runBatch({ id: form.id, tool: first.tool, kind, jobIds, inputs, refusals }, withTimes(jobs)),
+      runBatch(
+        { id: form.id, tool: first.tool, kind, retrialOf, jobIds, inputs, refusals },
+        withTimes(jobs),
+      ),
     );
     return true;
   };

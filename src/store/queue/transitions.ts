@@ -32,7 +32,17 @@ export const withoutFile = (job: Job): Job => ({
   ...('losses' in job && { losses: job.losses }),
 });
 
-export const runningJob = (job: QueuedJob, output: Output, outputName: string): RunningJob => ({
+const hasNewLoss = (output: Output, draft: Output) =>
+  output.notices
+    .filter(isLoss)
+    .some(loss => !draft.notices.some(each => JSON.stringify(each) === JSON.stringify(loss)));
+
+export const runningJob = (
+  job: QueuedJob,
+  output: Output,
+  draft: Output,
+  outputName: string,
+): RunningJob => ({
   ...job,
   status: 'running',
   sourceSizeBytes: sourceBytesOf(job.request, output),
@@ -42,6 +52,8 @@ export const runningJob = (job: QueuedJob, output: Output, outputName: string): 
   picture: output.video && { width: output.video.width, height: output.video.height },
   durationMs: Math.round(output.durationMs),
   losses: output.notices.filter(isLoss),
+  lossFoundLate: hasNewLoss(output, draft),
+  lossless: output.lossless,
   ...(job.replacement && { replacement: { ...job.replacement, capturedAt: output.capturedAt } }),
 });
 

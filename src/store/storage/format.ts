@@ -45,6 +45,10 @@ const PlannedSchema = v.object({
   durationMs: v.number(),
   /** What the resolved plan loses. */
   losses: v.optional(v.array(NoticeSchema)),
+  /** Resolve found a loss that the draft lacked, which a form for several videos cannot have named. */
+  lossFoundLate: v.optional(v.boolean()),
+  /** The plan copies every track, and loses nothing. */
+  lossless: v.optional(v.boolean()),
 });
 
 const ended = { ...asked, finishedAt: timestamp };
@@ -106,6 +110,8 @@ const InHandSchema = v.object({
       id: v.string(),
       tool: v.picklist(TOOLS),
       kind: v.picklist(['one', 'several', 'parts', 'freeSpace']),
+      /** After "Try other settings": the job whose output this batch is to stand in for. */
+      retrialOf: v.optional(v.string()),
       jobs: v.array(v.object({ id: v.string(), bookmark })),
       refusals: v.array(RefusalSchema),
     }),

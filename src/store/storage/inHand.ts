@@ -4,6 +4,7 @@ import type { Picked } from '../../utils/device/types';
 import { isUnfinished } from '../jobs';
 import { batchSet, type Batch } from '../queue/batches';
 import { filesOf } from '../form';
+import { adoptRetrial } from '../queue/retrial';
 import { sharedRestored } from '../shared';
 import type { RootState, SyncThunk } from '../types';
 import type { InHand } from './format';
@@ -31,10 +32,11 @@ export const selectInHand = createSelector(
     }
     return {
       waiting,
-      batches: batches.map(({ id, tool, kind, jobIds, inputs, refusals }) => ({
+      batches: batches.map(({ id, tool, kind, retrialOf, jobIds, inputs, refusals }) => ({
         id,
         tool,
         kind,
+        retrialOf,
         jobs: jobIds.map(jobId => ({ id: jobId, bookmark: inputs[jobId]?.video.bookmark ?? null })),
         refusals,
       })),
@@ -71,4 +73,5 @@ export const restoreInHand =
       }
       dispatch(batchSet(batch));
     }
+    batches.forEach(({ id }) => dispatch(adoptRetrial(id)));
   };

@@ -1,5 +1,6 @@
 import type { Notice } from '../media/notices';
 import type { Output } from '../media/output';
+import type { CompressSettings } from '../media/tools/compress';
 import { describeNotice } from './notices';
 import { describeChange } from './savings';
 import { formatSpanLength } from './spans';
@@ -16,6 +17,16 @@ export function describeCopy({ video, audio, lossless }: Output): string | null 
   }
   return lossless ? 'Instant, no quality lost.' : 'Instant: the picture is copied.';
 }
+
+/** Keep takes a video as it is. This names what was chosen under another preset, and is empty if nothing was. */
+export const describeDroppedByKeep = ({ span, framing, mute, track }: CompressSettings): string =>
+  [
+    span && 'Keep takes the whole video, not the part that you chose.',
+    framing && "Keep doesn't crop or turn the picture.",
+    mute ? 'Keep leaves the sound in.' : track !== null && 'Keep leaves every sound track in.',
+  ]
+    .filter(Boolean)
+    .join(' ');
 
 /** More would push a form's controls out of view. */
 const MOST_LOSSES = 5;
