@@ -1,6 +1,6 @@
 /**
  * The folder that stands in for a phone's gallery. A video's id is its path within it. Links, hidden
- * files, the bin and the app's own data are no part of it. Nothing here deletes a video.
+ * files, the bin and the app's own data are no part of it. `galleryBin.ts` has the bin.
  */
 import { createHash } from 'node:crypto';
 import {
@@ -13,21 +13,30 @@ import {
   realpathSync,
   type Stats,
 } from 'node:fs';
-import { chmod, copyFile, mkdir, open, rename, rm, utimes } from 'node:fs/promises';
-import { basename, dirname, join, parse, sep } from 'node:path';
+import { chmod, copyFile, open, rename, rm, utimes } from 'node:fs/promises';
+import { basename, dirname, join, parse, relative, sep } from 'node:path';
 import { pipeline } from 'node:stream/promises';
-import type { GalleryVideo, Obstacle, Sighting } from '../../src/utils/device/types';
+import {
+  SAMPLE_BYTES,
+  type GalleryVideo,
+  type Obstacle,
+  type Sighting,
+} from '../../src/utils/device/types';
 import { Failure } from '../../src/utils/media/failure';
 import { moveWithoutOverwriting } from '../disk';
 import { folders } from './folders';
 
-const BIN = 'Video Compressor Bin';
+export const BIN = 'Video Compressor Bin';
 const VIDEO_NAME = /\.(mp4|mov|m4v|3gp|mkv|webm|avi|mts|m2ts|mpe?g|wmv|flv)$/i;
 
 /** What a Mac shows as one file, and its program would find broken. */
 const PACKAGE = /\.(photoslibrary|aplibrary|imovielibrary|fcpbundle|tvlibrary|app)(\/|$)/i;
 
 const isShown = (name: string) => name !== '' && name !== BIN && !name.startsWith('.');
+
+/** No `..` or hidden folder is in it, so it cannot lead out of the gallery. */
+export const isVideoId = (id: string): boolean =>
+  id.split('/').every(isShown) && VIDEO_NAME.test(id);
 
 /** Null where none is named, or it is not there. */
 export function galleryRoot(): string | null {
@@ -36,7 +45,7 @@ export function galleryRoot(): string | null {
   return root && lstatSync(root).isDirectory() ? root : null;
 }
 
-function rootOrThrow(): string {
+export function rootOrThrow(): string {
   const root = galleryRoot();
   if (!root) {
     throw new Failure('FOLDER_GONE');
@@ -48,8 +57,7 @@ function rootOrThrow(): string {
 function pathOf(id: string): string | null {
   const path = join(rootOrThrow(), id);
   const isVideo =
-    id.split('/').every(isShown) &&
-    VIDEO_NAME.test(id) &&
+    isVideoId(id) &&
     lstatSync(path, { throwIfNoEntry: false })?.isFile() &&
     realpathSync(path) === path &&
     !path.startsWith(realpathSync(folders.root) + sep);
@@ -86,6 +94,7 @@ export function listVideos(): GalleryVideo[] {
   const videos: GalleryVideo[] = [];
   function walk(folder: string, prefix: string): void {
     const ofFolder = folderObstacle(root, folder);
+    const shownAs = prefix.slice(0, -1) || basename(root);
     for (const entry of readdirSync(folder, { withFileTypes: true })) {
       const { name } = entry;
       const path = folder + sep + name;
@@ -96,7 +105,15 @@ export function listVideos(): GalleryVideo[] {
           const stats = lstatSync(path);
           const { size: sizeBytes, mtimeMs: takenAt } = stats;
           const obstacle = ofFolder ?? fileObstacle(stats);
-          videos.push({ id: prefix + name, name, sizeBytes, takenAt, shape: null, obstacle });
+          videos.push({
+            id: prefix + name,
+            name,
+            folder: shownAs,
+            sizeBytes,
+            takenAt,
+            shape: null,
+            obstacle,
+          });
         }
       } catch {
         // What may not be read, or went meanwhile, holds up nothing else.
@@ -116,9 +133,12 @@ export function look(id: string): Sighting | null {
     }
     const stats = lstatSync(path);
     const obstacle = folderObstacle(root, dirname(path)) ?? fileObstacle(stats);
-    // A program can put the date of change back, but not that of the file's entry.
+    // A program can put the mtime back after a write, but not the ctime.
     const stamp = `${stats.size}:${stats.mtimeMs}:${stats.ctimeMs}`;
-    return obstacle ? { obstacle } : { obstacle, album: dirname(id), sizeBytes: stats.size, stamp };
+    const inBin = relative(join(root, BIN), freePath(join(root, BIN, id))).replaceAll(sep, '/');
+    const binKey = JSON.stringify({ root, inBin, inode: stats.ino });
+    const file = { id, name: basename(id), sizeBytes: stats.size, stamp, binKey };
+    return obstacle ? { obstacle } : { obstacle, file };
   } catch {
     // A folder that may no longer be entered holds up no other video.
     return { obstacle: 'withheld' };
@@ -131,17 +151,37 @@ export async function digestOf(path: string): Promise<string> {
   return hash.digest('hex');
 }
 
+export async function sampleOf(path: string): Promise<string> {
+  const start = Math.floor(lstatSync(path).size / 2);
+  const stream = createReadStream(path, { start, end: start + SAMPLE_BYTES - 1 });
+  return Buffer.concat(await stream.toArray()).toString('base64');
+}
+
+/** `throwIfNoEntry` would still throw where a file has the name of one of its folders. */
+export function statsOf(path: string): Stats | null {
+  try {
+    return lstatSync(path);
+  } catch (error) {
+    if (['ENOENT', 'ENOTDIR'].includes((error as NodeJS.ErrnoException).code ?? '')) {
+      return null;
+    }
+    throw error;
+  }
+}
+
 /** `name (2).mp4` and so on, where `path` is taken. */
-function freePath(path: string): string {
+export function freePath(path: string): string {
   const { dir, name, ext } = parse(path);
   let free = path;
-  for (let number = 2; lstatSync(free, { throwIfNoEntry: false }); number += 1) {
+  for (let number = 2; statsOf(free); number += 1) {
     free = join(dir, `${name} (${number})${ext}`);
   }
   return free;
 }
 
-/** Puts a copy beside an original, with its date of change and its mode, and gives its id. It has its name only once it is whole. */
+const withName = (id: string, name: string) => id.replace(/[^/]+$/, () => name);
+
+/** Puts a copy beside an original, with its date of change, its mode and its name with a number. It is hidden until it is whole. */
 export async function addBeside(originalId: string, output: string): Promise<string> {
   const original = videoPath(originalId);
   // The next try writes over what a kill left.
@@ -155,20 +195,20 @@ export async function addBeside(originalId: string, output: string): Promise<str
     await file.sync().finally(() => file.close());
     // A memory card has no modes.
     await Promise.allSettled([chmod(partial, mode)]);
-    const path = freePath(join(dirname(original), basename(output)));
+    const path = freePath(original);
     await rename(partial, path);
-    return originalId.replace(/[^/]+$/, () => basename(path));
+    return withName(originalId, basename(path));
   } finally {
     await rm(partial, { force: true });
   }
 }
 
-/** It keeps its path within the bin, so that it can be put back. One that has changed stays. */
-export async function moveToBin({ id, stamp }: { id: string; stamp: string }): Promise<void> {
-  const inBin = join(rootOrThrow(), BIN, id);
-  await mkdir(dirname(inBin), { recursive: true });
-  const found = look(id);
-  if (found?.obstacle === null && found.stamp === stamp) {
-    await moveWithoutOverwriting(videoPath(id), freePath(inBin));
+export async function renameVideo(id: string, name: string): Promise<string> {
+  if (name !== basename(name) || !isVideoId(name)) {
+    throw new Failure('UNEXPECTED', 'Not the name of a video.');
   }
+  const path = videoPath(id);
+  const renamed = freePath(join(dirname(path), name));
+  await moveWithoutOverwriting(path, renamed);
+  return withName(id, basename(renamed));
 }

@@ -6,6 +6,7 @@ import { useTheme } from 'react-native-paper';
 import { useGuardOnChange } from '../components/ui/TapGuard';
 import { CompareScreen } from '../screens/compare/CompareScreen';
 import { FreeSpaceScreen } from '../screens/freeSpace/FreeSpaceScreen';
+import { ReceiptScreen } from '../screens/freeSpace/ReceiptScreen';
 import { ProcessingScreen } from '../screens/processing/ProcessingScreen';
 import { ResultScreen } from '../screens/result/ResultScreen';
 import { LicenceScreen, LicencesScreen } from '../screens/settings/LicencesScreen';
@@ -57,6 +58,7 @@ export function RootNavigator() {
           <Stack.Screen name="Licences" component={LicencesScreen} />
           <Stack.Screen name="Licence" component={LicenceScreen} />
           <Stack.Screen name="FreeSpace" component={FreeSpaceScreen} />
+          <Stack.Screen name="Receipt" component={ReceiptScreen} />
           {/* A drag from the edge moves the picture, and must not go back. */}
           <Stack.Screen
             name="Compare"

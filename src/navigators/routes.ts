@@ -15,6 +15,7 @@ export type StackRoutes = {
   Summary: { batchId: string };
   Result: { jobId: string };
   FreeSpace: undefined;
+  Receipt: { batchId: string };
   Compare: { jobId: string };
   Licences: undefined;
   Licence: { name: string };

@@ -6,7 +6,7 @@ import { asFailure } from '../utils/media/failure';
 import { formSlice } from './form';
 import { notesSlice } from './freeSpace/notes';
 import { listingSlice } from './freeSpace/listing';
-import { freeSpaceSlice } from './freeSpace/replacements';
+import { freeSpaceSlice } from './freeSpace/receipts';
 import { workSlice } from './freeSpace/work';
 import { healthChanged, healthSlice } from './health';
 import { jobsSlice } from './jobs';
@@ -106,6 +106,12 @@ export function createStore(device: Device) {
     device,
     discardDamaged: () => entries.discardDamaged(),
     flush: write,
+    until: holds =>
+      new Promise(resolve => {
+        const check = () => holds(store.getState()) && (stop(), resolve());
+        const stop = store.subscribe(check);
+        check();
+      }),
   };
 
   const sagas = createSagaMiddleware();

@@ -18,6 +18,7 @@ export function useDeviceFacts() {
       thumbnailUrl: device.files.thumbnailUrl,
       /** Whether saving a format goes to the gallery. Otherwise it goes to Files. */
       galleryTakes: device.gallery.takes,
+      inspect: device.media.inspect,
       resolve: device.media.resolve,
       cutPoints: device.media.cutPoints,
       keyframes: device.media.keyframes,

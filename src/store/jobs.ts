@@ -1,4 +1,5 @@
 import { createSelector, createSlice, type PayloadAction } from '@reduxjs/toolkit';
+import { shallowEqual } from 'react-redux';
 import { canRetry } from '../utils/media/failure';
 import { savedBytes } from '../utils/text/savings';
 import type { DoneJob, Job, QueuedJob, RunningJob } from './storage/format';
@@ -34,14 +35,32 @@ export const jobsSlice = createSlice({
     ) {
       Object.assign(jobs[id]?.replacement ?? {}, change);
     },
+    galleryFileChanged(
+      jobs,
+      {
+        payload: { id, side, change },
+      }: PayloadAction<{
+        id: string;
+        side: 'original' | 'copy';
+        change: Partial<NonNullable<Replacement['copy']>>;
+      }>,
+    ) {
+      Object.assign(jobs[id]?.replacement?.[side] ?? {}, change);
+    },
     jobsRemoved(jobs, { payload: ids }: PayloadAction<string[]>) {
       ids.forEach(id => delete jobs[id]);
     },
   },
 });
 
-export const { jobsRecorded, jobSaved, jobRenamed, replacementChanged, jobsRemoved } =
-  jobsSlice.actions;
+export const {
+  jobsRecorded,
+  jobSaved,
+  jobRenamed,
+  replacementChanged,
+  galleryFileChanged,
+  jobsRemoved,
+} = jobsSlice.actions;
 
 /** Its row cannot be removed yet. */
 export const isUnderWay = (job: Job): job is QueuedJob | RunningJob =>
@@ -76,8 +95,10 @@ export const selectJobs = createSelector([jobsSlice.selectSlice], jobs =>
   Object.values(jobs).sort((a, b) => (a.createdAt < b.createdAt ? 1 : -1)),
 );
 
-export const selectDoneJobs = createSelector([selectJobs], jobs =>
-  jobs.filter(job => job.status === 'done'),
+export const selectDoneJobs = createSelector(
+  [selectJobs],
+  jobs => jobs.filter(job => job.status === 'done'),
+  { memoizeOptions: { resultEqualityCheck: shallowEqual } },
 );
 
 /** Free up space's copies save nothing until their originals have gone, and have a figure of their own. */

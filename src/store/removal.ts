@@ -1,7 +1,6 @@
 import { isUnderWay, jobsRecorded, jobsRemoved, namesOwnedBy } from './jobs';
 import { toastShown } from './toast';
 import { refreshOutputs, selectUnlisted } from './outputs';
-import { selectRows } from './queue/batches';
 import { withoutFile } from './queue/transitions';
 import type { Job } from './storage/format';
 import { sweepThumbnails, unclaimed } from './storage/leftovers';
@@ -19,9 +18,6 @@ export const removeFromList =
     await flush();
     await dispatch(sweepThumbnails());
   };
-
-export const clearHistory = (): Thunk => (dispatch, getState) =>
-  dispatch(removeFromList(selectRows(getState())));
 
 /** Gives the names that are still there. */
 const deleteFiles =

@@ -8,6 +8,8 @@ export interface Services {
   device: Device;
   /** Resolves once every change so far has been written, or `health.writeFailure` says why not. */
   flush(): Promise<void>;
+  /** Resolves once the state makes `holds` true. */
+  until(holds: (state: RootState) => boolean): Promise<void>;
   discardDamaged(): Promise<void>;
 }
 

@@ -1,12 +1,17 @@
+import { execFileSync } from 'node:child_process';
 import {
   appendFileSync,
   chmodSync,
   copyFileSync,
+  existsSync,
   linkSync,
   mkdirSync,
+  renameSync,
+  rmSync,
   statSync,
   symlinkSync,
   utimesSync,
+  writeFileSync,
 } from 'node:fs';
 import { dirname, relative } from 'node:path';
 import { digest } from '../support/clips';
@@ -40,7 +45,8 @@ const ask = (what, about = {}) =>
     body: JSON.stringify(about),
   }).then(answer => answer.json());
 
-const stamped = async id => ({ id, stamp: (await ask('look', { id })).stamp });
+const fileAt = async id => (await ask('look', { id })).file;
+const move = (action, ...requests) => ask('move', { action, requests });
 
 test('the list has the videos, largest first, and what it leaves out cannot be reached', async () => {
   expect((await ask('list')).map(({ id }) => id)).toEqual(['Trip/$& é #1.MOV', 'a.mp4']);
@@ -67,7 +73,12 @@ test("a copy lies beside its original, with that one's date and mode, and replac
   utimesSync(gallery.path(id), 1e9, 1e9);
   chmodSync(gallery.path(id), 0o400);
   const add = () => ask('add', { id, outputName: 'copy.mp4' });
-  expect([await add(), await add()]).toEqual(['Trip/copy.mp4', 'Trip/copy (2).mp4']);
+  expect([await add(), await add()]).toEqual(['Trip/$& é #1 (2).MOV', 'Trip/$& é #1 (3).MOV']);
+  const rename = name => ask('rename', { id: 'Trip/$& é #1 (2).MOV', name });
+  expect([await rename('../b.mp4'), await rename('copy.mp4')]).toEqual([
+    { failure: 'UNEXPECTED' },
+    'Trip/copy.mp4',
+  ]);
   const { mtimeMs, mode } = statSync(gallery.path('Trip/copy.mp4'));
   expect([mtimeMs, mode % 0o1000]).toEqual([1e12, 0o400]);
   expect(await ask('digest', { id: 'Trip/copy.mp4' })).toBe(digest(gallery.path('a.mp4')));
@@ -111,13 +122,59 @@ test('a folder that can no longer be entered is not taken for gone, and is no fa
   expect(await ask('look', { id: 'Loop/a.mp4' })).toEqual({ obstacle: 'withheld' });
 });
 
-test('the bin keeps what it has, and takes no video that changed while the prompt was open', async () => {
-  const originals = [await stamped('Trip/$& é #1.MOV'), await stamped('a.mp4')];
-  appendFileSync(gallery.path(originals[0].id), '!');
-  await ask('bin', { originals });
+test('the bin keeps what it has, and takes no video that changed, or whose copy did, while the prompt was open', async () => {
+  const [changed, file] = [await fileAt('Trip/$& é #1.MOV'), await fileAt('a.mp4')];
+  const keeper = { id: changed.id, digest: digest(gallery.path(changed.id)) };
+  appendFileSync(gallery.path(changed.id), '!');
+  expect(await move('bin', { file: changed }, { file, keeper }, { file })).toEqual([
+    'changed',
+    'copyBroken',
+    'done',
+  ]);
   expect(gallery.files().filter(path => /^(Trip|Video|a\.)/.test(path))).toEqual([
     'Trip/$& é #1.MOV',
     `${BIN}/a (2).mp4`,
     `${BIN}/a.mp4`,
   ]);
+  expect(await move('delete', { file, keeper }, { file })).toEqual(['copyBroken', 'done']);
+  expect(gallery.files().filter(path => path.startsWith(BIN))).toEqual([`${BIN}/a.mp4`]);
+});
+
+test('a move that fails gives its reason', async () => {
+  const file = await fileAt('Trip/$& é #1.MOV');
+  writeFileSync(gallery.path(BIN, 'Trip'), 'a file where the folder would be');
+  expect(await move('bin', { file })).toEqual(['failed']);
+  rmSync(gallery.path(BIN, 'Trip'));
+  symlinkSync(dirname(outside), gallery.path(BIN, 'Trip'));
+  expect([await move('bin', { file }), existsSync(gallery.path(file.id))]).toEqual([
+    ['unmovable'],
+    true,
+  ]);
+});
+
+test('a video is traced into the bin and out of it, and its duplicate is not taken for it', async () => {
+  const file = await fileAt('Trip/$& é #1.MOV');
+  const traced = async () => (await ask('trace', { files: [file] }))[0];
+  await move('bin', { file });
+  expect(await traced()).toMatchObject({ place: 'bin', isChanged: false });
+  rmSync(gallery.path('Trip'), { recursive: true });
+  await move('restore', { file });
+  expect([await traced(), existsSync(gallery.path(BIN, 'Trip'))]).toEqual([
+    { place: 'gallery', id: file.id },
+    false,
+  ]);
+  execFileSync('cp', ['-p', gallery.path(file.id), gallery.path('duplicate.mov')]);
+  renameSync(gallery.path(file.id), gallery.path('moved.mov'));
+  expect(await traced()).toEqual({ place: 'gallery', id: 'moved.mov' });
+  rmSync(gallery.path('moved.mov'));
+  expect(await traced()).toEqual({ place: 'nowhere' });
+});
+
+test('nothing outside the bin can be deleted through it', async () => {
+  const file = await fileAt('a.mp4');
+  for (const inBin of ['../a.mp4', gallery.path('a.mp4'), 'a.mp4']) {
+    const binKey = JSON.stringify({ ...JSON.parse(file.binKey), inBin });
+    expect(await move('delete', { file: { ...file, binKey } })).toEqual(['failed']);
+  }
+  expect(gallery.files()).toEqual(expect.arrayContaining(['a.mp4', `${BIN}/a.mp4`]));
 });

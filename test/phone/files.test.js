@@ -3,6 +3,7 @@ import fs from 'node:fs';
 import path from 'node:path';
 import { files } from '../../src/utils/device/files/files';
 import { outputPath, scratchPath, thumbnailPath } from '../../src/utils/device/files/folders';
+import { flush } from '../../src/utils/device/library/disk';
 import { AWKWARD } from './awkwardName';
 
 const { disk } = phone;
@@ -63,6 +64,13 @@ describe.each(['android', 'ios'])('files on %s', os => {
     await files.renameOutput('a.mp4', NAME);
     expect(await files.listOutputs()).toEqual({ [NAME]: 5, 'b.mp4': 5 });
     expect(fs.readFileSync(outputPath('b.mp4'), 'utf8')).toBe('b.mp4');
+  });
+
+  test('a file of ours can be synced to the disk', async () => {
+    fs.writeFileSync(outputPath(NAME), 'video');
+    await flush(outputPath(NAME));
+    expect(phone.photos.flushed).toEqual([outputPath(NAME)]);
+    await expect(flush(outputPath('none.mp4'))).rejects.toThrow();
   });
 
   test('free space is what the disk reports', async () => {

@@ -1,7 +1,9 @@
 import { phone } from './fakes/phone';
 import fs from 'node:fs';
-import { lossesOf } from '../../src/screens/freeSpace/words';
-import { copiesOf, giveVideo, launchFreeSpace, ownCopies } from './freeSpace';
+import { describeLine, lossesOf } from '../../src/screens/freeSpace/words';
+import rounds from '../fixtures/stored-v3-rounds.json';
+import { until } from '../support/wait';
+import { copiesOf, giveVideo, launchFreeSpace, ownCopies, ownCopyPath } from './freeSpace';
 
 const { asyncStorage, disk, photos } = phone;
 
@@ -21,19 +23,115 @@ describe.each(['android', 'ios'])('on %s', os => {
     await launch();
   });
 
-  test('nothing is asked until the user goes on, and one prompt follows copies in their albums', async () => {
+  test("nothing is asked until the user goes on, and one prompt puts each copy in its original's place", async () => {
+    Object.assign(a, { favourite: true, albums: ['Camera', 'Best'], location: 'Paris' });
     await app.act(app.code.listGallery());
     expect([app.state().listing.access, photos.requests]).toEqual(['unasked', []]);
     await app.shrink([a, b]);
-    expect([photos.saved, photos.prompts]).toEqual([[], []]);
+    expect([photos.saved, photos.prompts, app.code.selectTotalSaved(app.state())]).toEqual([
+      [],
+      [],
+      0,
+    ]);
     await app.replace();
     expect(photos.prompts).toEqual([[a.id, b.id]]);
-    expect([a, b].map(each => copiesOf(each)[0].album)).toEqual(['Camera', 'Trip']);
-    expect([app.freed(), ownCopies()]).toEqual([6000, []]);
+    const carried = ({ name, takenAt, favourite = false, folder, albums, location }) => [
+      name,
+      takenAt,
+      favourite,
+      ...(os === 'ios' ? [albums, location] : [folder]),
+    ];
+    expect([a, b].map(each => carried(copiesOf(each)[0]))).toEqual([a, b].map(carried));
+    expect([app.figures(), ownCopies()]).toEqual([{ waiting: 9000, freed: 0 }, []]);
     await app.close();
-    expect(await app.list()).toEqual([]);
+    await launch();
+    expect([await app.list(), app.receipts()]).toEqual([
+      [],
+      [{ 'a.mov': 'replaced', 'b.mov': 'replaced' }],
+    ]);
     a.place = 'gallery';
-    expect(await app.list()).toEqual([['a.mov', 'hasCopy']]);
+    await app.review();
+    expect(await app.list()).toEqual([
+      ['a.mov', 'hasCopy'],
+      ['a.mov', 'isCopy'],
+    ]);
+    expect([app.figures(), app.receipts()[0]['a.mov']]).toEqual([
+      { waiting: 3000, freed: 0 },
+      'left',
+    ]);
+  });
+
+  test('the list knows its copies and its refusals after their receipts have gone', async () => {
+    b.refusal = { step: 'resolve', code: 'KEEP_SMALL' };
+    await app.shrink([a, b]);
+    await app.replace();
+    await app.close();
+    await app.act(app.code.clearHistory());
+    expect(app.receipts()).toHaveLength(1);
+    await app.act(app.code.removeReceipts(app.code.selectReceipts(app.state())));
+    await launch();
+    expect([await app.list(), app.jobs()]).toEqual([[['b.mov', 'KEEP_SMALL']], []]);
+  });
+
+  test('junk goes to the bin with no copy, and a declined prompt leaves no receipt', async () => {
+    await app.list();
+    photos.answer = () => false;
+    await app.bin([a]);
+    expect([app.jobs(), app.toast()]).toEqual([[], null]);
+    photos.answer = () => true;
+    await app.bin([a]);
+    expect([a.place, app.listed(), app.receipts(), app.figures().waiting]).toEqual([
+      'bin',
+      [['b.mov', null]],
+      [{ 'a.mov': 'binned' }],
+      6000,
+    ]);
+  });
+
+  test('duplicates are found by reading only files of their size, and the last one is asked about', async () => {
+    const twin = giveVideo('a.mov', { bytes: a.bytes, album: 'Trip' });
+    const near = giveVideo('near.mov', {
+      bytes: Buffer.from(a.bytes).fill(255 - a.bytes[0], 0, 1),
+    });
+    const other = giveVideo('other.mov', { sizeBytes: 6000 });
+    await app.list();
+    const reads = { hash: new Set(), read: new Set() };
+    app.intercept((name, work, [file]) => {
+      reads[name]?.add(fs.statSync(file).ino);
+      return work();
+    });
+    for (const video of app.state().listing.videos) {
+      await app.act(app.code.markIfDuplicate(video, new AbortController().signal));
+    }
+    const inodes = videos => new Set(videos.map(({ file }) => fs.statSync(file).ino));
+    expect(reads).toEqual({ hash: inodes([a, twin, near]), read: inodes([a, twin, near, other]) });
+    expect(Object.keys(app.state().listing.duplicates).sort()).toEqual([a.id, twin.id].sort());
+    expect(app.code.selectListed(app.state()).filter(row => row.hasNamesake)).toHaveLength(2);
+    expect([await app.lastOnes([twin, near, b]), await app.lastOnes([twin, a, near])]).toEqual([
+      [],
+      [a.id],
+    ]);
+    a.place = 'nowhere';
+    expect(await app.lastOnes([twin])).toEqual([twin.id]);
+  });
+
+  test('no saving is forecast for what cannot be shrunk, and the time once a copy has been made', async () => {
+    giveVideo('c.webm', { sizeBytes: 3e6 });
+    giveVideo('d.MP4', { sizeBytes: 3e6 });
+    await app.list();
+    const large = app.prospects().filter(({ sizeBytes }) => sizeBytes === 3e6);
+    expect(large).toMatchObject([
+      { name: 'd.MP4', forecastBytes: expect.any(Number), mayShrink: true },
+      { reason: 'otherFormat', forecastBytes: null, mayShrink: false, mayBin: true },
+    ]);
+    const timeOf = videos => app.code.timeToShrink(videos, app.code.selectPace(app.state()));
+    expect(timeOf(large)).toBeNull();
+    await app.finish([a]);
+    await launch();
+    const [{ picture, durationMs, tookMs }] = app.jobs();
+    expect(
+      timeOf([{ shape: { ...picture, durationMs: durationMs * 3 } }, { shape: null }]),
+    ).toBeCloseTo(tookMs * 6);
   });
 
   test('a refusal is told, and limited access lists what was allowed', async () => {
@@ -45,7 +143,8 @@ describe.each(['android', 'ios'])('on %s', os => {
     a.unshared = true;
     expect([await app.list(), app.state().listing.access]).toEqual([[['b.mov', null]], 'limited']);
     await app.finish([b]);
-    expect(copiesOf(b).map(({ album }) => album)).toEqual([os === 'ios' ? '' : 'Trip']);
+    expect(copiesOf(b)).toMatchObject([os === 'ios' ? { albums: [] } : { folder: 'DCIM/Trip/' }]);
+    expect(app.figures().waiting).toBe(3000);
   });
 
   test('a gallery of several pages is listed whole, largest first', async () => {
@@ -79,21 +178,23 @@ describe.each(['android', 'ios'])('on %s', os => {
     expect(app.fates()).toEqual({ 'a.mov': 'changed', 'b.mov': 'gone' });
     await app.close();
     expect([photos.prompts, photos.saved, ownCopies().length]).toEqual([[], [], 2]);
-    expect([app.toast(), app.freed()]).toEqual(['2 smaller videos kept in My Files.', 0]);
+    expect([app.toast(), app.rows().length]).toEqual(['2 smaller videos kept in My Files.', 2]);
   });
 
   test.each([
     ['its original changes', 'changed', () => fs.appendFileSync(a.file, 'more')],
-    ['its copy is deleted', 'copyUnread', () => (copiesOf(a)[0].place = 'bin')],
+    ['its copy is deleted', 'copyGone', () => (copiesOf(a)[0].place = 'bin')],
   ])('one is not offered if %s while the next is saved', async (_, fate, meanwhile) => {
     await app.shrink([a, b]);
-    photos.whileSaving = ({ album }) => album === 'Trip' && meanwhile();
+    photos.whileSaving = ({ name }) => name === 'b.mov' && meanwhile();
     await app.replace();
     expect([app.fates()['a.mov'], photos.prompts]).toEqual([fate, [[b.id]]]);
   });
 
   test('a listed video whose file is missing holds up no other', async () => {
-    app.intercept((name, work, [path]) => (name === 'exists' && path === a.file ? false : work()));
+    app.intercept((name, work, [path]) =>
+      name === 'exists' && fs.readFileSync(path).equals(a.bytes) ? false : work(),
+    );
     await app.shrink([a, b]);
     expect([app.fates()['a.mov'], app.at('ready').length]).toEqual(['withheld', 1]);
   });
@@ -128,13 +229,18 @@ describe.each(['android', 'ios'])('on %s', os => {
     await app.shrink([a, b]);
     photos.answer = () => false;
     await app.replace();
-    expect([app.fates(), app.freed()]).toEqual([{ 'a.mov': 'notBinned', 'b.mov': 'notBinned' }, 0]);
+    expect([app.fates(), app.figures().waiting]).toEqual([
+      { 'a.mov': 'ready', 'b.mov': 'ready' },
+      0,
+    ]);
     photos.answer = () => true;
     await app.act(app.code.replaceOriginals([app.at('ready')[0].id]));
     await app.close();
     expect([namesAt('bin'), photos.saved.length, ownCopies()]).toEqual([['a.mov'], 2, []]);
-    expect(await app.list()).toEqual([['b.mov', 'hasCopy']]);
-    copiesOf(b)[0].place = 'bin';
+    expect((await app.list()).map(([, reason]) => reason)).toEqual(['hasCopy', 'isCopy']);
+    expect(app.prospects()).toMatchObject(Array(2).fill({ mayBin: true, mayShrink: false }));
+    expect(await app.lastOnes([b, ...copiesOf(b)])).toEqual([b.id]);
+    await app.bin(copiesOf(b));
     expect(await app.list()).toEqual([['b.mov', null]]);
   });
 
@@ -150,8 +256,8 @@ describe.each(['android', 'ios'])('on %s', os => {
   test('an original that is moved after a declined prompt is not counted, and gets no second copy', async () => {
     await decline([a]);
     renew(a);
-    await app.act(app.code.review());
-    expect([app.fates(), app.freed()]).toEqual([{ 'a.mov': 'gone' }, 0]);
+    await app.review();
+    expect([app.fates(), app.figures().waiting]).toEqual([{ 'a.mov': 'gone' }, 0]);
     await app.close();
     expect(await app.list()).toContainEqual(['moved.mov', 'hasCopy']);
   });
@@ -159,10 +265,10 @@ describe.each(['android', 'ios'])('on %s', os => {
   test('an original is not said to have stayed before that is known', async () => {
     await app.shrink([a]);
     app.intercept((name, work) =>
-      a.place === 'bin' && !name.startsWith('multi') ? Promise.reject(new Error()) : work(),
+      a.place === 'bin' && !/^(multi|letGo)/.test(name) ? Promise.reject(new Error()) : work(),
     );
     await app.replace();
-    expect([a.place, app.fates()]).toEqual(['bin', { 'a.mov': null }]);
+    expect([a.place, app.fates()]).toEqual(['bin', { 'a.mov': 'ready' }]);
   });
 
   test('a copy that is renamed in the gallery is found again, and is not listed', async () => {
@@ -180,7 +286,7 @@ describe.each(['android', 'ios'])('on %s', os => {
     await app.replace();
     expect(
       copiesOf(a)
-        .map(({ album }) => album)
+        .map(copy => (os === 'ios' ? copy.albums[0] : copy.folder.split('/')[1]))
         .sort(),
     ).toEqual(['Camera', 'Trip']);
   });
@@ -189,7 +295,7 @@ describe.each(['android', 'ios'])('on %s', os => {
     const twin = giveVideo('a.mov', { bytes: a.bytes, album: 'Trip' });
     await app.finish([a]);
     await app.shrink([twin]);
-    app.intercept((name, work) => (name === 'saveAsset' ? Promise.reject(new Error()) : work()));
+    app.intercept((name, work) => (name === 'addCopy' ? Promise.reject(new Error()) : work()));
     await app.replace();
     expect([app.fates(), twin.place]).toEqual([{ 'a.mov': 'notSaved' }, 'gallery']);
   });
@@ -233,24 +339,80 @@ describe.each(['android', 'ios'])('on %s', os => {
     ]);
   });
 
-  test('a prompt that is answered after a kill still counts', async () => {
+  test('a prompt that is answered after a kill counts where the bin can be seen', async () => {
     await app.shrink([a]);
     photos.answer = () => new Promise(() => app.killAfter(0));
     await app.replace();
     await launch();
-    await app.act(app.code.review());
+    await app.review();
     a.place = 'bin';
-    await app.act(app.code.review());
-    expect([app.freed(), ownCopies()]).toEqual([4000, []]);
+    await app.review();
+    expect([app.fates(), app.figures().waiting, ownCopies()]).toEqual(
+      os === 'ios' ? [{ 'a.mov': 'gone' }, 0, []] : [{ 'a.mov': 'replaced' }, 6000, []],
+    );
+  });
+
+  test('a prompt that never answers holds up no Discard, and its late answer still counts', async () => {
+    await app.shrink([a]);
+    let answer;
+    photos.answer = () => new Promise(resolve => (answer = resolve));
+    app.replace();
+    await until(() => answer);
+    app.dispatch(app.code.stopWork());
+    await app.close();
+    expect(app.receipts()).toEqual([{ 'a.mov': 'left' }]);
+    answer(true);
+    await until(() => app.receipts()[0]['a.mov'] === 'replaced');
+  });
+
+  test('a move that fails gives its reason, which a declined one has not', async () => {
+    await app.shrink([a]);
+    photos.answer = () => Promise.reject(new Error('IllegalArgumentException'));
+    await app.replace();
+    expect(app.fates()).toEqual({ 'a.mov': 'failed' });
+    photos.answer = () => false;
+    await app.replace();
+    expect(app.fates()).toEqual({ 'a.mov': 'ready' });
+  });
+
+  test('a cause leaves its row once it has passed', async () => {
+    await app.shrink([a]);
+    app.intercept((name, work) => name !== 'exists' && work());
+    await app.review();
+    expect(app.fates()).toEqual({ 'a.mov': 'withheld' });
+    app.intercept((_, work) => work());
+    await app.review();
+    expect(app.fates()).toEqual({ 'a.mov': 'ready' });
   });
 
   test('our own copy stays if the one in the gallery goes while the prompt is open', async () => {
     await app.shrink([a]);
     photos.answer = () => (copiesOf(a)[0].place = 'nowhere');
     await app.replace();
-    expect(app.fates()).toEqual({ 'a.mov': 'lost' });
+    expect(describeLine(app.code.selectLines(app.state())[0])).toContainEqual(
+      expect.stringMatching(/Restore the original/),
+    );
     await app.close();
-    expect(ownCopies()).toHaveLength(1);
+    expect([ownCopies().length, app.rows().length]).toEqual([1, 1]);
+  });
+
+  test('a copy that is damaged after its check is never saved, and is made again', async () => {
+    await app.shrink([a]);
+    fs.writeFileSync(ownCopyPath(ownCopies()[0]), Buffer.alloc(2000));
+    await app.replace();
+    expect([photos.saved, photos.prompts, app.at('waiting').length]).toEqual([[], [], 1]);
+    await app.finish([a]);
+    expect([a.place, copiesOf(a).length]).toEqual(['bin', 1]);
+  });
+
+  test('an original in the bin is free to go only while its copy has the digest of its check', async () => {
+    await app.finish([a, b]);
+    const [{ file }] = copiesOf(b);
+    const { atime, mtime } = fs.statSync(file);
+    fs.writeFileSync(file, Buffer.alloc(1000));
+    fs.utimesSync(file, atime, mtime);
+    const { free, held } = await app.checkBin();
+    expect([free.map(job => job.sourceName), held.map(app.snagOf)]).toEqual([['a.mov'], ['lost']]);
   });
 
   test('without access, nothing is taken for gone', async () => {
@@ -258,24 +420,49 @@ describe.each(['android', 'ios'])('on %s', os => {
     photos.answer = () => false;
     await app.replace();
     photos.revoke();
-    await app.act(app.code.review());
+    await app.review();
     await app.replace();
-    expect([app.fates(), ownCopies().length]).toEqual([{ 'a.mov': 'notBinned' }, 1]);
+    expect([app.fates(), ownCopies().length]).toEqual([{ 'a.mov': 'ready' }, 1]);
   });
 
-  test('no prompt is made from the background, or after Cancel', async () => {
+  test('no prompt comes after Cancel or Back, whenever that is', async () => {
+    photos.answer = () => false;
     await app.shrink([a, b]);
-    photos.whileSaving = () => app.dispatch({ type: 'freeSpaceWork/stopSaving' });
-    await app.replace();
-    expect(photos.saved).toHaveLength(1);
+    let stopAt = 0;
+    for (; photos.prompts.length === 0; stopAt += 1) {
+      let calls = 0;
+      let stopped = false;
+      app.intercept((name, work) => {
+        expect(stopped && /^(ask|bin)$/.test(name)).toBe(false);
+        stopped ||= calls++ === stopAt && app.dispatch(app.code.stopWork()) && true;
+        return work();
+      });
+      await app.replace();
+      expect(app.toast()).toBeNull();
+    }
+    expect([stopAt > 20, photos.saved.length, app.fates()]).toEqual([
+      true,
+      2,
+      { 'a.mov': 'ready', 'b.mov': 'ready' },
+    ]);
+  });
+
+  test('a prompt that is due in the background comes on return, after another look', async () => {
+    await app.shrink([a, b]);
     photos.whileSaving = () => phone.setAppState('background');
-    await app.replace();
-    expect([photos.saved.length, photos.prompts]).toEqual([2, []]);
+    const replacing = app.replace();
+    await until(() => photos.saved.length === 2);
+    await app.atRest();
+    expect(photos.prompts).toEqual([]);
+    fs.appendFileSync(b.file, 'more');
+    phone.setAppState('active');
+    await replacing;
+    expect(photos.prompts).toEqual([[a.id]]);
   });
 
   test('a copy whose file has gone is made again', async () => {
     await app.shrink([a, b]);
-    fs.rmSync(`${disk.documents}/outputs/${ownCopies()[0]}`);
+    fs.rmSync(ownCopyPath(ownCopies()[0]));
     await app.finish([a, b]);
     expect([namesAt('bin').length, photos.saved.length]).toEqual([2, 2]);
   });
@@ -284,7 +471,10 @@ describe.each(['android', 'ios'])('on %s', os => {
     b.facts = { durationMs: 1000 };
     disk.freeBytes = 50e6 + 5000;
     await app.shrink([a, b]);
-    expect([app.fates(), ownCopies().length]).toEqual([{ 'a.mov': 'noRoom', 'b.mov': null }, 1]);
+    expect([app.fates(), ownCopies().length]).toEqual([
+      { 'a.mov': 'waiting', 'b.mov': 'ready' },
+      1,
+    ]);
     disk.freeBytes = 1e9;
     await app.finish([a, b]);
     expect(namesAt('bin')).toHaveLength(2);
@@ -297,23 +487,27 @@ describe.each(['android', 'ios'])('on %s', os => {
     expect([app.fates()['a.mov'], photos.saved]).toEqual(['NO_STORAGE', []]);
     asyncStorage.faults = {};
     const hasRoom = () => photos.saved.length + ownCopies().length < 3;
-    app.intercept((name, work) => (name === 'getFSInfo' && !hasRoom() ? { freeSpace: 0 } : work()));
+    app.intercept((name, work) =>
+      hasRoom()
+        ? work()
+        : name === 'getFSInfo'
+          ? { freeSpace: 0 }
+          : name === 'freeBytes'
+            ? 0
+            : work(),
+    );
     await app.replace();
-    expect([photos.prompts, app.freed()]).toEqual([[[a.id, b.id]], 6000]);
+    expect([photos.prompts, app.figures().waiting]).toEqual([[[a.id, b.id]], 9000]);
   });
 
   test("each video's losses, and its original for Compare, outlast a kill", async () => {
     a.facts = {
       picture: { hdr: { curve: 'hlg', gamut: 'bt2020' }, dolbyVision: true },
-      capturedAt: new Date(a.takenAt).toISOString(),
     };
     await app.shrink([a, b]);
     await launch();
     const jobs = app.at('ready');
-    expect(jobs.map(job => lossesOf(job, os))).toEqual([
-      [expect.stringContaining('Dolby Vision')],
-      [expect.stringMatching(/^The gallery may date its copy today, not \d+ Sep 2020\.$/)],
-    ]);
+    expect(jobs.map(job => lossesOf(job))).toEqual([[expect.stringContaining('Dolby Vision')], []]);
     expect(await app.act(app.code.openOriginal(jobs[0]))).toBe(true);
     expect(app.code.selectSourceClip(app.state(), jobs[0].id).source.sizeBytes).toBe(6000);
   });
@@ -337,8 +531,20 @@ test('what only Photos knows leaves a video as it is, unread', async () => {
     await app.act(app.code.glanceAt(video, new AbortController().signal));
   }
   expect(Object.fromEntries(app.listed())).toEqual(reasons);
-  await app.shrink(videos);
+  expect(photos.lent.size).toBe(0);
+  expect(
+    app
+      .prospects()
+      .filter(({ mayBin }) => !mayBin)
+      .map(({ name }) => name)
+      .sort(),
+  ).toEqual(['inCloud', 'notOurs']);
+  await app.act(app.code.makeCopies(app.prospects()));
   expect([app.fates(), app.rows()]).toEqual([reasons, []]);
+  await app.close();
+  await app.list();
+  await app.bin([videos[0]]);
+  expect(videos[0].place).toBe('bin');
 });
 
 test.each([30, 33, 35])('Android of level %d that hides places offers nothing', async version => {
@@ -362,15 +568,132 @@ test('Android 10 is asked for nothing', async () => {
   expect([app.state().listing.access, photos.requests]).toEqual(['unavailable', []]);
 });
 
-test("on Android, another app's own video is left, and a folder outside DCIM gives its name", async () => {
+test("on Android, another app's own video is left, and a copy stays in its original's folder", async () => {
   phone.reset();
   giveVideo('chat.mp4', { folder: 'Android/media/com.chat/Video/' });
-  const folders = ['Movies/Drone/', 'Download/', 'Movies/', 'DCIM/Trip/Day 1/'];
+  const folders = ['Movies/Drone/', 'Download/', 'Private/', 'DCIM/Trip/Day 1/'];
   const videos = folders.map(folder => giveVideo('a.mp4', { folder }));
   await launch();
   await app.finish(videos);
   expect([await app.list(), videos.map(video => copiesOf(video)[0].folder)]).toEqual([
     [['chat.mp4', 'notOurs']],
-    ['DCIM/Drone/', 'DCIM/Download/', 'Movies/', 'DCIM/Trip/Day 1/'],
+    folders,
   ]);
 });
+
+describe("Android's bin", () => {
+  let a, b;
+  beforeEach(async () => {
+    phone.reset();
+    [a, b] = [giveVideo('a.mp4', { sizeBytes: 6000 }), giveVideo('b.mp4')];
+    await launch();
+    await app.finish([a, b]);
+  });
+  const jobOf = ({ name }) => app.inBin().find(job => job.sourceName === name);
+
+  test('Empty now deletes only what the app has binned, and only then is the space freed', async () => {
+    const theirs = giveVideo('c.mp4', { place: 'bin' });
+    photos.answer = () => false;
+    await app.empty();
+    expect(app.figures()).toEqual({ waiting: 9000, freed: 0 });
+    photos.answer = () => true;
+    await app.empty();
+    expect([photos.at('bin'), app.figures()]).toEqual([[theirs], { waiting: 0, freed: 6000 }]);
+  });
+
+  test('Undo gives the original its name back and bins its copy, which goes only while the original stands', async () => {
+    const [copy] = copiesOf(a);
+    photos.answer = () => false;
+    await app.undo(jobOf(a));
+    expect([a.place, copy.name]).toEqual(['bin', 'a.mp4']);
+    photos.answer = () => true;
+    await app.undo(jobOf(a));
+    expect([a.place, a.name, copy.place, app.figures().waiting]).toEqual([
+      'gallery',
+      'a.mp4',
+      'bin',
+      5000,
+    ]);
+    fs.appendFileSync(a.file, 'more');
+    await app.empty();
+    expect([b.place, copy.place, app.snagOf(jobOf(a))]).toEqual(['nowhere', 'bin', 'originalGone']);
+  });
+
+  test('Undo leaves a copy that has been edited', async () => {
+    const [copy] = copiesOf(a);
+    fs.appendFileSync(copy.file, 'more');
+    await app.undo(jobOf(a));
+    expect([a.place, copy.place]).toEqual(['gallery', 'gallery']);
+  });
+
+  test('an original that was edited while the prompt was open is not deleted', async () => {
+    const c = giveVideo('c.mp4');
+    photos.answer = (_, action) => action !== 'bin' || !fs.appendFileSync(c.file, 'more');
+    await app.finish([c]);
+    await app.empty();
+    expect([photos.at('bin'), app.snagOf(jobOf(c))]).toEqual([[c], 'changedInBin']);
+  });
+
+  test('what limited access hides is not taken for freed', async () => {
+    photos.revoke('READ_MEDIA_VIDEO');
+    a.unshared = true;
+    await app.review();
+    expect(app.figures()).toEqual({ waiting: 9000, freed: 0 });
+  });
+});
+
+test('on iOS the space counts as freed only at the word of the user, or after 40 days', async () => {
+  phone.reset({ os: 'ios' });
+  const videos = [giveVideo('a.mov', { sizeBytes: 6000 }), giveVideo('b.mov')];
+  await launch();
+  await app.finish(videos);
+  videos.forEach(video => (video.place = 'nowhere'));
+  await app.review();
+  expect(app.figures()).toEqual({ waiting: 9000, freed: 0 });
+  app.dispatch(app.code.markEmptied(app.inBin().filter(job => job.sourceName === 'a.mov')));
+  expect(app.figures().waiting).toBe(3000);
+  const later = jest.spyOn(Date, 'now').mockReturnValue(Date.now() + 41 * 86_400_000);
+  await app.review().finally(() => later.mockRestore());
+  expect(app.figures()).toEqual({ waiting: 0, freed: 6000 });
+});
+
+test.each([
+  ['shrinking', { a: 'replaced', b: 'replaced', c: 'replaced' }, []],
+  ['atThePrompt', { a: 'replaced', b: 'left', c: 'replaced' }, ['a.mp4', 'c.mp4']],
+])(
+  "0.3.0's round, killed %s, is finished, and no original goes on the strength of its copies",
+  async (name, first, spared) => {
+    const { entries, outputs, gallery } = rounds[name];
+    phone.reset();
+    await launch();
+    app.killAfter(0);
+    const bytesOf = ({ fill, sizeBytes }) => Buffer.alloc(sizeBytes, fill);
+    Object.entries(entries).forEach(entry => asyncStorage.entries.set(...entry));
+    Object.entries(outputs).forEach(([file, output]) =>
+      fs.writeFileSync(ownCopyPath(file), bytesOf(output)),
+    );
+    const videos = gallery.map(video => {
+      const asset = giveVideo(video.name, { ...video, bytes: bytesOf(video) });
+      fs.utimesSync(asset.file, video.modifiedSeconds, video.modifiedSeconds);
+      return asset;
+    });
+    await launch();
+    await app.list();
+    await app.finish([]);
+    const fates = Object.entries({
+      ...first,
+      d: 'replaced',
+      e: 'left',
+      f: 'replaced',
+      g: 'replaced',
+    });
+    expect(app.receipts()).toEqual([
+      Object.fromEntries(fates.map(([letter, fate]) => [`${letter}.mp4`, fate])),
+    ]);
+    await app.empty();
+    expect([namesAt('bin'), ownCopies()]).toEqual([spared, []]);
+    expect(
+      videos.filter(video => video.place === 'nowhere' && copiesOf(video).length !== 1),
+    ).toEqual([]);
+  },
+);

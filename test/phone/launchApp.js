@@ -11,7 +11,7 @@ ffmpegKit.library.FFmpegKitConfig.clearSessions = async () => {};
 
 /** What changes the phone for good. A kill can differ only by which of these came before it. */
 const STEPS =
-  /^(multiSet|multiRemove|moveFile|copyFile|unlink|appendFile|release\w+Access|saveAsset|deletePhotos|trash)$/;
+  /^(multiSet|multiRemove|moveFile|copyFile|unlink|appendFile|release\w+Access|saveAsset|addCopy|rename|ask|bin)$/;
 
 /** A killed app's watchdogs would tick for ever. The tests' own waits are far shorter than a second. */
 const clocks = [];
@@ -68,21 +68,14 @@ function load(process) {
   }
   return {
     ...require('../../src/store/createStore'),
-    ...require('../../src/store/freeSpace/listing'),
-    ...require('../../src/store/freeSpace/shrinking'),
-    ...require('../../src/store/freeSpace/replacing'),
-    ...require('../../src/store/freeSpace/settling'),
-    ...require('../../src/store/freeSpace/replacements'),
+    ...require('../support/freeSpaceUser').loadFreeSpace(),
     ...require('../../src/store/removal'),
     ...require('../../src/store/renaming'),
     ...require('../../src/store/sending'),
     ...require('../../src/store/sources'),
-    ...require('../../src/utils/media/failure'),
     moveFile: require('@dr.pogodin/react-native-fs').moveFile,
     ...require('../../src/store/form'),
-    ...require('../../src/store/jobs'),
     ...require('../../src/store/picking'),
-    ...require('../../src/store/queue/batches'),
     ...require('../../src/store/queue/starting'),
     device: {
       ...require('../../src/utils/device/engine/media'),
@@ -97,6 +90,7 @@ function load(process) {
         async end() {},
         onSuspend: () => () => {},
         async resumed() {},
+        inView: require('../../src/utils/device/presence/presence').presence.inView,
       },
     },
   };
@@ -111,6 +105,7 @@ export async function launchApp({ mediaOf = code => code.device.media } = {}) {
     ffmpegKit.reset();
     otherApps.reset();
     grants.openUrls.clear();
+    [...photos.lent.keys()].forEach(photos.nativeModules.PhotosIOS.letGo);
   }
   const process = {
     killed: false,
@@ -130,6 +125,26 @@ export async function launchApp({ mediaOf = code => code.device.media } = {}) {
     killAfter: steps => (steps === 0 ? kill() : (stepsLeft = steps)),
     /** From now on, `intercept(name, work, args)` answers each call to a library. */
     intercept: intercept => (process.intercept = intercept),
+    /** Fails the call after that many, `before` or `after` it has done its work. `failed` tells if it came. */
+    failCall(calls, when) {
+      app.failed = false;
+      // A call that changes nothing fails alike before and after.
+      const counts = name => (when === 'after' ? STEPS.test(name) : name !== 'letGo');
+      app.intercept((name, work, args) =>
+        counts(name) && calls-- === 0 ? fail(name, work, args) : work(),
+      );
+      async function fail(name, work, args) {
+        app.failed = true;
+        const message = 'No space left on device';
+        // AsyncStorage answers through a callback.
+        const answer = name.startsWith('multi') ? args.pop() : null;
+        if (when === 'after') {
+          args.push(...(answer ? [() => {}] : []));
+          await work();
+        }
+        return answer ? answer({ message }) : Promise.reject(new Error(message));
+      }
+    },
     code,
     dispatch,
     state: getState,

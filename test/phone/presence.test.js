@@ -54,6 +54,32 @@ describe.each(['android', 'ios'])('a job on %s', os => {
 describe('on Android', () => {
   beforeEach(() => phone.reset({ os: 'android' }));
 
+  test('after six hours the job pauses and says so, and on return it gets a new service', async () => {
+    await begin();
+    const suspend = jest.fn();
+    const stopListening = presence.onSuspend(suspend);
+    phone.setAppState('background');
+    const stopped = await notifications.timeOut();
+    const resumed = jest.fn();
+    presence.resumed().then(resumed);
+    presence.progress(activity(50));
+    await settle();
+    expect([suspend.mock.calls.length, resumed.mock.calls.length]).toEqual([1, 0]);
+    expect([stopped.taskPending, notifications.service, shown()]).toMatchObject([
+      false,
+      null,
+      [{ title: 'Paused: Converting' }],
+    ]);
+    phone.setAppState('active');
+    await settle();
+    expect([resumed.mock.calls.length, notifications.service.taskPending, shown()]).toEqual([
+      1,
+      true,
+      [],
+    ]);
+    stopListening();
+  });
+
   test.each([
     [34, 'dataSync', 1],
     [35, 'mediaProcessing', 8192],

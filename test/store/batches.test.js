@@ -1,3 +1,4 @@
+import { clearHistory } from '../../src/store/freeSpace/receipts';
 import { selectOpenForm } from '../../src/store/form';
 import { passOn, reopen } from '../../src/store/picking';
 import {
@@ -9,7 +10,6 @@ import {
 import { startBatch } from '../../src/store/queue/starting';
 import { stopRequested } from '../../src/store/queue/queue';
 import { selectSummary } from '../../src/store/queue/summary';
-import { clearHistory } from '../../src/store/removal';
 import { selectShared, selectTurnedAway } from '../../src/store/shared';
 import { selectSourceClip } from '../../src/store/sources';
 import { Failure } from '../../src/utils/media/failure';

@@ -1,10 +1,6 @@
+import { clearHistory } from '../../src/store/freeSpace/receipts';
 import { isFileMissing, refreshOutputs, selectUnlisted } from '../../src/store/outputs';
-import {
-  clearHistory,
-  deleteWithFiles,
-  freeUnlisted,
-  removeFromList,
-} from '../../src/store/removal';
+import { deleteWithFiles, freeUnlisted, removeFromList } from '../../src/store/removal';
 import { discardDamaged } from '../../src/store/storage/leftovers';
 import { fakeDevice } from '../support/fakeDevice';
 import { gate, launch } from '../support/store';

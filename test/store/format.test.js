@@ -1,4 +1,10 @@
 import fc from 'fast-check';
+import {
+  bytesInBin,
+  selectFreedBytes,
+  selectInBin,
+  selectReceipts,
+} from '../../src/store/freeSpace/receipts';
 import { selectTotalSaved } from '../../src/store/jobs';
 import { saveOutputs } from '../../src/store/sending';
 import { decodeJob, decodePrefs, encode } from '../../src/store/storage/format';
@@ -6,6 +12,7 @@ import { describeProblem } from '../../src/utils/text/problems';
 import version1 from '../fixtures/stored-v1.json';
 import version2 from '../fixtures/stored-v2.json';
 import version3 from '../fixtures/stored-v3.json';
+import version4 from '../fixtures/stored-v4.json';
 import { fakeDevice, newDisk } from '../support/fakeDevice';
 import { launch } from '../support/store';
 
@@ -94,6 +101,34 @@ test('stored format 3 opens whole', async () => {
     problems: expect.arrayContaining(inHand.batches[0].refusals),
   });
   expect(app.state().health).toMatchObject({ damagedJobs: [], damagedPrefs: false });
+});
+
+test('stored format 4 opens whole', async () => {
+  const jobs = Object.entries(version4).flatMap(([key, text]) =>
+    key.startsWith('job.') ? JSON.parse(text).value : [],
+  );
+  const app = await open(version4);
+  const state = app.state();
+  const [prefs, freeSpace, notes, inHand] = ['prefs', 'freeing', 'left-alone', 'in-hand'].map(
+    key => JSON.parse(version4[key]).value,
+  );
+  expect(state).toMatchObject({ prefs, freeSpace, notes });
+  expect(state.jobs).toEqual(
+    Object.fromEntries(
+      jobs.map(job => [job.id, job.status === 'running' ? interrupted(job) : job]),
+    ),
+  );
+  expect(state.batches).toMatchObject(
+    inHand.batches.map(({ jobs: named, ...batch }) => ({
+      ...batch,
+      jobIds: named.map(({ id }) => id),
+    })),
+  );
+  expect([
+    selectFreedBytes(state),
+    bytesInBin(selectInBin(state)),
+    selectReceipts(state).length,
+  ]).toEqual([123456, 17600, 3]);
 });
 
 test('a sentence that format 3 stored still shows, also after it is written again', async () => {

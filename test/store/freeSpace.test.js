@@ -1,7 +1,8 @@
 import fc from 'fast-check';
 import { SPARE_BYTES, thoseThatFit } from '../../src/store/freeSpace/room';
 import { lossesOf } from '../../src/screens/freeSpace/words';
-import { outcomeOf, selectFreedBytes, selectLines } from '../../src/store/freeSpace/replacements';
+import { outcomeOf, selectLines } from '../../src/store/freeSpace/replacements';
+import { bytesInBin, selectFreedBytes, selectInBin } from '../../src/store/freeSpace/receipts';
 import { storeOrThrow } from '../../src/store/freeSpace/work';
 import { selectTotalSaved } from '../../src/store/jobs';
 import { selectRows } from '../../src/store/queue/batches';
@@ -22,12 +23,12 @@ const shown = app => ({
       stage,
       stage === 'left' && outcomeOf(job),
       job.replacement.spared && 'spared',
-      ...lossesOf(job, 'folder'),
+      ...lossesOf(job),
     ]
       .filter(Boolean)
       .join(', '),
   ),
-  freed: selectFreedBytes(app.state()),
+  figures: [selectFreedBytes(app.state()), bytesInBin(selectInBin(app.state()))],
   others: [selectRows(app.state()), selectTotalSaved(app.state()), app.state().batches.length],
 });
 
@@ -37,18 +38,18 @@ describe.each([
   [
     'with a declined prompt',
     { entries: stored },
-    123456,
-    ['VID_1.mp4, ready, Its spatial sound is left out.', 'VID_2.mp4, waiting'],
+    [123456, 0],
+    ['VID_1.mp4, left, hasCopy, Its spatial sound is left out.', 'VID_2.mp4, waiting'],
   ],
   [
     'in the middle of shrinking',
     rounds.shrinking,
-    0,
+    [0, 0],
     [
-      'a.mp4, ready',
-      `b.mp4, ready, ${DOLBY}`,
-      'c.mp4, ready',
-      `d.mp4, ready, ${DOLBY}`,
+      'a.mp4, waiting',
+      `b.mp4, waiting, ${DOLBY}`,
+      'c.mp4, waiting',
+      `d.mp4, waiting, ${DOLBY}`,
       'e.mp4, left, KEEP_SMALL',
       'f.mp4, waiting',
       'g.mp4, waiting',
@@ -57,19 +58,19 @@ describe.each([
   [
     "at the system's prompt",
     rounds.atThePrompt,
-    6000,
+    [0, 9000],
     [
       'a.mp4, replaced',
-      `b.mp4, ready, ${DOLBY}`,
-      'c.mp4, ready',
-      `d.mp4, ready, ${DOLBY}`,
+      `b.mp4, left, hasCopy, ${DOLBY}`,
+      'c.mp4, left, hasCopy',
+      `d.mp4, waiting, ${DOLBY}`,
       'e.mp4, left, KEEP_SMALL',
-      'f.mp4, ready',
-      'g.mp4, ready, spared',
+      'f.mp4, waiting',
+      'g.mp4, waiting, spared',
     ],
   ],
-])('what 0.3.0 stored %s', (_, fixture, freed, lines) => {
-  const whole = { lines, freed, others: [[], 0, 1] };
+])('what 0.3.0 stored %s', (_, fixture, figures, lines) => {
+  const whole = { lines, figures, others: [[], 0, 1] };
 
   test('opens whole, however few of its new entries were written before a kill', async () => {
     for (let writes = 0, killed = true; killed; writes += 1) {

@@ -1,6 +1,6 @@
+import { clearHistory } from '../../src/store/freeSpace/receipts';
 import { startBatch } from '../../src/store/queue/starting';
 import { jobProgressed, skipRequested, stopRequested } from '../../src/store/queue/queue';
-import { clearHistory } from '../../src/store/removal';
 import { settingsFor } from '../../src/utils/media/tools/compress';
 import { sourceOf } from '../support/sources';
 import { gate, HANG, launch, settle, TO_MP3 } from '../support/store';

@@ -1,9 +1,10 @@
 import fc from 'fast-check';
+import { clearHistory } from '../../src/store/freeSpace/receipts';
 import { retryWrite } from '../../src/store/health';
 import { jobsRecorded } from '../../src/store/jobs';
 import { selectUnlisted } from '../../src/store/outputs';
 import { changePrefs } from '../../src/store/prefs';
-import { clearHistory, freeUnlisted, removeFromList } from '../../src/store/removal';
+import { freeUnlisted, removeFromList } from '../../src/store/removal';
 import { Failure } from '../../src/utils/media/failure';
 import version1 from '../fixtures/stored-v1.json';
 import version2 from '../fixtures/stored-v2.json';

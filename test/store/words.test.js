@@ -1,7 +1,7 @@
 import fc from 'fast-check';
 import { describeChange } from '../../src/utils/text/savings';
 import { matcherFor, searchable } from '../../src/utils/text/search';
-import { formatLimit, parseBytes } from '../../src/utils/text/units';
+import { formatLimit, formatRoughTime, parseBytes } from '../../src/utils/text/units';
 
 test.each([
   [144, '44% larger'],
@@ -10,6 +10,16 @@ test.each([
   [99, '1% smaller'],
 ])('an output of %d from 100 is %s', (after, words) => {
   expect(describeChange(100, after)).toBe(words);
+});
+
+test('a forecast of time is round, and never reads as none', () => {
+  expect([0.01, 7.4, 23, 59, 100].map(minutes => formatRoughTime(minutes * 60_000))).toEqual([
+    '1 minute',
+    '7 minutes',
+    '25 minutes',
+    '1 hour',
+    '1.5 hours',
+  ]);
 });
 
 test('a limit reads as it was typed, and never as less', () => {

@@ -1,5 +1,5 @@
 import { Failure } from '../../src/utils/media/failure';
-import { planDurationMs } from '../../src/utils/media/plan/plan';
+import { outputOf } from '../../src/utils/media/output';
 import { draftPlan } from '../../src/utils/media/tools/catalogue';
 import { sourceOf } from './sources';
 
@@ -93,11 +93,10 @@ export function fakeDevice(disk = newDisk()) {
         }
         const { sizeBytes = 40_000_000 } = made;
         disk.outputs[outputName] = sizeBytes;
-        if (plan.video) {
+        const { video: picture, durationMs } = outputOf(plan);
+        if (picture) {
           disk.thumbnails.add(jobId);
         }
-        const picture = plan.video?.to ?? null;
-        const durationMs = planDurationMs(plan);
         return {
           sizeBytes,
           durationMs,

@@ -20,6 +20,8 @@ interface Props {
   chosen: boolean | null;
   disabled?: boolean;
   onToggle(): void;
+  /** Absent where it cannot be played. */
+  onPlay?(): void;
   /** A target of its own, under the row. */
   children?: ReactNode;
 }
@@ -32,36 +34,48 @@ export function GalleryRow(props: Props) {
   const width = (share: number) => ({ width: `${Math.max(1, share * 100 || 0)}%` as const });
   return (
     <View role="listitem" style={[styles.row, { borderColor: outlineVariant }]}>
-      <TouchableRipple
-        role="checkbox"
-        aria-checked={chosen === true}
-        disabled={chosen === null || props.disabled}
-        onPress={props.onToggle}
-        style={styles.main}
-      >
-        <>
+      <View style={styles.line}>
+        <TouchableRipple
+          role="button"
+          aria-label={`Play ${name}`}
+          disabled={!props.onPlay}
+          onPress={props.onPlay}
+        >
           <Thumbnail toolIcon="play" url={props.pictureUrl} length={props.length} />
-          <View style={styles.words}>
-            <FileName name={name} />
-            <AppText kind="label" style={styles.figures}>
-              {figures.replace(/(\d) /g, '$1\u00a0')}
-            </AppText>
-            <View aria-hidden style={[styles.before, width(bar.before), { borderColor: outline }]}>
+        </TouchableRipple>
+        <TouchableRipple
+          role="checkbox"
+          aria-checked={chosen === true}
+          disabled={chosen === null || props.disabled}
+          onPress={props.onToggle}
+          style={styles.main}
+        >
+          <>
+            <View style={styles.words}>
+              <FileName name={name} />
+              <AppText kind="label" style={styles.figures}>
+                {figures.replace(/(\d) /g, '$1\u00a0')}
+              </AppText>
               <View
-                style={[
-                  styles.after,
-                  width(bar.after / bar.before),
-                  { backgroundColor: onSurface },
-                ]}
-              />
+                aria-hidden
+                style={[styles.before, width(bar.before), { borderColor: outline }]}
+              >
+                <View
+                  style={[
+                    styles.after,
+                    width(bar.after / bar.before),
+                    { backgroundColor: onSurface },
+                  ]}
+                />
+              </View>
+              <AppText kind="small" tone={fault ? 'fault' : 'muted'}>
+                {note}
+              </AppText>
             </View>
-            <AppText kind="small" tone={fault ? 'fault' : 'muted'}>
-              {note}
-            </AppText>
-          </View>
-          <View style={styles.tick}>{chosen !== null && <Tick on={chosen} />}</View>
-        </>
-      </TouchableRipple>
+            <View style={styles.tick}>{chosen !== null && <Tick on={chosen} />}</View>
+          </>
+        </TouchableRipple>
+      </View>
       {props.children}
     </View>
   );
@@ -69,7 +83,15 @@ export function GalleryRow(props: Props) {
 
 const styles = StyleSheet.create({
   row: { borderBottomWidth: 1 },
-  main: { flexDirection: 'row', alignItems: 'center', gap: 12, paddingVertical: 10 },
+  line: { flexDirection: 'row', alignItems: 'center' },
+  main: {
+    flex: 1,
+    flexDirection: 'row',
+    alignItems: 'center',
+    gap: 12,
+    paddingVertical: 10,
+    paddingLeft: 12,
+  },
   words: { flex: 1 },
   figures: { textTransform: 'none' },
   before: { height: 8, marginVertical: 3, borderWidth: 1 },

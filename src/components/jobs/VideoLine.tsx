@@ -1,4 +1,4 @@
-import { memo } from 'react';
+import { memo, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useColours } from '../ui/theme';
 import { AppText, Caption } from '../ui/AppText';
@@ -11,15 +11,18 @@ export interface VideoLineProps {
   text: string;
   estimate?: string;
   fault?: boolean;
+  /** A button at its end. */
+  children?: ReactNode;
 }
 
-/** One of several videos in a form. Its props are plain, so a line that is unchanged costs nothing. */
-export const VideoLine = memo(function Line({ name, text, estimate, fault }: VideoLineProps) {
+/** One of several videos in a form or a receipt. Its props are plain, so a line that is unchanged costs nothing. */
+export const VideoLine = memo(function Line(props: VideoLineProps) {
+  const { name, text, estimate, fault, children } = props;
   const { outlineVariant } = useColours();
   const large = useLargeText();
   return (
     <View
-      accessible
+      accessible={!children}
       role="listitem"
       style={[styles.line, !large && styles.row, { borderColor: outlineVariant }]}
     >
@@ -28,6 +31,7 @@ export const VideoLine = memo(function Line({ name, text, estimate, fault }: Vid
         <Caption fault={fault}>{text}</Caption>
       </View>
       {estimate !== undefined && <AppText kind="action">{estimate}</AppText>}
+      {children}
     </View>
   );
 });

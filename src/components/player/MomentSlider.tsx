@@ -15,6 +15,8 @@ interface Props {
 
 export function MomentSlider({ initialMs, lengthMs, onChange }: Props) {
   const { primary, outline } = useColours();
+  // The slider is uncontrolled: a new `value` would move it under the finger.
+  const [firstMs] = useState(initialMs);
   const [atMs, setAtMs] = useState(initialMs);
   return (
     <View style={styles.row}>
@@ -27,7 +29,7 @@ export function MomentSlider({ initialMs, lengthMs, onChange }: Props) {
         maximumValue={lengthMs}
         step={STEP_MS}
         tapToSeek
-        value={initialMs}
+        value={firstMs}
         onValueChange={value => {
           setAtMs(value);
           onChange(value);

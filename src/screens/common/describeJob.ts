@@ -28,12 +28,14 @@ export const statusOf = (job: Job, missing: boolean): string =>
 export const nameOf = (job: Job): string =>
   job.status === 'done' ? job.outputName : job.sourceName;
 
+export type Dated = Pick<Job, 'createdAt'>;
+
 export const dateOf = ({ createdAt }: Job): string =>
   format(createdAt, isThisYear(createdAt) ? 'd MMM, HH:mm' : 'd MMM yyyy');
 
-export const timeOf = ({ createdAt }: Job): string => format(createdAt, 'HH:mm');
+export const timeOf = ({ createdAt }: Dated): string => format(createdAt, 'HH:mm');
 
-export function dayOf({ createdAt }: Job): string {
+export function dayOf({ createdAt }: Dated): string {
   if (isToday(createdAt) || isYesterday(createdAt)) {
     return isToday(createdAt) ? 'Today' : 'Yesterday';
   }

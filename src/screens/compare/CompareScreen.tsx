@@ -1,13 +1,15 @@
-import { useMemo, useState } from 'react';
+import { useMemo, useRef, useState } from 'react';
+import { StyleSheet, View } from 'react-native';
 import { Comparison } from '../../components/player/Comparison';
 import { MomentSlider } from '../../components/player/MomentSlider';
 import { MAX_SCALE, WHOLE, zoomed } from '../../components/player/zoom';
 import { AppText } from '../../components/ui/AppText';
+import { Chips } from '../../components/ui/Chips';
 import { EmptyState } from '../../components/ui/EmptyState';
 import { IconAction } from '../../components/ui/IconAction';
 import { Screen } from '../../components/ui/Screen';
 import type { StackProps } from '../../navigators/routes';
-import { useAppSelector, type Clip } from '../../store/hooks';
+import { useAppSelector, useDeviceFacts, type Clip } from '../../store/hooks';
 import { selectSourceClip } from '../../store/sources';
 import type { DoneJob } from '../../store/storage/format';
 import { plannedSource, sameFrame, type JobPlan } from '../../utils/media/output';
@@ -15,11 +17,20 @@ import { shortSide, type Size } from '../../utils/media/source/facts';
 import { failureMessage } from '../../utils/text/messages';
 import { formatBytes, formatResolution } from '../../utils/text/units';
 import { useLast } from '../common/useLast';
+import { PlayingClip } from '../playback/PlayingClip';
 import { useFramePair, type FramePairRequest } from './useFramePair';
 
 /** A larger image is more than a phone will draw. */
 const MAX_SHORT_SIDE = 2160;
 const BUTTON_FACTOR = 2;
+/** From nearer the end than this, the other side starts over. */
+const END_MS = 1000;
+
+const VIEWS = [
+  { value: 'frames', label: 'Frames' },
+  { value: 'before', label: 'Play before' },
+  { value: 'after', label: 'Play after' },
+] as const;
 
 interface Props {
   job: DoneJob;
@@ -27,6 +38,8 @@ interface Props {
   /** The source as it was framed, and its size. */
   before: Clip;
   framed: Size;
+  /** Null where the source's own file would not show it as framed. */
+  beforeUrl: string | null;
   plan: JobPlan;
   onBack(): void;
 }
@@ -36,12 +49,26 @@ function drawable(size: Size): Size {
   return { width: Math.round(size.width * scale), height: Math.round(size.height * scale) };
 }
 
-function Compare({ job, made, before, framed, plan, onBack }: Props) {
+function Compare({ job, made, before, beforeUrl, framed, plan, onBack }: Props) {
   const { outputName } = job;
   const lengthMs = job.durationMs;
   const middleMs = Math.round(lengthMs / 200) * 100;
   const [atMs, setAtMs] = useState(middleMs);
   const [zoom, setZoom] = useState(WHOLE);
+
+  const [view, setView] = useState<(typeof VIEWS)[number]['value']>('frames');
+  const [after] = useState({ outputName });
+  const { outputUrl } = useDeviceFacts();
+  /** Where playing has got to, in the output's time. The other side goes on from there. */
+  const playedMs = useRef(0);
+  const [playFromMs, setPlayFromMs] = useState(0);
+  const leadMs = view === 'before' ? sameFrame(plan, 0).sourceMs : 0;
+
+  function show(next: typeof view) {
+    const hasEnded = playedMs.current > lengthMs - END_MS;
+    setPlayFromMs(hasEnded ? 0 : playedMs.current);
+    setView(next);
+  }
 
   const sides = useMemo((): FramePairRequest => {
     const shot = (clip: Clip, size: Size, ms: number) => ({
@@ -66,24 +93,35 @@ function Compare({ job, made, before, framed, plan, onBack }: Props) {
       ownScrolling
       onBack={onBack}
       corner={
-        <>
-          <IconAction
-            icon="magnify-minus-outline"
-            label="Zoom out"
-            disabled={zoom.scale === 1}
-            onPress={zoomBy(1 / BUTTON_FACTOR)}
-          />
-          <AppText kind="label">{Number(zoom.scale.toFixed(1))}×</AppText>
-          <IconAction
-            icon="magnify-plus-outline"
-            label="Zoom in"
-            disabled={zoom.scale === MAX_SCALE}
-            onPress={zoomBy(BUTTON_FACTOR)}
-          />
-        </>
+        view === 'frames' && (
+          <>
+            <IconAction
+              icon="magnify-minus-outline"
+              label="Zoom out"
+              disabled={zoom.scale === 1}
+              onPress={zoomBy(1 / BUTTON_FACTOR)}
+            />
+            <AppText kind="label">{Number(zoom.scale.toFixed(1))}×</AppText>
+            <IconAction
+              icon="magnify-plus-outline"
+              label="Zoom in"
+              disabled={zoom.scale === MAX_SCALE}
+              onPress={zoomBy(BUTTON_FACTOR)}
+            />
+          </>
+        )
       }
     >
-      {code ? (
+      {view !== 'frames' ? (
+        <PlayingClip
+          key={view}
+          clip={view === 'before' ? before : after}
+          url={view === 'before' ? beforeUrl : outputUrl(outputName)}
+          startMs={playFromMs + leadMs}
+          onTime={ms => (playedMs.current = Math.max(0, ms - leadMs))}
+          style={styles.stage}
+        />
+      ) : code ? (
         <EmptyState fault icon="alert" text={failureMessage(code)} />
       ) : (
         <Comparison
@@ -95,7 +133,16 @@ function Compare({ job, made, before, framed, plan, onBack }: Props) {
           onZoom={setZoom}
         />
       )}
-      <MomentSlider initialMs={middleMs} lengthMs={lengthMs} onChange={setAtMs} />
+      {view === 'frames' && (
+        <MomentSlider
+          initialMs={atMs}
+          lengthMs={lengthMs}
+          onChange={ms => setAtMs((playedMs.current = ms))}
+        />
+      )}
+      <View style={styles.views}>
+        <Chips label="Show" columns={3} choices={VIEWS} chosen={view} onChoose={show} />
+      </View>
     </Screen>
   );
 }
@@ -117,9 +164,15 @@ export function CompareScreen({ navigation, route }: StackProps<'Compare'>) {
       job={job}
       made={job.picture}
       before={before}
+      beforeUrl={before.source.video.picture.framed ? null : before.video.previewUrl}
       framed={before.source.video.picture}
       plan={sourceClip.plan}
       onBack={navigation.goBack}
     />
   ) : null;
 }
+
+const styles = StyleSheet.create({
+  stage: { flex: 1 },
+  views: { marginHorizontal: 16, marginVertical: 8 },
+});

@@ -1,4 +1,4 @@
-import { useMemo } from 'react';
+import { useMemo, useState } from 'react';
 import { FlatList, StyleSheet, View } from 'react-native';
 import { ActivityIndicator } from 'react-native-paper';
 import { Tally } from '../../components/jobs/Tally';
@@ -8,20 +8,19 @@ import { EmptyState } from '../../components/ui/EmptyState';
 import { Remark } from '../../components/ui/Remark';
 import { Screen } from '../../components/ui/Screen';
 import { RULE, useColours } from '../../components/ui/theme';
-import {
-  listGallery,
-  MOST_CHOSEN,
-  selectListed,
-  worthChoosing,
-  type Listed,
-} from '../../store/freeSpace/listing';
+import { listGallery, MOST_CHOSEN } from '../../store/freeSpace/listing';
+import { selectListed, worthChoosing, type Listed } from '../../store/freeSpace/prospects';
+import { selectInBin } from '../../store/freeSpace/receipts';
 import { useAppDispatch, useAppSelector } from '../../store/hooks';
 import { openSystemSettings } from '../../store/sending';
 import { formatBytes, formatCount } from '../../utils/text/units';
+import { InTheBin } from './InTheBin';
 import { ListedRow } from './ListedRow';
 import { isLacking, NoAccess } from './NoAccess';
+import { PlayPrompt, type Playable } from './PlayPrompt';
 import { Start } from './Start';
 import { useGalleryKind, useWheneverInView } from './useGallery';
+import { useWaiting } from './useWork';
 import { useToggled } from '../common/useToggled';
 
 function Header({ rows }: { rows: Listed[] }) {
@@ -29,6 +28,7 @@ function Header({ rows }: { rows: Listed[] }) {
   const limited = useAppSelector(state => state.listing.access === 'limited');
   const whole = useAppSelector(state => state.listing.whole);
   const freeBytes = useAppSelector(state => state.listing.freeBytes);
+  const inBin = useAppSelector(selectInBin);
   const { onSurface } = useColours();
   const bytes = useMemo(() => rows.reduce((sum, { video }) => sum + video.sizeBytes, 0), [rows]);
   const count = formatCount(rows.length, 'video');
@@ -40,6 +40,7 @@ function Header({ rows }: { rows: Listed[] }) {
           { caption: 'Free now', figure: freeBytes === null ? '–' : formatBytes(freeBytes) },
         ]}
       />
+      <InTheBin jobs={inBin} />
       {limited && (
         <Remark
           text="The app sees only the videos that you have allowed."
@@ -93,6 +94,9 @@ export function Choosing({ onBack }: { onBack(): void }) {
     [rows],
   );
 
+  const [playing, setPlaying] = useState<Playable | null>(null);
+  const waiting = useWaiting();
+
   useWheneverInView(listGallery);
 
   if (isLacking(access)) {
@@ -112,7 +116,7 @@ export function Choosing({ onBack }: { onBack(): void }) {
       ownScrolling
       onBack={onBack}
       corner={corner}
-      footer={rows.length > 0 && <Start rows={chosen} />}
+      footer={waiting ?? (rows.length > 0 && <Start rows={chosen} onToggle={toggle} />)}
     >
       <FlatList
         role="list"
@@ -125,6 +129,7 @@ export function Choosing({ onBack }: { onBack(): void }) {
             largestBytes={largestBytes}
             chosen={ids?.has(item.video.id) ?? false}
             onToggle={toggle}
+            onPlay={setPlaying}
           />
         )}
         initialNumToRender={7}
@@ -135,6 +140,7 @@ export function Choosing({ onBack }: { onBack(): void }) {
         ListEmptyComponent={Empty}
         ListFooterComponent={NotListed}
       />
+      {playing && <PlayPrompt video={playing} onClose={() => setPlaying(null)} />}
     </Screen>
   );
 }

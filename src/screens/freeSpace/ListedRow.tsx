@@ -1,23 +1,30 @@
 import { memo, useEffect, useState } from 'react';
 import { GalleryRow } from '../../components/gallery/GalleryRow';
-import { glanceAt, prospectOf, type Listed } from '../../store/freeSpace/listing';
+import { markIfDuplicate } from '../../store/freeSpace/duplicates';
+import { glanceAt } from '../../store/freeSpace/listing';
+import { prospectOf, type Listed } from '../../store/freeSpace/prospects';
 import { useAppDispatch, useAppSelector, type Loan } from '../../store/hooks';
 import { formatBytes, formatLength } from '../../utils/text/units';
+import type { Playable } from './PlayPrompt';
 import { describeReason, formatDay } from './words';
 
 /** A row that only scrolls past is not looked at. */
 const GLANCE_AFTER_MS = 120;
 
-function usePicture(video: Listed['video']): string | null {
+/** `anew` looks again when the gallery is listed again, for a row whose obstacle may have passed. */
+function usePicture(video: Listed['video'], anew: boolean): string | null {
   const dispatch = useAppDispatch();
   const [url, setUrl] = useState<string | null>(null);
   // A new listing gives a new object for the same video.
-  const [first] = useState(video);
+  const [glanced, setGlanced] = useState(video);
+  if (glanced !== video && (anew || glanced.sizeBytes !== video.sizeBytes)) {
+    setGlanced(video);
+  }
   useEffect(() => {
     const stop = new AbortController();
     let picture: Promise<Loan | null> | undefined;
     const timer = setTimeout(() => {
-      picture = dispatch(glanceAt(first, stop.signal));
+      picture = dispatch(glanceAt(glanced, stop.signal));
       picture.then(loan => setUrl(loan?.url ?? null));
     }, GLANCE_AFTER_MS);
     return () => {
@@ -25,8 +32,22 @@ function usePicture(video: Listed['video']): string | null {
       stop.abort();
       picture?.then(loan => loan?.release());
     };
-  }, [dispatch, first]);
+  }, [dispatch, glanced]);
   return url;
+}
+
+function useIsDuplicate(video: Listed['video']): boolean {
+  const dispatch = useAppDispatch();
+  const videos = useAppSelector(state => state.listing.videos);
+  useEffect(() => {
+    const stop = new AbortController();
+    const timer = setTimeout(() => dispatch(markIfDuplicate(video, stop.signal)), GLANCE_AFTER_MS);
+    return () => {
+      clearTimeout(timer);
+      stop.abort();
+    };
+  }, [dispatch, video, videos]);
+  return useAppSelector(state => video.id in state.listing.duplicates);
 }
 
 interface Props {
@@ -34,24 +55,36 @@ interface Props {
   largestBytes: number;
   chosen: boolean;
   onToggle(id: string): void;
+  onPlay(video: Playable): void;
 }
 
 export const ListedRow = memo(function Row({ row, largestBytes, ...props }: Props) {
-  const { id, name, sizeBytes, takenAt } = row.video;
+  const { video } = row;
+  const { id, name, sizeBytes, takenAt } = video;
   const seen = useAppSelector(state => state.listing.seen[id]);
-  const { reason, mayTry, forecastBytes, durationMs } = prospectOf(row, seen);
-  const after = reason || forecastBytes === null ? sizeBytes : forecastBytes;
-  const little = !reason && forecastBytes === sizeBytes ? ' · May not shrink' : '';
+  const snag = useAppSelector(state => state.freeSpaceWork.snags[id]);
+  const { reason, mayBin, forecastBytes, shape, folder } = prospectOf(row, seen);
+  const after = forecastBytes ?? sizeBytes;
+  const facts = [
+    useIsDuplicate(video) && 'Duplicate',
+    formatDay(takenAt),
+    row.hasNamesake && folder,
+    forecastBytes === sizeBytes && 'May not shrink',
+  ];
+  const why = snag ?? reason;
   return (
     <GalleryRow
       name={name}
-      pictureUrl={usePicture(row.video)}
-      length={durationMs === null ? null : formatLength(durationMs)}
+      pictureUrl={usePicture(video, Boolean(seen?.obstacle))}
+      length={shape && formatLength(shape.durationMs)}
       figures={formatBytes(sizeBytes) + (after < sizeBytes ? ` → about ${formatBytes(after)}` : '')}
       bar={{ before: sizeBytes / largestBytes, after: after / largestBytes }}
-      note={reason ? describeReason(reason) : formatDay(takenAt) + little}
-      chosen={mayTry ? props.chosen : null}
+      note={facts.filter(Boolean).join(' · ') + (why ? `\n${describeReason(why)}` : '')}
+      fault={Boolean(snag)}
+      chosen={mayBin ? props.chosen : null}
       onToggle={() => props.onToggle(id)}
+      // The player would download what is only in iCloud.
+      onPlay={reason === 'inCloud' ? undefined : () => props.onPlay(video)}
     />
   );
 });

@@ -1,60 +1,101 @@
+import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { GalleryRow } from '../../components/gallery/GalleryRow';
+import { SizeBars } from '../../components/jobs/SizeBars';
 import { VideoLine } from '../../components/jobs/VideoLine';
+import { ActionButton } from '../../components/ui/ActionButton';
+import { Prompt } from '../../components/ui/Prompt';
 import { Remark } from '../../components/ui/Remark';
 import { Section } from '../../components/ui/Section';
-import { outcomeOf, type GalleryJob, type Line } from '../../store/freeSpace/replacements';
-import { useAppSelector, useDeviceFacts } from '../../store/hooks';
+import { undo } from '../../store/freeSpace/binning';
+import { changed, sideInBin, type GalleryJob, type Line } from '../../store/freeSpace/replacements';
+import { useAppDispatch, useAppSelector, useDeviceFacts } from '../../store/hooks';
 import type { Reason } from '../../store/storage/replacementFormat';
+import { sumOf } from '../../utils/media/numbers';
 import { formatBytes, formatLength } from '../../utils/text/units';
+import { PlayPrompt, type Playable } from './PlayPrompt';
 import { useGalleryKind } from './useGallery';
-import { describeReason, formatDay, lossesOf } from './words';
+import { useBusy } from './useWork';
+import {
+  describeLine,
+  describeReason,
+  formatDay,
+  IOS_STEPS,
+  isAtRisk,
+  lossesOf,
+  sizesOf,
+} from './words';
 
-const sizesOf = ({ job, copyBytes }: Line) =>
-  `${formatBytes(job.replacement.original.sizeBytes)} → ${formatBytes(copyBytes ?? 0)}`;
+/** The folder of each video whose name another has too. */
+const folderAmong = (lines: Line[], { id, sourceName, replacement }: GalleryJob) =>
+  lines.some(({ job }) => job.id !== id && job.sourceName === sourceName) &&
+  replacement.original.folder;
 
-interface ReadyProps {
-  lines: Line[];
-  busy: boolean;
-  onToggle(job: GalleryJob): void;
-  onCompare(job: GalleryJob): void;
+/** The space counts as freed only once every original has left the bin. */
+export function Plate({ lines }: { lines: Line[] }) {
+  const before = sumOf(lines, ({ job }) => job.replacement.original.sizeBytes);
+  const after = sumOf(lines, ({ copyBytes }) => copyBytes ?? 0);
+  const isFreed = lines.every(({ job }) => job.replacement.original.bin?.state === 'emptied');
+  return (
+    lines.length > 0 && (
+      <SizeBars
+        before={before}
+        after={after}
+        figure={formatBytes(before - after)}
+        caption={isFreed ? 'freed' : 'smaller'}
+      />
+    )
+  );
 }
 
 /** The originals that have a checked copy, each with what that copy lacks. */
-export function ReadyList({ lines, busy, onToggle, onCompare }: ReadyProps) {
-  const kind = useGalleryKind();
+export function ReadyList({
+  lines,
+  onCompare,
+}: {
+  lines: Line[];
+  onCompare(job: GalleryJob): void;
+}) {
+  const dispatch = useAppDispatch();
   const snags = useAppSelector(state => state.freeSpaceWork.snags);
+  const busy = useBusy();
   const { thumbnailUrl } = useDeviceFacts();
+  const [playing, setPlaying] = useState<Playable | null>(null);
   const largestBytes = Math.max(...lines.map(({ job }) => job.replacement.original.sizeBytes));
   return (
     lines.length > 0 && (
       <View role="list" aria-label="Ready to replace">
         {lines.map(line => {
           const { job, copyBytes, hasOwnCopy } = line;
-          const { id, sourceName: name } = job;
-          const { sizeBytes, takenAt } = job.replacement.original;
-          const reason = snags[id];
-          const done = job.status === 'done' ? job : null;
-          const snag = reason && !busy ? describeReason(reason) : null;
-          const losses = lossesOf(job, kind);
+          const { original, copy, spared } = job.replacement;
+          const snag = snags[job.id];
+          const why = snag ?? (copy?.stamp && !busy ? 'hasCopy' : null);
+          const facts = [formatDay(original.takenAt), folderAmong(lines, job)]
+            .filter(Boolean)
+            .join(' · ');
+          const losses = lossesOf(job);
           const compare = {
             label: 'Compare',
-            name: `Compare ${name}`,
+            name: `Compare ${job.sourceName}`,
             onPress: () => onCompare(job),
           };
           return (
             <GalleryRow
-              key={id}
-              name={name}
-              pictureUrl={done && thumbnailUrl(done.id)}
-              length={done && formatLength(done.durationMs)}
+              key={job.id}
+              name={job.sourceName}
+              pictureUrl={hasOwnCopy ? thumbnailUrl(job.id) : null}
+              length={'durationMs' in job && job.durationMs ? formatLength(job.durationMs) : null}
               figures={sizesOf(line)}
-              bar={{ before: sizeBytes / largestBytes, after: (copyBytes ?? 0) / largestBytes }}
-              note={snag ?? formatDay(takenAt)}
-              fault={snag !== null && reason !== 'notBinned'}
-              chosen={!job.replacement.spared}
+              bar={{
+                before: original.sizeBytes / largestBytes,
+                after: (copyBytes ?? 0) / largestBytes,
+              }}
+              note={why ? `${facts}\n${describeReason(why)}` : facts}
+              fault={Boolean(snag)}
+              chosen={!spared}
               disabled={busy}
-              onToggle={() => onToggle(job)}
+              onToggle={() => dispatch(changed(job, { spared: !spared }))}
+              onPlay={() => setPlaying(original)}
             >
               <View aria-disabled={busy} style={[styles.verdict, busy && styles.held]}>
                 <Remark
@@ -66,43 +107,85 @@ export function ReadyList({ lines, busy, onToggle, onCompare }: ReadyProps) {
             </GalleryRow>
           );
         })}
+        {playing && <PlayPrompt video={playing} onClose={() => setPlaying(null)} />}
       </View>
     )
   );
 }
 
-function textOf(line: Line, snag: Reason | null | undefined): string {
-  const { job } = line;
-  const [outcome, { copy }] = [outcomeOf(job), job.replacement];
-  if (outcome === 'replaced') {
-    return sizesOf(line);
-  }
-  if ((outcome === 'gone' || outcome === 'changed') && copy?.stamp) {
-    return `${describeReason(outcome)} Its copy had been saved to the gallery.`;
-  }
-  const reason = outcome ?? snag ?? (job.status === 'failed' ? job.errorCode : null);
-  return reason ? describeReason(reason) : 'Its copy is still to be made.';
+function Undo({ job, label }: { job: GalleryJob; label: string }) {
+  const dispatch = useAppDispatch();
+  const kind = useGalleryKind();
+  const [showsSteps, setShowsSteps] = useState(false);
+  return (
+    <>
+      <ActionButton
+        label={label}
+        kind="plain"
+        disabled={useBusy()}
+        onPress={() => (kind === 'ios' ? setShowsSteps(true) : dispatch(undo(job)))}
+      />
+      {showsSteps && (
+        <Prompt
+          title="Restore it in Photos"
+          subject={job.sourceName}
+          text={IOS_STEPS.undo}
+          actions={[]}
+          dismissLabel="Close"
+          onClose={() => setShowsSteps(false)}
+        />
+      )}
+    </>
+  );
+}
+
+const TITLES = {
+  waiting: 'Still to shrink',
+  left: 'Not replaced',
+  replaced: 'Replaced',
+  binned: 'Moved to the bin',
+};
+
+interface PlainProps {
+  lines: Line[];
+  /** Why a video is still to be shrunk. */
+  whyWaiting?(job: GalleryJob): Reason | null;
 }
 
 /** Videos for which there is nothing to choose, each with what became of it. */
-export function PlainList({ title, lines }: { title: string; lines: Line[] }) {
+export function PlainLists({ lines, whyWaiting }: PlainProps) {
   const snags = useAppSelector(state => state.freeSpaceWork.snags);
-  return (
-    lines.length > 0 && (
-      <Section title={title}>
-        <View role="list" aria-label={title}>
-          {lines.map(line => (
-            <VideoLine
-              key={line.job.id}
-              name={line.job.sourceName}
-              text={textOf(line, snags[line.job.id])}
-              fault={line.job.replacement.outcome === 'lost'}
-            />
-          ))}
-        </View>
-      </Section>
-    )
-  );
+  function lineFor(line: Line) {
+    const { job, stage } = line;
+    const snag = snags[job.id] ?? (stage === 'waiting' ? whyWaiting?.(job) : null);
+    const side = sideInBin(job);
+    return (
+      <VideoLine
+        key={job.id}
+        name={job.sourceName}
+        text={[folderAmong(lines, job), ...describeLine(line, snag)].filter(Boolean).join('\n')}
+        fault={isAtRisk(job) || (side !== undefined && Boolean(snag))}
+      >
+        {side === 'original' ? (
+          <Undo job={job} label="Undo" />
+        ) : (
+          side && snag && <Undo job={job} label="Restore" />
+        )}
+      </VideoLine>
+    );
+  }
+  return Object.entries(TITLES).map(([stage, title]) => {
+    const some = lines.filter(line => line.stage === stage);
+    return (
+      some.length > 0 && (
+        <Section key={stage} title={title}>
+          <View role="list" aria-label={title}>
+            {some.map(lineFor)}
+          </View>
+        </Section>
+      )
+    );
+  });
 }
 
 const styles = StyleSheet.create({

@@ -1,14 +1,26 @@
 import { useEffect, useState } from 'react';
 import { ActionButton } from '../../components/ui/ActionButton';
 import { AppText } from '../../components/ui/AppText';
+import { ButtonRow } from '../../components/ui/ButtonRow';
 import { Prompt } from '../../components/ui/Prompt';
 import { Remark } from '../../components/ui/Remark';
-import { glanceAt, MOST_CHOSEN, prospectOf, type Listed } from '../../store/freeSpace/listing';
+import { binVideos } from '../../store/freeSpace/binning';
+import { lastOnesAmong } from '../../store/freeSpace/duplicates';
+import { glanceAt, MOST_CHOSEN } from '../../store/freeSpace/listing';
+import {
+  prospectOf,
+  selectPace,
+  timeToShrink,
+  type Listed,
+  type Prospect,
+} from '../../store/freeSpace/prospects';
 import { makeCopies } from '../../store/freeSpace/shrinking';
 import { thoseThatFit } from '../../store/freeSpace/room';
 import { useAppDispatch, useAppSelector } from '../../store/hooks';
+import { sumOf } from '../../utils/media/numbers';
 import { failureMessage } from '../../utils/text/messages';
-import { formatBytes, formatCount } from '../../utils/text/units';
+import { formatBytes, formatCount, formatRoughTime } from '../../utils/text/units';
+import { useBusy } from './useWork';
 
 /** Those that were chosen unseen may lack a forecast, or prove to be only in the cloud. */
 function useGlances(rows: Listed[]): void {
@@ -29,65 +41,134 @@ function useGlances(rows: Listed[]): void {
   }, [dispatch, rows, glanced]);
 }
 
-/** The list's footer: what the chosen videos promise, and what their copies may lose. */
-export function Start({ rows }: { rows: Listed[] }) {
+function ShrinkPrompt({
+  chosen,
+  fitting,
+  onClose,
+}: {
+  chosen: Prospect[];
+  fitting: Prospect[];
+  onClose(): void;
+}) {
   const dispatch = useAppDispatch();
+  const timeMs = timeToShrink(fitting, useAppSelector(selectPace));
+  return (
+    <Prompt
+      title={`Shrink ${formatCount(chosen.length, 'video')}?`}
+      actions={[{ label: 'Start', kind: 'main', onPress: () => dispatch(makeCopies(chosen)) }]}
+      onClose={onClose}
+    >
+      {timeMs !== null && (
+        <Remark icon="clock-outline" text={`This takes about ${formatRoughTime(timeMs)}.`} />
+      )}
+      <Remark
+        icon="check-bold"
+        text="Nothing is replaced yet. You can first compare each copy, and see what it lacks."
+      />
+      <Remark text="Dolby Vision and HDR10+ become plain HDR." />
+      {fitting.length < chosen.length && (
+        <Remark
+          icon="harddisk"
+          text={`There is room for ${fitting.length} of them now. The rest wait until the bin has been emptied.`}
+        />
+      )}
+    </Prompt>
+  );
+}
+
+interface BinProps {
+  rows: (Listed & { prospect: Prospect })[];
+  disabled: boolean;
+  /** They are unticked, or the next tap would bin them unasked. */
+  onSpared(ids: string[]): void;
+}
+
+function MoveToBin({ rows, disabled, onSpared }: BinProps) {
+  const dispatch = useAppDispatch();
+  const [last, setLast] = useState<string[]>([]);
+  function move(but: string[]) {
+    onSpared(but);
+    return dispatch(binVideos(rows.map(row => row.prospect).filter(({ id }) => !but.includes(id))));
+  }
+  async function begin() {
+    const ids = await dispatch(lastOnesAmong(rows));
+    setLast(ids ?? []);
+    await (ids?.length === 0 && move([]));
+  }
+  return (
+    <>
+      <ActionButton label="Move to bin" disabled={disabled} onPress={begin} />
+      {last.length > 0 && (
+        <Prompt
+          title="Keep one of each?"
+          text={`You have chosen every copy of ${formatCount(last.length, 'video')}.`}
+          actions={[
+            { label: 'Keep one of each', kind: 'main', onPress: () => move(last) },
+            { label: 'Move them all', kind: 'danger', onPress: () => move([]) },
+          ]}
+          onClose={() => setLast([])}
+        />
+      )}
+    </>
+  );
+}
+
+/** The list's footer: what the chosen videos promise, and the two things that can be done with them. */
+export function Start({ rows, onToggle }: { rows: Listed[]; onToggle(id: string): void }) {
   const seen = useAppSelector(state => state.listing.seen);
   const freeBytes = useAppSelector(state => state.listing.freeBytes);
-  const busy = useAppSelector(state => state.freeSpaceWork.step !== null);
+  const busy = useBusy();
   const [asking, setAsking] = useState(false);
 
   useGlances(rows);
 
-  const chosen = rows
-    .map(each => ({ ...each.video, ...prospectOf(each, seen[each.video.id]) }))
-    .filter(({ mayTry }) => mayTry);
-  const savedBytes = chosen.reduce(
-    (sum, { sizeBytes, forecastBytes, reason }) =>
-      sum + (reason || forecastBytes === null ? 0 : sizeBytes - forecastBytes),
-    0,
+  const usable = rows
+    .map(row => ({ ...row, prospect: prospectOf(row, seen[row.video.id]) }))
+    .filter(row => row.prospect.mayBin);
+  const chosen = usable.map(row => row.prospect).filter(({ mayShrink }) => mayShrink);
+  const savedBytes = sumOf(
+    chosen,
+    ({ sizeBytes, forecastBytes }) => sizeBytes - (forecastBytes ?? sizeBytes),
   );
-  const fitting = thoseThatFit(chosen, freeBytes ?? Infinity).length;
-  const videos = formatCount(chosen.length, 'video');
+  const fitting = thoseThatFit(chosen, freeBytes ?? Infinity);
+  const tooMany = usable.length > MOST_CHOSEN;
   const refusal =
-    (chosen.length > MOST_CHOSEN && failureMessage('TOO_MANY')) ||
-    (chosen.length > 0 && fitting === 0 && 'No room for a copy yet. Begin with a smaller video.');
-  const unmeasured = chosen.some(({ forecastBytes }) => forecastBytes === null) ? ' or more' : '';
-  const promise = savedBytes > 0 ? `Frees about ${formatBytes(savedBytes)}${unmeasured}` : null;
+    (tooMany && failureMessage('TOO_MANY')) ||
+    (chosen.length > 0 &&
+      fitting.length === 0 &&
+      'No room for a copy yet. Begin with a smaller video.');
+  const saving = formatBytes(savedBytes);
+  const isPartial = chosen.some(({ forecastBytes, reason }) => forecastBytes === null && !reason);
+  const promise = isPartial
+    ? `Shrinking frees ${saving} or more`
+    : `Shrinking frees about ${saving}`;
+  const count =
+    usable.length > 0 ? `${formatCount(usable.length, 'video')} chosen` : 'Choose some videos';
   return (
     <>
       {refusal ? (
         <Remark fault text={refusal} />
       ) : (
-        <AppText kind="label" aria-live="polite" tone={chosen.length > 0 ? 'ink' : 'muted'}>
-          {chosen.length > 0 ? (promise ?? `${videos} chosen`) : 'Choose the videos to shrink'}
+        <AppText kind="label" aria-live="polite" tone={usable.length > 0 ? 'ink' : 'muted'}>
+          {savedBytes > 0 ? promise : count}
         </AppText>
       )}
-      <ActionButton
-        kind="main"
-        label={chosen.length > 0 ? `Shrink ${videos}` : 'Shrink'}
-        disabled={chosen.length === 0 || Boolean(refusal)}
-        busy={busy}
-        onPress={() => setAsking(true)}
-      />
+      <ButtonRow>
+        <ActionButton
+          kind="main"
+          label={chosen.length > 0 ? `Shrink ${formatCount(chosen.length, 'video')}` : 'Shrink'}
+          disabled={chosen.length === 0 || Boolean(refusal)}
+          busy={busy}
+          onPress={() => setAsking(true)}
+        />
+        <MoveToBin
+          onSpared={ids => ids.forEach(onToggle)}
+          rows={usable}
+          disabled={usable.length === 0 || tooMany || busy}
+        />
+      </ButtonRow>
       {asking && (
-        <Prompt
-          title={`Shrink ${videos}?`}
-          actions={[{ label: 'Start', kind: 'main', onPress: () => dispatch(makeCopies(chosen)) }]}
-          onClose={() => setAsking(false)}
-        >
-          <Remark text="If a video has them, Dolby Vision becomes plain HDR (HLG), and spatial sound and sensor data are left out." />
-          <Remark
-            icon="check-bold"
-            text="Each copy is checked against its original, frame by frame. Before anything is replaced, you can compare them and see what each one lacks."
-          />
-          {fitting < chosen.length && (
-            <Remark
-              icon="harddisk"
-              text={`There is room for ${fitting} of them now. The rest wait until the bin has been emptied.`}
-            />
-          )}
-        </Prompt>
+        <ShrinkPrompt chosen={chosen} fitting={fitting} onClose={() => setAsking(false)} />
       )}
     </>
   );

@@ -1,10 +1,16 @@
 import { format } from 'date-fns/format';
 import type { GalleryKind } from '../../store/freeSpace/listing';
-import type { GalleryJob } from '../../store/freeSpace/replacements';
+import {
+  isBinned,
+  outcomeOf,
+  type GalleryJob,
+  type Line,
+} from '../../store/freeSpace/replacements';
 import type { Reason } from '../../store/storage/replacementFormat';
 import { FAILURE_CODES, type FailureCode } from '../../utils/media/failure';
-import { failureMessage } from '../../utils/text/messages';
 import { describeNotice } from '../../utils/text/notices';
+import { pastFailureMessage } from '../../utils/text/pastFailures';
+import { formatBytes } from '../../utils/text/units';
 
 const LEFT = 'This video is left as it is.';
 
@@ -16,67 +22,110 @@ const REASONS: Record<Exclude<Reason, FailureCode>, string> = {
   inCloud: `${LEFT} It is only in iCloud, and takes almost no space here.`,
   notOurs: `${LEFT} It belongs to another app or device, which would miss it.`,
   withheld: `${LEFT} The gallery doesn't hand over its file.`,
-  unmovable: `${LEFT} Its folder is read-only, or on another disk than the bin.`,
+  unmovable:
+    "It can't be moved: its folder or the bin is read-only, or they are on different disks.",
   hardLinked: `${LEFT} Its file has a second name, which would keep the space.`,
-  hasCopy: 'Its smaller copy is in the gallery already.',
-  gone: 'The original is no longer in the gallery.',
+  otherFormat: 'Only MP4 and MOV videos can be shrunk.',
+  hasCopy: 'Its smaller copy is in the gallery too.',
+  isCopy: 'This is a smaller copy. Its original is in the gallery too.',
+  gone: 'The original is no longer where it was.',
   changed: 'The original has changed since it was read, so it stays.',
   noRoom: 'No room for its copy yet.',
   notSaved: "Its copy couldn't be saved to the gallery, so the original stays. Try again.",
-  copyGone: 'Its copy is gone, and has to be made again.',
-  copyUnread: "Its copy couldn't be read back from the gallery, so the original stays. Try again.",
+  copyGone: 'Its copy was gone, so the original stayed. Try again.',
+  copyUnread: "Its copy can't be read from the gallery now, so the original is kept.",
   copyBroken:
-    "Its copy in the gallery isn't whole, so the original stays. Delete that copy there, and try again.",
-  notBinned: "Its copy is in the gallery. The original wasn't moved.",
-  lost: 'The original has left the gallery, and its copy there is gone or changed. Restore the original from the bin.',
+    "Its copy in the gallery isn't whole, so the original is kept. Delete that copy, and try again.",
+  copyUnchecked:
+    'An earlier version of the app made its copy, which may lack details. Look at it before you empty the bin yourself.',
+  failed: "The system couldn't do that. Try again.",
+  lost: 'Its copy is gone or changed. Restore the original.',
+  changedInBin: 'It has changed since it was chosen. Restore it, and look at it.',
+  notInSight: "The app can't see it in the bin now.",
+  restored: 'It was restored from the bin.',
+  originalGone: 'Its original is gone or changed, so its copy is kept.',
 };
 
 const isCode = (reason: Reason): reason is FailureCode =>
   FAILURE_CODES.some(code => code === reason);
 
+/** A failure is told in the past tense, since its cause may have passed. */
 export const describeReason = (reason: Reason): string =>
-  isCode(reason) ? failureMessage(reason) : REASONS[reason];
+  isCode(reason) ? pastFailureMessage(reason) : REASONS[reason];
 
 export const formatDay = (at: number | string): string => format(at, 'd MMM yyyy');
 
-interface BinWords {
-  name: string;
-  /** When the space comes back. */
-  emptying: string;
-  notCarried: string;
-}
+/** Nothing tells an app what Recently Deleted still holds. */
+export const describeWaiting = (kind: GalleryKind, bytes: number): string =>
+  kind === 'ios'
+    ? `Up to ${formatBytes(bytes)} in Recently Deleted`
+    : `${formatBytes(bytes)} waiting in the bin`;
 
-export const BINS: Record<GalleryKind, BinWords> = {
+/** What is said before Replace. */
+export const BEFORE_REPLACING: Record<GalleryKind, { carried: string; bin: string }> = {
   ios: {
-    name: 'Recently Deleted',
-    emptying: 'The space returns when you empty Recently Deleted in Photos, or after 30 days.',
-    notCarried:
-      'favourites, captions, people, sharing, albums beyond the first, and a date or place that you changed in Photos. With iCloud Photos, the originals leave your other devices too.',
+    carried:
+      "Each copy gets its original's name, date, place, favourite and albums, but not its caption, people or sharing.",
+    bin: 'The originals wait in Recently Deleted for 30 days. With iCloud Photos, they leave your other devices too.',
   },
   android: {
-    name: 'the bin',
-    emptying:
-      'The space returns when you empty the bin in your gallery or Files app, or after 30 days.',
-    notCarried:
-      "favourites, edits, captions and albums that your gallery app keeps to itself. A copy of a video from outside the camera's DCIM folder goes into an album of the same name there.",
+    carried:
+      "Each copy gets its original's name, folder, date, place and favourite, but not what a gallery app keeps to itself, such as its own albums.",
+    bin: 'The originals wait in the bin for 30 days, and can be restored until then.',
   },
   folder: {
-    name: 'the bin',
-    emptying:
-      'The space returns when you empty the folder "Video Compressor Bin", which is in the gallery\'s folder.',
-    notCarried: 'file names, and the favourites, tags and edits that other programs keep.',
+    carried:
+      "Each copy gets its original's name, folder, date and place, but not the system's own tags.",
+    bin: 'The originals wait in the bin, and can be restored until it is emptied.',
   },
 };
 
-const DAY_MS = 86_400_000;
+export const IOS_STEPS = {
+  undo: 'In Photos, open Recently Deleted, select the video and tap Recover. Then delete its smaller copy, if it has one.',
+  empty: 'In Photos, open Recently Deleted, tap Select, choose the videos and tap Delete.',
+};
 
-/** What this video's copy lacks. A phone's gallery dates a copy by what its file holds. */
-export function lossesOf(job: GalleryJob, kind: GalleryKind): string[] {
-  const { original, capturedAt, sentences } = job.replacement;
-  const losses = sentences ?? ('losses' in job ? job.losses : undefined)?.map(describeNotice) ?? [];
-  const moves = !capturedAt || Math.abs(Date.parse(capturedAt) - original.takenAt) > DAY_MS;
-  const day = capturedAt ? formatDay(capturedAt) : 'today';
-  return moves && kind !== 'folder'
-    ? [...losses, `The gallery may date its copy ${day}, not ${formatDay(original.takenAt)}.`]
-    : losses;
+/** What this video's copy lacks. */
+export const lossesOf = (job: GalleryJob): string[] =>
+  job.replacement.sentences ??
+  ('losses' in job ? job.losses : undefined)?.map(describeNotice) ??
+  [];
+
+export const sizesOf = ({ job, copyBytes }: Line): string =>
+  [job.replacement.original.sizeBytes, copyBytes]
+    .flatMap(bytes => (bytes === null ? [] : formatBytes(bytes)))
+    .join(' → ');
+
+/** Its original is in the bin, and may be all that there is of the video. */
+export const isAtRisk = ({ replacement: { original, copy } }: GalleryJob): boolean =>
+  original.bin?.state === 'in' && copy?.stamp === '';
+
+/** The sentences of a video for which there is nothing to choose. `snag` is why the last try came no further. */
+export function describeLine(line: Line, snag: Reason | null | undefined): string[] {
+  const { job, stage } = line;
+  const { original, copy } = job.replacement;
+  const outcome = outcomeOf(job);
+  const figures = sizesOf(line) + (original.bin ? ` · ${formatDay(original.bin.since)}` : '');
+  const told = {
+    waiting: [!snag && 'Its copy is still to be made.'],
+    ready: [],
+    binned: [figures],
+    replaced: [
+      figures,
+      copy?.stamp && copy.name !== original.name && `Its copy is called ${copy.name}.`,
+      !snag && isAtRisk(job) && REASONS.lost,
+    ],
+    left: [
+      outcome ? describeReason(outcome) : 'You kept the original.',
+      outcome !== 'hasCopy' &&
+        copy?.stamp &&
+        !isBinned(copy) &&
+        'Its smaller copy is in the gallery.',
+      copy?.bin?.state === 'in' && 'Its smaller copy was moved to the bin.',
+    ],
+  }[stage];
+  const losses = copy?.stamp && !isBinned(copy) ? lossesOf(job) : [];
+  return [...told, ...losses, snag && describeReason(snag)].filter(
+    (each): each is string => !!each,
+  );
 }

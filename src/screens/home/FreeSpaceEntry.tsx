@@ -1,19 +1,28 @@
 import { FreeSpaceRow } from '../../components/gallery/FreeSpaceRow';
-import { jobsAt, selectFreedBytes } from '../../store/freeSpace/replacements';
+import type { GalleryKind } from '../../store/freeSpace/listing';
+import { bytesInBin, selectFreedBytes, selectInBin } from '../../store/freeSpace/receipts';
+import { jobsAt } from '../../store/freeSpace/replacements';
 import { useAppSelector } from '../../store/hooks';
 import type { RootState } from '../../store/types';
 import { formatBytes } from '../../utils/text/units';
+import { useBinReview, useGalleryKind } from '../freeSpace/useGallery';
+import { describeWaiting } from '../freeSpace/words';
 
-function newsOf(state: RootState): string | null {
+function newsOf(state: RootState, kind: GalleryKind): string | null {
   const [ready, waiting] = [jobsAt(state, 'ready').length, jobsAt(state, 'waiting').length];
-  const freedBytes = selectFreedBytes(state);
+  const [binBytes, freedBytes] = [bytesInBin(selectInBin(state)), selectFreedBytes(state)];
   if (ready + waiting > 0) {
     return ready > 0 ? `${ready} ready to replace` : `${waiting} to carry on`;
+  }
+  if (binBytes > 0) {
+    return describeWaiting(kind, binBytes);
   }
   return freedBytes > 0 ? `${formatBytes(freedBytes)} freed` : null;
 }
 
 export function FreeSpaceEntry(props: { disabled: boolean; onPress(): void }) {
-  const news = useAppSelector(newsOf);
+  const kind = useGalleryKind();
+  const news = useAppSelector(state => newsOf(state, kind));
+  useBinReview();
   return <FreeSpaceRow caption={news ?? 'Shrink your gallery'} strong={news !== null} {...props} />;
 }

@@ -1,4 +1,4 @@
-import { memo, useCallback, useDeferredValue, useState } from 'react';
+import { memo, useCallback, useDeferredValue, useMemo, useState } from 'react';
 import { FlatList, StyleSheet, View } from 'react-native';
 import { ActionButton } from '../../components/ui/ActionButton';
 import { IconAction } from '../../components/ui/IconAction';
@@ -12,6 +12,7 @@ import { RULE, useColours } from '../../components/ui/theme';
 import { useSideways } from '../../components/ui/useSideways';
 import { AppText } from '../../components/ui/AppText';
 import type { TabProps } from '../../navigators/routes';
+import { selectReceipts } from '../../store/freeSpace/receipts';
 import { selectTotalSaved, selectVideoCount } from '../../store/jobs';
 import { useAppSelector, useDeviceFacts } from '../../store/hooks';
 import { isFileMissing } from '../../store/outputs';
@@ -20,12 +21,14 @@ import type { Job } from '../../store/storage/format';
 import { TOOL_WORDS } from '../../utils/text/tools';
 import { formatBytes } from '../../utils/text/units';
 import { DamageWarning } from './DamageWarning';
-import { dayOf, nameOf, rowOf, timeOf } from '../common/describeJob';
+import { dayOf, nameOf, rowOf, timeOf, type Dated } from '../common/describeJob';
+import { useBinReview } from '../freeSpace/useGallery';
+import { ReceiptRow } from './ReceiptRow';
 import { RemoveJobs } from './RemoveJobs';
 import { SendButtons } from '../common/SendButtons';
 import { StorageWarning } from '../common/StorageWarning';
 import { useFreshOutputs } from '../common/useFreshOutputs';
-import { useSearch } from './useSearch';
+import { isJob, useSearch } from './useSearch';
 import { useSelection } from './useSelection';
 
 interface RowProps {
@@ -69,8 +72,8 @@ const Row = memo(({ job, selected, onOpen, onToggle, onRemove }: RowProps) => {
 });
 
 /** Over the first row of each day. */
-const Day = memo(({ job, after }: { job: Job; after: Job | undefined }) => {
-  const day = dayOf(job);
+const Day = memo(({ item, after }: { item: Dated; after: Dated | undefined }) => {
+  const day = dayOf(item);
   return (
     (!after || dayOf(after) !== day) && (
       <AppText kind="label" tone="muted" role="heading" aria-level={2} style={styles.day}>
@@ -110,9 +113,12 @@ function Header({ query, onQuery }: { query: string; onQuery: ((text: string) =>
 
 export function MyFilesScreen({ navigation }: TabProps<'MyFiles'>) {
   const everyJob = useAppSelector(selectRows);
+  const receipts = useAppSelector(selectReceipts);
+  const isEmpty = everyJob.length + receipts.length === 0;
   const [query, setQuery] = useState('');
   // The letter is drawn first, and the rows after it.
-  const jobs = useSearch(everyJob, useDeferredValue(query));
+  const items = useSearch(everyJob, receipts, useDeferredValue(query));
+  const jobs = useMemo(() => items.filter(isJob), [items]);
   const readFailed = useAppSelector(state => state.health.readFailed);
   const { selected, has, toggle, select, end } = useSelection(jobs);
   const [removing, setRemoving] = useState<Job[] | null>(null);
@@ -122,6 +128,7 @@ export function MyFilesScreen({ navigation }: TabProps<'MyFiles'>) {
   );
 
   useFreshOutputs();
+  useBinReview();
 
   const all = selected?.length === jobs.length;
   const corner = selected ? (
@@ -154,18 +161,26 @@ export function MyFilesScreen({ navigation }: TabProps<'MyFiles'>) {
   return (
     <Screen title="My Files" aboveTabs ownScrolling corner={corner} footer={footer}>
       <FlatList
-        data={jobs}
-        keyExtractor={job => job.id}
+        data={items}
+        keyExtractor={item => item.id}
         renderItem={({ item, index }) => (
           <>
-            <Day job={item} after={jobs[index - 1]} />
-            <Row
-              job={item}
-              selected={has(item.id)}
-              onOpen={open}
-              onToggle={toggle}
-              onRemove={setRemoving}
-            />
+            <Day item={item} after={items[index - 1]} />
+            {isJob(item) ? (
+              <Row
+                job={item}
+                selected={has(item.id)}
+                onOpen={open}
+                onToggle={toggle}
+                onRemove={setRemoving}
+              />
+            ) : (
+              <ReceiptRow
+                receipt={item}
+                disabled={selected !== null}
+                onPress={() => navigation.navigate('Receipt', { batchId: item.id })}
+              />
+            )}
           </>
         )}
         keyboardShouldPersistTaps="handled"
@@ -173,11 +188,9 @@ export function MyFilesScreen({ navigation }: TabProps<'MyFiles'>) {
         maxToRenderPerBatch={4}
         windowSize={5}
         contentContainerStyle={styles.list}
-        ListHeaderComponent={
-          <Header query={query} onQuery={everyJob.length > 0 || query ? setQuery : null} />
-        }
+        ListHeaderComponent={<Header query={query} onQuery={!isEmpty || query ? setQuery : null} />}
         ListEmptyComponent={
-          everyJob.length > 0 ? (
+          !isEmpty ? (
             <EmptyState icon="magnify" text="No file has that in its name." />
           ) : readFailed ? undefined : (
             <EmptyState icon="folder-play-outline" text="No files yet — pick a video to start.">

@@ -1,21 +1,34 @@
 import { useMemo } from 'react';
+import type { Receipt } from '../../store/freeSpace/receipts';
 import type { Job } from '../../store/storage/format';
 import { matcherFor, searchable } from '../../utils/text/search';
 import { nameOf } from '../common/describeJob';
 
-/** The jobs whose output's or source's name has the query's words. The names are folded before the first key. */
-export function useSearch(jobs: Job[], query: string): Job[] {
-  const index = useMemo(() => jobs.map(job => ({ job, names: namesOf(job) })), [jobs]);
+export type FilesItem = Job | Receipt;
+
+export const isJob = (item: FilesItem): item is Job => !('lines' in item);
+
+/** Those that have the query's words in a file's name, newest first. The names are folded before the first key. */
+export function useSearch(jobs: Job[], receipts: Receipt[], query: string): FilesItem[] {
+  const index = useMemo(
+    () =>
+      [...jobs, ...receipts]
+        .sort((a, b) => (a.createdAt < b.createdAt ? 1 : -1))
+        .map(item => ({ item, names: namesOf(item) })),
+    [jobs, receipts],
+  );
   return useMemo(() => {
     const matches = matcherFor(query);
-    return index.filter(({ names }) => matches(names)).map(({ job }) => job);
+    return index.filter(({ names }) => matches(names)).map(({ item }) => item);
   }, [index, query]);
 }
 
-const folded = new WeakMap<Job, string>();
+const folded = new WeakMap<FilesItem, string>();
 
-function namesOf(job: Job): string {
-  const names = folded.get(job) ?? searchable(`${nameOf(job)}\n${job.sourceName}`);
-  folded.set(job, names);
+function namesOf(item: FilesItem): string {
+  const all = () =>
+    isJob(item) ? [nameOf(item), item.sourceName] : item.lines.map(({ job }) => job.sourceName);
+  const names = folded.get(item) ?? searchable(all().join('\n'));
+  folded.set(item, names);
   return names;
 }

@@ -1,3 +1,4 @@
+import { useIsFocused } from '@react-navigation/native';
 import { useEffect, useState, type ReactNode } from 'react';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import { Player } from '../../components/player/Player';
@@ -32,7 +33,7 @@ const SOUND_HEIGHT = 120;
 function ForOneFile({ url, picture, posterUrl, compact, children, ...first }: Props) {
   // The same file in a new object is no reason to read its poster, or make its copy, again.
   const [clip] = useState(first.clip);
-  const playback = usePlayback(clip, url);
+  const playback = usePlayback(clip, url, useIsFocused());
   const { urls, show } = useStills(clip);
   useEffect(() => {
     if ('source' in clip && clip.source.video) {

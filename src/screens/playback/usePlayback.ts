@@ -1,6 +1,5 @@
-import { useIsFocused } from '@react-navigation/native';
 import { useEffect, useState } from 'react';
-import { useDeviceFacts, type Clip, type Loan } from '../../store/hooks';
+import { useDeviceFacts, type Clip, type Loan, type PickedVideo } from '../../store/hooks';
 import { asFailure } from '../../utils/media/failure';
 import { PREVIEW_MS } from '../../utils/media/job/preview';
 import { failureMessage } from '../../utils/text/messages';
@@ -10,14 +9,16 @@ const COPY = `A small preview copy, up to ${PREVIEW_MS / 1000} s.`;
 const COPY_INSTEAD = `${COPY} The player couldn't open the file itself.`;
 const NOT_EVEN_A_COPY = "The player couldn't open this video, nor a preview of it.";
 
+/** A video of the gallery is read only if it needs a preview copy. */
+export type Playable = Clip | { video: PickedVideo };
+
 /**
  * What to play: the file itself, or a small copy where the player cannot play that. The copy is
- * removed when playing stops, which it does when another screen covers this one. `fileUrl` is null
+ * removed when playing stops, which it does when its screen is not `focused`. `fileUrl` is null
  * where the file would not show what `clip` is, as when that is framed.
  */
-export function usePlayback(clip: Clip, fileUrl: string | null) {
-  const { preview } = useDeviceFacts();
-  const focused = useIsFocused();
+export function usePlayback(clip: Playable, fileUrl: string | null, focused = true) {
+  const { inspect, preview } = useDeviceFacts();
   const [fromMs, setFromMs] = useState<number | null>(null);
   const [opens, setOpens] = useState(true);
   const playable = opens && fileUrl !== null;
@@ -34,19 +35,25 @@ export function usePlayback(clip: Clip, fileUrl: string | null) {
     }
     const stop = new AbortController();
     let held: Loan | undefined;
-    preview(clip, copyFromMs, stop.signal).then(
-      loan => {
-        held = loan;
-        return stop.signal.aborted ? loan.release() : setCopyUrl(loan.url);
-      },
-      error => stop.signal.aborted || setFault(failureMessage(asFailure(error).code)),
-    );
+    const read = async (): Promise<Clip> =>
+      'source' in clip || 'outputName' in clip
+        ? clip
+        : { ...clip, source: await inspect(clip.video, stop.signal) };
+    read()
+      .then(whole => preview(whole, copyFromMs, stop.signal))
+      .then(
+        loan => {
+          held = loan;
+          return stop.signal.aborted ? loan.release() : setCopyUrl(loan.url);
+        },
+        error => stop.signal.aborted || setFault(failureMessage(asFailure(error).code)),
+      );
     return () => {
       stop.abort();
       held?.release();
       setCopyUrl(null);
     };
-  }, [clip, copyFromMs, preview]);
+  }, [clip, copyFromMs, inspect, preview]);
 
   const copying = copyFromMs !== null;
   return {

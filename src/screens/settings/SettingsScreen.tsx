@@ -10,11 +10,12 @@ import { Section } from '../../components/ui/Section';
 import { SettingRow } from '../../components/ui/SettingRow';
 import { AppText, Caption } from '../../components/ui/AppText';
 import type { TabProps } from '../../navigators/routes';
+import { clearHistory, selectClearable, selectReceipts } from '../../store/freeSpace/receipts';
 import { useAppDispatch, useAppSelector } from '../../store/hooks';
 import { selectUnlisted } from '../../store/outputs';
 import { selectRows } from '../../store/queue/batches';
 import { changePrefs } from '../../store/prefs';
-import { clearHistory, freeUnlisted } from '../../store/removal';
+import { freeUnlisted } from '../../store/removal';
 import { DEFAULT_PRESETS } from '../../store/storage/format';
 import { safeName } from '../../utils/media/job/output/names';
 import { PRESET_LABELS } from '../../utils/text/tools';
@@ -88,7 +89,8 @@ function Preferences() {
 
 function Housekeeping() {
   const dispatch = useAppDispatch();
-  const rows = useAppSelector(state => selectRows(state).length);
+  const rows = useAppSelector(state => selectRows(state).length + selectClearable(state).length);
+  const hasReceipts = useAppSelector(state => selectReceipts(state).length > 0);
   const readFailed = useAppSelector(state => state.health.readFailed);
   const unlisted = useAppSelector(selectUnlisted);
   const [asking, setAsking] = useState<'clear' | 'free' | null>(null);
@@ -96,7 +98,11 @@ function Housekeeping() {
   const held = unlisted?.names.length
     ? `${formatBytes(unlisted.bytes)} in ${formatCount(unlisted.names.length, 'file')}`
     : null;
-  const noRows = readFailed ? "History can't be read now" : 'My Files is empty';
+  const noRows = readFailed
+    ? "History can't be read now"
+    : hasReceipts
+      ? 'A receipt stays until its videos have left the bin'
+      : 'My Files is empty';
   const noneHeld = unlisted ? 'None: My Files lists every file' : "Can't be counted now";
   return (
     <Section title="Storage">

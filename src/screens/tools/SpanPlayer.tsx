@@ -1,3 +1,4 @@
+import { useIsFocused } from '@react-navigation/native';
 import { useEffect, useImperativeHandle, useMemo, useRef, useState, type Ref } from 'react';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import { CropFrame } from '../../components/framing/CropFrame';
@@ -59,7 +60,7 @@ export function SpanPlayer({ ref, clip, span, framingEdit, onTime, onPause }: Pr
     () => ({ video: clip.video, source: framed(clip.source, { turn: copyTurn, crop: null }) }),
     [clip, copyTurn],
   );
-  const playback = usePlayback(played, copyTurn ? null : clip.video.previewUrl);
+  const playback = usePlayback(played, copyTurn ? null : clip.video.previewUrl, useIsFocused());
   const [stageWidth, setStageWidth] = useState(0);
   const stills = useStills(clip);
   const player = useRef<PlayerHandle>(null);

@@ -1,5 +1,6 @@
 /** How many copies the free space holds. They all exist before any original goes. */
 import { KEPT_SHARE } from '../../utils/media/plan/archival';
+import type { GalleryJob } from './replacements';
 
 /** A phone with nothing left cannot even store what was done. */
 export const SPARE_BYTES = 50e6;
@@ -28,3 +29,13 @@ export function thoseThatFit<Video extends Sized>(videos: Video[], freeBytes: nu
     return fits;
   });
 }
+
+export const jobsThatFit = (jobs: GalleryJob[], freeBytes: number): GalleryJob[] =>
+  thoseThatFit(
+    jobs.map(job => ({
+      job,
+      sizeBytes: job.replacement.original.sizeBytes,
+      forecastBytes: job.replacement.forecastBytes,
+    })),
+    freeBytes,
+  ).map(({ job }) => job);

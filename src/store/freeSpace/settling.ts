@@ -1,167 +1,162 @@
 /**
- * Holds the jobs against the gallery as it is now. Nothing here trusts an answer that could have
- * been lost: whether a copy was saved, or an original went to the bin, is read from the gallery.
+ * Finishes what a kill, a failure, the system's prompt or the user's own hand has left open. An answer
+ * can be lost, so where each file is is read from the gallery and its bin.
  */
-import { Failure, FAILURE_CODES } from '../../utils/media/failure';
-import { jobsRecorded } from '../jobs';
-import { toastShown } from '../toast';
+import type { Whereabouts } from '../../utils/device/types';
+import { jobsRecorded, jobsRemoved } from '../jobs';
 import { refreshOutputs } from '../outputs';
 import { batchRemoved, selectFreeSpaceBatch } from '../queue/batches';
 import { doneAfterAll } from '../queue/transitions';
-import { deleteWithFiles } from '../removal';
-import type { Notes, Reason } from '../storage/replacementFormat';
+import type { Reason } from '../storage/replacementFormat';
+import { toastShown } from '../toast';
 import type { Thunk } from '../types';
-import { notesAdded } from './notes';
-import { checkAccess } from './listing';
-import { changed, jobsAt, outcomeOf, type GalleryJob } from './replacements';
+import { checkCopy, checkOriginal, dropOwnCopy, lookAt } from './checks';
+import { checkAccess, listingChanged } from './listing';
+import {
+  changed,
+  fileChanged,
+  isBinned,
+  jobsAt,
+  latest,
+  selectGalleryJobs,
+  tracedSides,
+  type GalleryJob,
+  type Side,
+} from './replacements';
 import { alone, holdBack } from './work';
 
-/** Without access every video would seem gone. */
-export const mustRead = (): Thunk => async dispatch => {
-  if (!(await dispatch(checkAccess()))) {
-    throw new Failure('UNEXPECTED', 'The gallery may not be read.');
+const DAY_MS = 86_400_000;
+/** Both phones empty their bins after 30 days, and Photos says that it may take up to 40. */
+const EMPTIED_AFTER_MS = 40 * DAY_MS;
+
+const follow =
+  (job: GalleryJob, side: Side, whereabouts: Whereabouts): Thunk =>
+  async (dispatch, _, { device: { library } }) => {
+    const { state, since = 0 } = job.replacement[side]?.bin ?? {};
+    const ageMs = Date.now() - since;
+    const { place } = whereabouts;
+    if (place === 'bin') {
+      const { sizeBytes } = whereabouts;
+      dispatch(
+        fileChanged(job, side, {
+          sizeBytes,
+          ...(state === 'asked' && { bin: { state: 'in', since } }),
+        }),
+      );
+    } else if (state === 'asked') {
+      // Android's prompt outlives a kill, and can be answered in the next launch, but not a day later.
+      if (ageMs > DAY_MS) {
+        dispatch(fileChanged(job, side, { bin: undefined }));
+      }
+    } else if (place === 'gallery') {
+      const found = await dispatch(lookAt(whereabouts.id));
+      const file = typeof found === 'string' ? { id: whereabouts.id } : found;
+      dispatch(fileChanged(job, side, { ...file, bin: undefined }));
+      dispatch(changed(job, { outcome: 'restored' }));
+    } else if (
+      place === 'nowhere' ||
+      (place === 'unknown' && library.kind !== 'folder' && ageMs > EMPTIED_AFTER_MS)
+    ) {
+      dispatch(fileChanged(job, side, { bin: { state: 'emptied', since } }));
+    }
+  };
+
+/** Two files cannot have one name, so the copy gets its original's only once that has gone. */
+const takeName =
+  (job: GalleryJob): Thunk =>
+  async (dispatch, getState, { device: { library } }) => {
+    const isWhole = !(await dispatch(checkCopy(job)));
+    const { original, copy } = latest(getState(), job).replacement;
+    if (isWhole && copy) {
+      const id =
+        copy.name === original.name ? copy.id : await library.rename(copy.id, original.name);
+      const found = await dispatch(lookAt(id));
+      dispatch(
+        fileChanged(job, 'copy', { ...(typeof found === 'string' ? { id } : found), named: true }),
+      );
+    }
+  };
+
+const settleBin =
+  (): Thunk =>
+  async (dispatch, getState, { device: { library }, flush }) => {
+    const tracked = selectGalleryJobs(getState()).flatMap(job =>
+      tracedSides(job).flatMap(side => {
+        const file = job.replacement[side];
+        return file ? { job, side, file } : [];
+      }),
+    );
+    const places = tracked.length > 0 ? await library.trace(tracked.map(({ file }) => file)) : [];
+    for (const [i, { job, side }] of tracked.entries()) {
+      await dispatch(follow(job, side, places[i] ?? { place: 'unknown' }));
+    }
+    await flush();
+    for (const job of selectGalleryJobs(getState())) {
+      const { original, copy, junk, outcome } = job.replacement;
+      if (junk && !original.bin && !outcome) {
+        dispatch(jobsRemoved([job.id]));
+      } else if (isBinned(original) && copy?.stamp && !copy.named) {
+        // A copy that keeps its number holds up nothing, and is tried again the next time.
+        await Promise.allSettled([dispatch(takeName(job))]);
+      }
+    }
+  };
+
+/** Only another try can tell whether these have passed. Any other snag is looked up again. */
+const OF_A_TRY: Reason[] = [
+  'failed',
+  'notSaved',
+  'copyGone',
+  'unmovable',
+  'NO_STORAGE',
+  'ENGINE_UNAVAILABLE',
+];
+
+const settleOpenBatch = (): Thunk => async (dispatch, getState) => {
+  await dispatch(refreshOutputs());
+  const failed = jobsAt(getState(), 'waiting').filter(job => job.status === 'failed');
+  dispatch(jobsRecorded(failed.flatMap(job => doneAfterAll(getState(), job) ?? [])));
+  for (const job of jobsAt(getState(), 'ready')) {
+    const ofCopy = await dispatch(checkCopy(job));
+    if (ofCopy === 'copyGone' && job.replacement.copy) {
+      dispatch(changed(job, { copy: null }));
+    }
+    const reason = (await dispatch(checkOriginal(job))) ?? (ofCopy === 'copyGone' ? null : ofCopy);
+    const earlier = OF_A_TRY.find(each => each === getState().freeSpaceWork.snags[job.id]);
+    dispatch(holdBack(job, reason ?? earlier ?? null));
+  }
+  for (const job of [...jobsAt(getState(), 'replaced'), ...jobsAt(getState(), 'left')]) {
+    await dispatch(dropOwnCopy(job));
   }
 };
 
-/** Null if the original is as it was before it was read. */
-export const whyNotAsRead =
-  ({ replacement: { original } }: GalleryJob): Thunk<Reason | null> =>
-  async (_dispatch, _, { device }) => {
-    const found = await device.library.look(original.id);
-    if (!found || found.obstacle) {
-      return found ? found.obstacle : 'gone';
-    }
-    return found.stamp === original.stamp ? null : 'changed';
-  };
-
-/** Whether the gallery has the copy, unchanged since it was read back whole. */
-export const copyStands =
-  ({ replacement: { copy } }: GalleryJob): Thunk<boolean> =>
-  async (_dispatch, _, { device }) => {
-    const found = copy?.id && copy.stamp ? await device.library.look(copy.id) : null;
-    return found !== null && !found.obstacle && found.stamp === copy?.stamp;
-  };
-
-/** The one place where the flow deletes a file. It is the app's own, and goes only if the gallery has the video. */
-export const dropOwnCopy =
-  (job: GalleryJob): Thunk =>
-  async dispatch => {
-    if (
-      job.status === 'done' &&
-      ((await dispatch(copyStands(job))) || !(await dispatch(whyNotAsRead(job))))
-    ) {
-      await dispatch(deleteWithFiles([job]));
-    }
-  };
-
-/** The id of the copy in the gallery, if its saving was begun and came that far. */
-export const findCopy =
-  ({ replacement: { copy } }: GalleryJob): Thunk<string | null> =>
-  async (_, getState, { device: { library } }) => {
-    if (!copy) {
-      return null;
-    }
-    if (copy.id && (await library.look(copy.id))) {
-      return copy.id;
-    }
-    // It may have been renamed, so only the bytes tell. A twin's copy has the same bytes.
-    const { notes } = getState();
-    const taken = new Set([
-      ...jobsAt(getState()).flatMap(({ replacement: each }) => [each.original.id, each.copy?.id]),
-      ...notes.map(({ copyId }) => copyId),
-    ]);
-    const likely = (await library.list(() => {})).filter(
-      ({ id, sizeBytes }) => sizeBytes === copy.sizeBytes && !taken.has(id),
-    );
-    for (const { id } of likely) {
-      if ((await library.digest({ id })) === copy.digest) {
-        return id;
-      }
-    }
-    return null;
-  };
-
-/** The id of the copy in the gallery, if it is whole. */
-const findWholeCopy =
-  (job: GalleryJob): Thunk<string | null> =>
-  async (dispatch, _, { device: { library } }) => {
-    const id = await dispatch(findCopy(job));
-    const isWhole =
-      id &&
-      ((await dispatch(copyStands(job))) ||
-        (await library.digest({ id }).catch(() => null)) === job.replacement.copy?.digest);
-    return isWhole ? id : null;
-  };
-
-/** A failure that may pass never ends a job. These two say nothing of the video as it is now. */
-const LASTING = FAILURE_CODES.filter(code => code !== 'SOURCE_GONE' && code !== 'SOURCE_CHANGED');
-
-/** What the list should remember. One that was replaced may be restored, and has its copy then too. */
-function notesOf(job: GalleryJob, copyId: string | null): Notes {
-  const { id, sizeBytes, takenAt } = job.replacement.original;
-  const outcome = outcomeOf(job);
-  if (copyId) {
-    return [{ id, sizeBytes, reason: 'hasCopy', copyId, ...(outcome === 'gone' && { takenAt }) }];
-  }
-  const reason = LASTING.find(code => code === outcome);
-  return reason ? [{ id, sizeBytes, reason }] : [];
-}
-
-/** Finishes what a kill, a failure or the system's prompt left open. */
 export const settle =
   (): Thunk =>
-  async (dispatch, getState, { device, flush }) => {
-    await dispatch(refreshOutputs());
-    for (const job of jobsAt(getState())) {
-      const done = job.status === 'failed' && !outcomeOf(job) && doneAfterAll(getState(), job);
-      if (done) {
-        dispatch(jobsRecorded([done]));
-      }
-      if (
-        !job.replacement.copy ||
-        job.replacement.outcome ||
-        (await device.library.look(job.replacement.original.id))
-      ) {
-        continue;
-      }
-      if (!job.replacement.asked) {
-        dispatch(holdBack(job, 'gone'));
-      } else if (await dispatch(copyStands(job))) {
-        dispatch(changed(job, { outcome: 'replaced' }));
-      } else {
-        dispatch(changed(job, { outcome: 'lost' }));
-      }
-    }
+  async (dispatch, _, { device, flush }) => {
+    await dispatch(settleBin());
+    await dispatch(settleOpenBatch());
+    dispatch(listingChanged({ freeBytes: await device.files.freeBytes() }));
     await flush();
-    for (const job of jobsAt(getState()).filter(outcomeOf)) {
-      await dispatch(dropOwnCopy(job));
-    }
   };
 
-/** For when the screen comes into view. */
-export const review = (): Thunk =>
+/** For when a screen with its figures comes into view. If the gallery cannot be read, they stay as they were. */
+export const review = (): Thunk<unknown> =>
   alone(async dispatch => {
-    await ((await dispatch(checkAccess())) && dispatch(settle()));
+    await Promise.allSettled([
+      dispatch(checkAccess()).then(allowed => (allowed ? dispatch(settle()) : undefined)),
+    ]);
   });
 
-/** Ends the batch. A copy that may be the only one of its video stays in My Files. */
-export const closeBatch = (): Thunk =>
+/** Ends the open batch, which is then a receipt. A copy that may be the only one of its video stays in My Files. */
+export const closeBatch = (): Thunk<unknown> =>
   alone(async (dispatch, getState, { flush }) => {
-    const notes: Notes = [];
     if (await dispatch(checkAccess())) {
       await dispatch(settle());
       for (const job of jobsAt(getState())) {
-        notes.push(...notesOf(job, await dispatch(findWholeCopy(job))));
         await dispatch(dropOwnCopy(job));
-      }
-    } else {
-      for (const job of jobsAt(getState())) {
-        notes.push(...notesOf(job, job.replacement.copy?.stamp ? job.replacement.copy.id : null));
       }
     }
     const count = jobsAt(getState()).filter(job => job.status === 'done').length;
-    dispatch(notesAdded(notes));
-    await flush();
     dispatch(batchRemoved(selectFreeSpaceBatch(getState())?.id ?? ''));
     await flush();
     if (count > 0) {

@@ -123,6 +123,10 @@ function* produce(services: Services, run: Run) {
   const producing = (run.producing = device.media.produce(work, steps.put, stop.signal));
   const made = yield* call(() => producing);
   yield* cancel(helpers);
+  // For an engine whose check gives no digest, the nearest to it is one taken at once.
+  if (job.replacement && !made.digest) {
+    made.digest = yield* call(() => device.library.digest({ outputName }));
+  }
   yield* put(jobsRecorded([doneJob(running, made, Date.now() - beganAt)]));
 }
 

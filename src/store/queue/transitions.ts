@@ -26,11 +26,12 @@ const asked = ({ id, request, sourceName, createdAt, replacement }: Job) => ({
 
 export const queuedJob = (job: Job): QueuedJob => ({ ...asked(job), status: 'queued' });
 
-export const withoutFile = (job: Job): Job => ({
-  ...asked(job),
-  status: 'noFile',
-  ...('losses' in job && { losses: job.losses }),
-});
+/** It keeps what its receipt shows, and what tells the device's speed. */
+export function withoutFile(job: Job): Job {
+  const { losses, picture, durationMs, tookMs } =
+    job.status === 'done' ? job : ({} as Partial<DoneJob>);
+  return { ...asked(job), status: 'noFile', losses, picture, durationMs, tookMs };
+}
 
 const hasNewLoss = (output: Output, draft: Output) =>
   output.notices
@@ -54,7 +55,6 @@ export const runningJob = (
   losses: output.notices.filter(isLoss),
   lossFoundLate: hasNewLoss(output, draft),
   lossless: output.lossless,
-  ...(job.replacement && { replacement: { ...job.replacement, capturedAt: output.capturedAt } }),
 });
 
 export const doneJob = (job: RunningJob, made: Made, tookMs: number): DoneJob => ({
@@ -65,6 +65,7 @@ export const doneJob = (job: RunningJob, made: Made, tookMs: number): DoneJob =>
   overEstimate: made.overEstimate,
   deviations: made.deviations,
   details: made.details,
+  ...(made.digest && { digest: made.digest }),
   tookMs,
 });
 

@@ -63,6 +63,8 @@ export const DoneJobSchema = v.object({
   outputSizeBytes: v.number(),
   copied: v.boolean(),
   overEstimate: v.boolean(),
+  /** Of a copy to keep: the SHA-256 of the bytes that were checked. Without it, the copy replaces nothing. */
+  digest: v.optional(v.string()),
   /** From its turn to its end, with all its attempts. */
   tookMs: v.optional(v.number()),
   savedToGallery: v.boolean(),
@@ -78,8 +80,12 @@ const JobSchema = v.variant('status', [
   DoneJobSchema,
   v.object({ ...stopped, status: v.literal('failed'), errorCode: StoredCodeSchema }),
   v.object({ ...stopped, status: v.literal('cancelled') }),
-  // Free up space's, while the app has no copy of its own: before its turn, or once the gallery has it.
-  v.object({ ...asked, status: v.literal('noFile'), losses: PlannedSchema.entries.losses }),
+  // Free up space's, while the app has no copy of its own: before its turn, once the gallery has it, or for junk.
+  v.object({
+    ...asked,
+    ...v.partial(v.pick(DoneJobSchema, ['losses', 'picture', 'durationMs', 'tookMs'])).entries,
+    status: v.literal('noFile'),
+  }),
 ]);
 
 const PrefsSchema = v.object({

@@ -1,11 +1,11 @@
 /** Version 3 kept Free up space's videos apart from their jobs, as the `swaps` of one entry. */
 import * as v from 'valibot';
-import { StoredCodeSchema } from '../../utils/media/failure';
+import { FAILURE_CODES } from '../../utils/media/failure';
 import { partOf } from '../../utils/media/tools/parts';
 import { KEEP } from '../freeSpace/replacements';
 import type { Stored } from './entries';
 import type { InHand, Job } from './format';
-import { ReasonSchema, ReplacementSchema } from './replacementFormat';
+import { ReasonSchema, type Replacement } from './replacementFormat';
 
 const BATCH_ID = 'freeing';
 
@@ -35,7 +35,8 @@ export function withParts(inHand: InHand, jobs: Stored['jobs']): InHand {
   return inHand.batches.some(isInParts) ? { ...inHand, batches } : inHand;
 }
 
-const { original, copy } = ReplacementSchema.entries;
+const file = { id: v.string(), name: v.string(), sizeBytes: v.number(), stamp: v.string() };
+const OrEmpty = v.nullable(v.string(), '');
 
 export const SwapsSchema = v.object({
   freedBytes: v.number(),
@@ -43,14 +44,13 @@ export const SwapsSchema = v.object({
     v.object({
       jobId: v.string(),
       original: v.object({
-        ...original.entries,
-        name: v.string(),
+        ...file,
+        takenAt: v.number(),
+        album: v.string(),
         keptBytes: v.nullable(v.number()),
       }),
-      read: v.nullable(
-        v.object({ losses: v.array(v.string()), capturedAt: v.nullable(v.string()) }),
-      ),
-      copy,
+      read: v.nullable(v.object({ losses: v.array(v.string()) })),
+      copy: v.nullable(v.object({ ...file, id: OrEmpty, stamp: OrEmpty, digest: v.string() })),
       spared: v.optional(v.boolean()),
       asked: v.boolean(),
       outcome: v.nullable(v.union([v.literal('replaced'), ReasonSchema])),
@@ -60,25 +60,41 @@ export const SwapsSchema = v.object({
 
 type Swaps = v.InferOutput<typeof SwapsSchema>;
 
+/**
+ * Its copies lack what its Keep did not carry over, and have no digest from their check. So one that
+ * the app holds is made again, and one that the gallery has stays beside its original.
+ */
 function jobOf(swap: Swaps['swaps'][number], stored: Job | undefined): Job {
-  const { jobId: id, read, spared, asked, outcome } = swap;
-  const { name: sourceName, keptBytes, ...rest } = swap.original;
-  const createdAt = new Date().toISOString();
-  const errorCode = v.is(StoredCodeSchema, outcome) ? v.parse(StoredCodeSchema, outcome) : null;
-  const replacement = {
+  const { jobId: id, read, spared, asked } = swap;
+  const { keptBytes, album, ...original } = swap.original;
+  const now = new Date();
+  const errorCode = FAILURE_CODES.find(code => code === swap.outcome);
+  const [state, outcome] =
+    swap.outcome === 'replaced' ? (['in', null] as const) : (['asked', swap.outcome] as const);
+  const copy = swap.copy?.id ? { ...swap.copy, binKey: '', named: true, unchecked: true } : null;
+  const replacement: Replacement = {
     batchId: BATCH_ID,
-    original: rest,
+    original: {
+      ...original,
+      folder: album,
+      binKey: '',
+      bin: asked ? { state, since: now.getTime() } : undefined,
+    },
     forecastBytes: keptBytes,
-    capturedAt: read?.capturedAt ?? null,
-    copy: swap.copy,
+    copy,
     spared,
-    asked,
-    outcome: errorCode ? null : outcome,
+    outcome: errorCode ? null : (outcome ?? (copy && 'hasCopy')),
     sentences: read?.losses,
   };
-  const job = { id, request: KEEP, sourceName, createdAt, replacement };
+  const job = {
+    id,
+    request: KEEP,
+    sourceName: original.name,
+    createdAt: now.toISOString(),
+    replacement,
+  };
   return errorCode
-    ? { ...job, status: 'failed', errorCode, finishedAt: createdAt }
+    ? { ...job, status: 'failed', errorCode, finishedAt: job.createdAt }
     : { ...(stored ?? { ...job, status: 'noFile' }), replacement };
 }
 

@@ -27,6 +27,21 @@ export function describeWork(at: { tool: Tool; position: number; total: number }
   return at.total > 1 ? `${doing} ${at.position} of ${at.total}` : doing;
 }
 
+/** Free up space's work on the gallery's own files. */
+export const describeCheck = (at: {
+  name: 'saving' | 'checking';
+  position: number;
+  total: number;
+}): string =>
+  at.name === 'saving'
+    ? `Saving and checking ${at.position} of ${at.total}`
+    : `Checking ${at.position} of ${at.total}`;
+
+export const NEEDS_ANSWER: Notification = {
+  title: 'Free up space is waiting for you',
+  body: 'Open the app to go on.',
+};
+
 interface BatchCounts {
   tool: Tool;
   kind: string;
@@ -117,7 +132,7 @@ export function notificationForSeveral(summary: {
   const bytes = done.reduce((sum, output) => sum + output.outputSizeBytes, 0);
   const gain =
     TRAITS[tool].purpose === 'saving'
-      ? `${formatBytes(savedBytes)} saved.`
+      ? `${formatBytes(savedBytes)} ${summary.kind === 'freeSpace' ? 'smaller' : 'saved'}.`
       : `${formatBytes(bytes)} in all.`;
   const sentences = [
     done.length > 0 && gain,

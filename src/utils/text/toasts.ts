@@ -13,7 +13,7 @@ const PLAIN = {
 /** `of` is how many files or rows the action was given. */
 export type Toast =
   | { code: keyof typeof PLAIN }
-  | { code: 'sharesWait' | 'copiesKept'; count: number }
+  | { code: 'sharesWait' | 'copiesKept' | 'binned' | 'notBinned'; count: number }
   | { code: 'notDeleted'; count: number; of: number }
   | { code: 'notSaved'; count: number; of: number; toGallery: boolean; cause: FailureCode }
   | { code: 'notShared'; count: number; cause: FailureCode }
@@ -46,6 +46,10 @@ function describeToast(toast: Toast): string {
       return `${formatCount(toast.count, 'shared video')} will wait until you finish here.`;
     case 'copiesKept':
       return `${formatCount(toast.count, 'smaller video')} kept in My Files.`;
+    case 'binned':
+      return `${formatCount(toast.count, 'video')} moved to the bin.`;
+    case 'notBinned':
+      return `${formatCount(toast.count, 'video')} couldn't be moved. The list says why.`;
     case 'notDeleted':
       return toast.of === 1
         ? "Couldn't delete the file. Try again."

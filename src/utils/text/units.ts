@@ -73,3 +73,12 @@ export const formatResolution = (size: { width: number; height: number }): strin
 
 export const formatCount = (count: number, noun: string): string =>
   `${count.toLocaleString('en-US')} ${noun}${count === 1 ? '' : 's'}`;
+
+/** A forecast, and so no more exact than `5 minutes` or `1.5 hours`. */
+export function formatRoughTime(ms: number): string {
+  const minutes = Math.max(1, Math.round(ms / 60_000));
+  if (minutes < 58) {
+    return formatCount(minutes < 10 ? minutes : Math.round(minutes / 5) * 5, 'minute');
+  }
+  return formatCount(Math.round(minutes / 30) / 2, 'hour');
+}

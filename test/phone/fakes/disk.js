@@ -84,7 +84,11 @@ disk.library = {
     createHash(algorithm)
       .update(fs.readFileSync(plain(file)))
       .digest('hex'),
-  getFSInfo: async () => ({ freeSpace: disk.freeBytes, totalSpace: 128e9 }),
+  /** On iOS it leaves out what the system would purge. */
+  getFSInfo: async () => ({
+    freeSpace: disk.freeBytes * (Platform.OS === 'ios' ? 0.25 : 1),
+    totalSpace: 128e9,
+  }),
 
   async mkdir(folder, options = {}) {
     fs.mkdirSync(plain(folder), { recursive: true });

@@ -7,6 +7,7 @@ const validateAndroid = require('react-native-notify-kit/dist/validators/validat
 
 const channels = new Set();
 let serviceTask = null;
+let onBackgroundEvent = null;
 
 const notifications = {
   /** The user's answer to the dialog: 'granted', 'denied', or 'never' to leave it open. */
@@ -19,6 +20,13 @@ const notifications = {
   service: null,
   /** Each start, update and stop of the service, in order. */
   serviceCalls: [],
+
+  /** Android 15's, after six hours in the background. The library leaves the service's task pending. */
+  timeOut() {
+    const { service } = notifications;
+    notifications.service = null;
+    return onBackgroundEvent({ type: 9, detail: {} }).then(() => service);
+  },
 
   reset() {
     Object.assign(notifications, {
@@ -50,7 +58,9 @@ notifications.library = {
   ...androidTypes,
   __esModule: true,
   default: {
-    onBackgroundEvent() {},
+    onBackgroundEvent(observer) {
+      onBackgroundEvent = observer;
+    },
     registerForegroundService(task) {
       serviceTask = task;
     },

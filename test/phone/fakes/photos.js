@@ -25,7 +25,8 @@ const isIos = () => Platform.OS === 'ios';
 /** The answer to each permission that was asked for. */
 const answers = new Map();
 const has = permission => ['granted', 'limited'].includes(answers.get(permission));
-let lastId = 0;
+/** Above the ids that the fixtures have. */
+let lastId = 100;
 
 const photos = {
   /** What a request for access comes to: 'granted', 'denied', 'blocked' or 'limited'. */
@@ -36,30 +37,34 @@ const photos = {
   requests: [],
   /** `{ name, album, sizeBytes }` for each video that the app has saved. */
   saved: [],
-  /** Every video, in the gallery or not: its `place` is 'gallery', 'bin', 'pending' or 'nowhere'. */
+  /** Every video, in the gallery or not: its `place` is 'gallery', 'bin' or 'nowhere'. */
   assets: [],
-  /** The ids in each prompt for removal, and the user's answer to it. */
+  /** The ids in each of the system's prompts, and the user's answer to `(ids, action)`. */
   prompts: [],
+  /** iOS: by id, a link to each file that the app may read now. */
+  lent: new Map(),
+  /** The paths that were synced to the disk. */
+  flushed: [],
   answer: () => true,
   /** Called with each copy once it is written, and before it is shown. It may spoil it, or throw. */
   whileSaving: () => {},
   settingsOpened: 0,
 
-  /** Gives the user a video. `traits` may have `subtype`, `edited`, `inCloud`, `synced` and `unshared`. */
+  /** Gives the user a video. `traits` may have `albums`, `favourite`, `location`, `subtype`, `edited`, `inCloud`, `synced` and `unshared`. */
   add(source, name, { album = 'Camera', folder = `DCIM/${album}/`, ...traits } = {}) {
     const id = isIos() ? `ASSET-${++lastId}/L0/001` : String(++lastId);
     const file = disk.userFile(source, name);
     const asset = {
       id,
       name,
-      album,
+      albums: album ? [album] : [],
       folder,
       file,
       place: 'gallery',
       takenAt: 1.6e12 + lastId * 1e4,
     };
     photos.assets.push(Object.assign(asset, traits));
-    const uri = `content://media/external_primary/video/media/${id}`;
+    const uri = `content://media/external_primary/video/media/${asset.id}`;
     grants.gallery.set(`${uri}?requireOriginal=1`, () => {
       if (!has(ANDROID.ACCESS_MEDIA_LOCATION) || !visible().includes(asset)) {
         throw new Error('Caller must hold ACCESS_MEDIA_LOCATION permission to access original');
@@ -83,6 +88,8 @@ const photos = {
       saved: [],
       assets: [],
       prompts: [],
+      lent: new Map(),
+      flushed: [],
       answer: () => true,
       whileSaving: () => {},
       settingsOpened: 0,
@@ -92,13 +99,13 @@ const photos = {
 };
 
 /** Without access an app sees only what it saved itself, on Android, and nothing on iOS. */
-function visible() {
+function visible(places = ['gallery']) {
   const all = isIos()
     ? answers.get(PHOTO_LIBRARY) === 'granted'
     : has(ANDROID.READ_MEDIA_VIDEO) || has(ANDROID.READ_EXTERNAL_STORAGE);
   const some = has(isIos() ? PHOTO_LIBRARY : ANDROID.READ_MEDIA_VISUAL_USER_SELECTED);
-  return photos
-    .at('gallery')
+  return photos.assets
+    .filter(({ place }) => places.includes(place))
     .filter(({ ours, unshared }) => all || (some && !unshared) || (ours && !isIos()));
 }
 
@@ -148,12 +155,28 @@ photos.permissions = {
 const sizeOf = ({ file }) => fs.statSync(file).size;
 const SHAPE = { width: 128, height: 72 };
 
-async function prompt(ids, place) {
+/** Android numbers a name that another file of the folder has. One in the bin has a hidden name. */
+function freeName(wanted, folder, asset) {
+  const { name, ext } = path.parse(wanted);
+  const isTaken = tried =>
+    photos.at('gallery').some(one => one !== asset && one.folder + one.name === folder + tried);
+  let free = wanted;
+  for (let number = 1; !isIos() && isTaken(free); number += 1) {
+    free = `${name} (${number})${ext}`;
+  }
+  return free;
+}
+
+/** Like the system, it does not look at where a video is before it moves it. */
+async function prompt(action, ids) {
   photos.prompts.push(ids);
-  const agreed = await photos.answer(ids);
-  photos.assets
-    .filter(({ id }) => agreed && ids.includes(id))
-    .forEach(asset => (asset.place = place));
+  const agreed = Boolean(await photos.answer(ids, action));
+  for (const asset of photos.assets.filter(
+    ({ id, place }) => agreed && ids.includes(id) && place !== 'nowhere',
+  )) {
+    asset.place = { bin: 'bin', restore: 'gallery', delete: 'nowhere' }[action];
+    asset.name = action === 'restore' ? freeName(asset.name, asset.folder, asset) : asset.name;
+  }
   return agreed;
 }
 
@@ -164,16 +187,27 @@ const nodeOf = asset => ({
   image: { ...SHAPE, filename: asset.name, fileSize: sizeOf(asset), playableDuration: 1 },
 });
 
-/** Android numbers a name that is taken, and keeps a copy that failed as pending. Photos keeps none. */
-function store(file, album) {
-  const { name, ext, base } = path.parse(file);
-  const folder = album ? `DCIM/${album}/` : 'Movies/';
-  const taken = !isIos() && photos.assets.some(one => one.folder + one.name === folder + base);
-  const traits = { album, folder, ours: true, place: isIos() ? 'nowhere' : 'pending' };
-  const copy = photos.add(file, taken ? `${name} (1)${ext}` : base, traits);
+/** Until it is whole, a copy is hidden. One that fails leaves nothing. */
+function store(file, name, traits) {
+  const copy = photos.add(file, name, { ...traits, ours: true, place: 'nowhere' });
   photos.whileSaving(copy);
-  copy.place = 'gallery';
-  return copy;
+  return Object.assign(copy, { name: freeName(name, copy.folder), place: 'gallery' });
+}
+
+function addCopy(file, name, traits) {
+  const sizeBytes = fs.statSync(file).size;
+  if (sizeBytes > disk.freeBytes) {
+    throw new Error(
+      isIos() ? "There isn't enough space." : 'write failed: ENOSPC (No space left on device)',
+    );
+  }
+  photos.saved.push({ name, sizeBytes });
+  return store(file, name, traits);
+}
+
+async function flush(file) {
+  fs.accessSync(file);
+  photos.flushed.push(file);
 }
 
 photos.cameraRoll = {
@@ -195,7 +229,7 @@ photos.cameraRoll = {
       const entry = { name: path.basename(file), album, sizeBytes: 0 };
       photos.saved.push(file.endsWith('.mp3') ? Object.assign(entry, { under: 'Images' }) : entry);
       entry.sizeBytes = fs.statSync(file).size;
-      const copy = store(file, album);
+      const copy = store(file, entry.name, { album, folder: album ? `DCIM/${album}/` : 'Movies/' });
       if (ios ? !has(PHOTO_LIBRARY) : oldAndroid) {
         const message = ios ? 'Access denied' : 'no such column: orientation (code 1)';
         throw Object.assign(new Error(message), { code: 'E_UNABLE_TO_SAVE' });
@@ -223,52 +257,104 @@ photos.cameraRoll = {
       }
       return { thumbnailBase64: 'AAAA' };
     },
-
-    /** On Android this is for good. */
-    async deletePhotos(ids) {
-      if (!(await prompt(ids, isIos() ? 'bin' : 'nowhere'))) {
-        throw new Error("Couldn't delete assets");
-      }
-    },
   },
 };
 
+const rowOf = asset => ({
+  ...SHAPE,
+  id: asset.id,
+  name: asset.name,
+  path: asset.file,
+  folder: asset.folder,
+  mime: 'video/mp4',
+  sizeBytes: sizeOf(asset),
+  durationMs: 1000,
+  takenAt: asset.takenAt,
+  modifiedSeconds: Math.floor(fs.statSync(asset.file).mtimeMs / 1000),
+  favourite: Number(Boolean(asset.favourite)),
+  trashed: Number(asset.place === 'bin'),
+});
+
+/** A file of Photos can be read only while the module holds its asset. */
+function lend({ id, file }) {
+  if (!photos.lent.has(id)) {
+    photos.lent.set(
+      id,
+      path.join(fs.mkdtempSync(path.join(disk.user, 'lent-')), `IMG${path.extname(file)}`),
+    );
+    fs.linkSync(file, photos.lent.get(id));
+  }
+  return photos.lent.get(id);
+}
+
+const albumsOf = asset => (answers.get(PHOTO_LIBRARY) === 'granted' ? asset.albums : []);
+
 photos.nativeModules = {
   MediaStoreAndroid: {
-    videos: async (id, limit) =>
-      visible()
-        .filter(asset => id === null || asset.id === id)
-        .map(asset => ({
-          ...SHAPE,
-          id: asset.id,
-          name: asset.name,
-          path: asset.file,
-          folder: asset.folder,
-          sizeBytes: sizeOf(asset),
-          durationMs: 1000,
-          takenAt: asset.takenAt,
-          modifiedSeconds: 0,
-        }))
+    videos: async (ids, limit) =>
+      visible(['gallery', 'bin'])
+        .filter(asset => ids === null || ids.includes(asset.id))
+        .map(rowOf)
         .sort((a, b) => b.sizeBytes - a.sizeBytes)
         .slice(0, limit),
-    async trash(ids) {
-      await prompt(ids, 'bin');
+    async addCopy(file, { id, name, folder, favourite, modifiedSeconds }) {
+      const related = visible().find(asset => asset.id === id);
+      if (!/^(DCIM|Movies|Pictures)\//.test(folder) && related?.folder !== folder) {
+        throw new Error(`Primary directory ${folder.split('/')[0]} not allowed`);
+      }
+      // The scanner reads the date from the file, which has its original's.
+      const copy = addCopy(file, name, {
+        folder,
+        favourite: favourite === 1,
+        takenAt: related.takenAt,
+      });
+      fs.utimesSync(copy.file, modifiedSeconds, modifiedSeconds);
+      return copy.id;
     },
+    async rename(id, name) {
+      const asset = visible().find(one => one.id === id);
+      if (!asset?.ours) {
+        throw new Error('RecoverableSecurityException: has no access');
+      }
+      asset.name = freeName(name, asset.folder, asset);
+    },
+    ask: prompt,
+    flush,
   },
   PhotosIOS: {
     async describe(id) {
       const asset = visible().find(one => one.id === id);
       return asset
         ? {
-            path: asset.inCloud ? '' : asset.file,
+            path: asset.inCloud ? '' : lend(asset),
+            name: asset.name,
             inCloud: Boolean(asset.inCloud),
             subtypes: SUBTYPES[asset.subtype] ?? 0,
             edited: Boolean(asset.edited),
             deletable: !asset.synced,
-            album: answers.get(PHOTO_LIBRARY) === 'granted' ? asset.album : '',
+            album: albumsOf(asset)[0] ?? '',
           }
         : null;
     },
+    letGo(id) {
+      if (photos.lent.has(id)) {
+        fs.rmSync(photos.lent.get(id));
+        photos.lent.delete(id);
+      }
+    },
+    async addCopy(file, originalId, name) {
+      const original = visible().find(one => one.id === originalId);
+      if (!original || !/\.(mp4|mov|m4v)$/i.test(file)) {
+        throw new Error(
+          original ? 'PHPhotosErrorDomain error 3302' : 'The original is not in the library.',
+        );
+      }
+      const { takenAt, location, favourite } = original;
+      return addCopy(file, name, { takenAt, location, favourite, albums: albumsOf(original) }).id;
+    },
+    bin: ids => prompt('bin', ids),
+    freeBytes: async () => disk.freeBytes,
+    flush,
   },
 };
 

@@ -1,4 +1,4 @@
-import { exists, getFSInfo, moveFile, readDir } from '@dr.pogodin/react-native-fs';
+import { exists, moveFile, readDir } from '@dr.pogodin/react-native-fs';
 import { Platform } from 'react-native';
 import { forgetOutputFacts } from '../engine/mediaOver';
 import {
@@ -14,6 +14,7 @@ import {
   thumbnailPath,
   THUMBNAILS,
 } from './folders';
+import { freeBytes } from '../library/disk';
 import type { Files } from '../types';
 
 /** What cannot be removed now waits for the next launch, and must not stop this one. */
@@ -46,9 +47,7 @@ export const files: Files = {
     await moveFile(outputPath(name), outputPath(newName));
   },
 
-  async freeBytes() {
-    return (await getFSInfo()).freeSpace;
-  },
+  freeBytes,
 
   async prepare() {
     // The sweep comes before any other folder is made: on a full disk, it is what makes the room.

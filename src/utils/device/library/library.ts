@@ -1,18 +1,19 @@
-import { exists, hash, stat } from '@dr.pogodin/react-native-fs';
-import { CameraRoll } from '@react-native-camera-roll/camera-roll';
-import { AppState, Platform } from 'react-native';
-import { Failure } from '../../media/failure';
+import { exists, hash, read, stat } from '@dr.pogodin/react-native-fs';
+import { Platform } from 'react-native';
 import { turns } from '../engine/turns';
 import { outputPath } from '../files/folders';
-import { sendableUrl } from '../gallery/outputs';
 import { nameOf } from '../picking/sources';
-import type { Library } from '../types';
+import { SAMPLE_BYTES, type Library } from '../types';
 import { mediaStore } from './mediaStore';
+import { present } from './phoneGallery';
 import { photos } from './photos';
 
 const gallery = () => (Platform.OS === 'ios' ? photos : mediaStore);
 
 const inTurn = turns(4);
+
+const reading = <T>(id: string, withIt: (path: string) => Promise<T>) =>
+  gallery().at(id, found => withIt(present(found?.path)));
 
 export const library: Library = {
   get kind() {
@@ -20,54 +21,55 @@ export const library: Library = {
   },
   access: ask => gallery().access(ask),
   list: onFound => gallery().list(onFound),
+  rename: (id, name) => gallery().rename(id, name),
+  trace: files => gallery().trace(files),
+  add: (outputName, originalId) => gallery().addCopy(outputPath(outputName), originalId),
 
   glance: (video, signal) =>
     inTurn(signal, async () => {
-      const { url, obstacle } = await gallery().glance(video);
-      return { picture: url ? { url, release() {} } : null, shape: video.shape, obstacle };
+      const { url, ...seen } = await gallery().glance(video);
+      return {
+        ...seen,
+        picture: url ? { url, release() {} } : null,
+        shape: video.shape,
+        refusal: null,
+      };
     }),
 
-  async look(id) {
-    const found = await gallery().locate(id);
-    if (!found) {
-      return null;
-    }
-    const { path, album, obstacle } = found;
-    // Android goes on listing a file that was deleted behind its back.
-    if (obstacle || !(await exists(path))) {
-      return { obstacle: obstacle ?? 'withheld' };
-    }
-    // The gallery's own date of change lags on Android, and on iOS moves when a video is watched.
-    const { size, mtime } = await stat(path);
-    return { obstacle, album, sizeBytes: size, stamp: `${size}:${mtime.getTime()}` };
-  },
+  look: id =>
+    gallery().at(id, async found => {
+      if (!found) {
+        return null;
+      }
+      const { path, name, obstacle } = found;
+      // Android goes on listing a file that was deleted behind its back.
+      if (obstacle || !(await exists(path))) {
+        return { obstacle: obstacle ?? 'withheld' };
+      }
+      // The gallery's own date of change lags on Android, and on iOS moves when a video is watched.
+      const { size, mtime } = await stat(path);
+      const stamp = `${size}:${mtime.getTime()}`;
+      return { obstacle, file: { id, name, sizeBytes: size, stamp, binKey: '' } };
+    }),
 
   open({ id, name }) {
     const uri = gallery().addressOf(id);
     return { uri, previewUrl: uri, name: nameOf(name), bookmark: null };
   },
 
-  async add(outputName, original) {
-    // On iOS an album needs full access.
-    const noAlbums = Platform.OS === 'ios' && (await gallery().access(false)) !== 'full';
-    const album = noAlbums ? '' : original.album;
-    const url = await sendableUrl(outputName);
-    return (await CameraRoll.saveAsset(url, { type: 'video', album })).node.id;
-  },
+  digest: file =>
+    'id' in file
+      ? reading(file.id, path => hash(path, 'sha256'))
+      : hash(outputPath(file.outputName), 'sha256'),
 
-  async digest(file) {
-    const path =
-      'id' in file ? (await gallery().locate(file.id))?.path : outputPath(file.outputName);
-    if (!path) {
-      throw new Failure('SOURCE_GONE');
-    }
-    return hash(path, 'sha256');
-  },
+  sample: ({ id, sizeBytes }) =>
+    reading(id, path => read(path, SAMPLE_BYTES, Math.floor(sizeBytes / 2), 'base64')),
 
-  async askToBin(originals) {
-    // From the background no prompt shows, or it shows long after the last check.
-    if (AppState.currentState === 'active') {
-      await gallery().askToBin(originals.map(({ id }) => id));
-    }
+  async ask(action, requests) {
+    const agreed = await gallery().ask(
+      action,
+      requests.map(({ file }) => file.id),
+    );
+    return requests.map(() => (agreed ? 'done' : 'declined'));
   },
 };

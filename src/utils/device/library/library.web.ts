@@ -1,14 +1,17 @@
 /** The desktop's gallery is a folder, which the host holds. */
+import { asFailure, canRetry } from '../../media/failure';
 import { posterTimeMs } from '../../media/job/read/still';
+import { tryPlan } from '../../media/tools/catalogue';
+import { settingsFor } from '../../media/tools/compress';
 import { formatCount } from '../../text/units';
 import { media } from '../engine/media.web';
 import { turns } from '../engine/turns';
 import { callHost, hostUrl, jsonBody } from '../host.web';
-import { IN_GALLERY, type Library } from '../types';
+import { IN_GALLERY, type BinAction, type Library } from '../types';
 
 const THUMBNAIL_SIDE = 228;
 
-const ask = async <Answer>(what: string, about: object = {}): Promise<Answer> =>
+const post = async <Answer>(what: string, about: object = {}): Promise<Answer> =>
   (await callHost('POST', hostUrl('gallery', what), jsonBody(about))).json();
 
 const open: Library['open'] = ({ id, name }) => ({
@@ -18,44 +21,65 @@ const open: Library['open'] = ({ id, name }) => ({
   bookmark: null,
 });
 
+const PROMPTS: Record<BinAction, (videos: string) => string> = {
+  bin: videos => `Move ${videos} to the bin?`,
+  restore: videos => `Restore ${videos} from the bin?`,
+  delete: videos => `Delete ${videos} for good?`,
+};
+
 /** So that each row gets its picture before the next is read. */
 const inTurn = turns(2);
 
 export const library: Library = {
   kind: 'folder',
-  access: () => ask('access'),
+  access: () => post('access'),
   open,
 
   async list(onFound) {
-    onFound(await ask('largest'));
-    return ask('list');
+    onFound(await post('largest'));
+    return post('list');
   },
 
   glance: (listed, signal) =>
     inTurn(signal, async () => {
       const video = open(listed);
-      const source = await media.inspect(video, signal);
+      const unread = { folder: listed.folder, obstacle: null, picture: null, shape: null };
+      let source;
+      try {
+        source = await media.inspect(video, signal);
+      } catch (error) {
+        const { code } = asFailure(error);
+        return canRetry(code) || signal.aborted
+          ? Promise.reject(error)
+          : { ...unread, refusal: code };
+      }
+      const refusal =
+        tryPlan(source, { tool: 'compress', settings: settingsFor('keep') }).refusal?.code ?? null;
       if (!source.video) {
-        return { picture: null, shape: null, obstacle: null };
+        return { ...unread, refusal };
       }
       const { width, height } = source.video.picture;
       const frame = { atMs: posterTimeMs(source), shortSide: THUMBNAIL_SIDE, exact: false };
+      const picture = await media.frame({ video, source }, frame, signal);
       return {
-        picture: await media.frame({ video, source }, frame, signal),
+        ...unread,
+        refusal,
+        picture,
         shape: { durationMs: source.durationMs, width, height },
-        obstacle: null,
       };
     }),
 
-  look: id => ask('look', { id }),
-  add: (outputName, { id }) => ask('add', { outputName, id }),
-  digest: file => ask('digest', file),
+  look: id => post('look', { id }),
+  add: (outputName, id) => post('add', { outputName, id }),
+  rename: (id, name) => post('rename', { id, name }),
+  digest: file => post('digest', file),
+  sample: ({ id }) => post('sample', { id }),
+  trace: files => post('trace', { files }),
 
-  async askToBin(originals) {
-    // The browser's own prompt stands in for a phone's. The host holds each to its stamp afterwards.
+  async ask(action, requests) {
+    // The browser's own prompt stands in for a phone's. The host checks each file again after it.
     // eslint-disable-next-line no-alert
-    if (confirm(`Move ${formatCount(originals.length, 'original')} to the bin?`)) {
-      await ask('bin', { originals: originals.map(({ id, stamp }) => ({ id, stamp })) });
-    }
+    const agreed = confirm(PROMPTS[action](formatCount(requests.length, 'video')));
+    return agreed ? post('move', { action, requests }) : requests.map(() => 'declined');
   },
 };

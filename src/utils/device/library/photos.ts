@@ -1,13 +1,12 @@
 /**
- * iOS's gallery. camera-roll lists, saves and asks for removal. Its way to a video's file is not
- * used: that downloads from iCloud, and tells of no edit, cinematic or spatial video.
+ * iOS's gallery. camera-roll only lists it. Its way to a video's file downloads from iCloud, and tells
+ * of no edit, cinematic or spatial video. Its save takes one album, and no name, date or favourite.
  */
 import { CameraRoll, type PhotoIdentifier } from '@react-native-camera-roll/camera-roll';
 import { check, PERMISSIONS, request, RESULTS } from 'react-native-permissions';
-import { Failure } from '../../media/failure';
-import type { GalleryAccess, GalleryVideo, Obstacle } from '../types';
+import type { GalleryAccess, GalleryVideo, Obstacle, Whereabouts } from '../types';
 import Photos, { type Asset } from './native/NativePhotosIOS';
-import { linked, type Location, type PhoneGallery } from './phoneGallery';
+import { linked, present, type Location, type PhoneGallery } from './phoneGallery';
 
 export const PHOTOS_SCHEME = 'ph://';
 
@@ -31,35 +30,51 @@ async function access(ask: boolean): Promise<GalleryAccess> {
   return status === RESULTS.DENIED && !ask ? 'unasked' : 'denied';
 }
 
+/** Those that rule out the bin too come first. */
 function obstacleOf({ path, inCloud, subtypes, edited, deletable }: Asset): Obstacle | null {
+  if (!deletable || (inCloud && !path)) {
+    return deletable ? 'inCloud' : 'notOurs';
+  }
   const [special] = SUBTYPES.find(([, bit]) => Math.floor(subtypes / 2 ** bit) % 2 === 1) ?? [];
-  if (special) {
-    return special;
-  }
-  if (!deletable) {
-    return 'notOurs';
-  }
-  if (edited) {
-    return 'edited';
-  }
-  if (!path) {
-    return inCloud ? 'inCloud' : 'withheld';
-  }
-  return null;
+  return special ?? (edited ? 'edited' : path ? null : 'withheld');
 }
 
-async function locate(id: string): Promise<Location | null> {
-  const asset = await linked(Photos).describe(id);
-  return asset ? { path: asset.path, album: asset.album, obstacle: obstacleOf(asset) } : null;
+/** How many calls are reading each asset, and the assets that the engine reads until they are released. */
+const readers = new Map<string, number>();
+const inEngine = new Set<string>();
+
+function letGoIfUnused(id: string): void {
+  if (!readers.get(id) && !inEngine.has(id)) {
+    readers.delete(id);
+    linked(Photos).letGo(id);
+  }
 }
 
-/** Photos lends a path only to the launch that asked, so each step asks. */
-export async function pathInPhotos(address: string): Promise<string> {
-  const found = await locate(address.slice(PHOTOS_SCHEME.length));
-  if (!found?.path) {
-    throw new Failure('SOURCE_GONE');
+async function at<T>(
+  id: string,
+  withIt: (found: (Location & Asset) | null) => Promise<T> | T,
+): Promise<T> {
+  readers.set(id, (readers.get(id) ?? 0) + 1);
+  try {
+    const asset = await linked(Photos).describe(id);
+    return await withIt(asset && { ...asset, obstacle: obstacleOf(asset) });
+  } finally {
+    readers.set(id, (readers.get(id) ?? 1) - 1);
+    letGoIfUnused(id);
   }
-  return found.path;
+}
+
+/** Photos lends a path only to the launch that asked, so each step asks. It lasts until `releaseInPhotos`. */
+export function pathInPhotos(address: string): Promise<string> {
+  const id = address.slice(PHOTOS_SCHEME.length);
+  inEngine.add(id);
+  return at(id, found => present(found?.path));
+}
+
+export async function releaseInPhotos(address: string): Promise<void> {
+  const id = address.slice(PHOTOS_SCHEME.length);
+  inEngine.delete(id);
+  letGoIfUnused(id);
 }
 
 function videoOf({ node }: PhotoIdentifier): GalleryVideo {
@@ -68,6 +83,7 @@ function videoOf({ node }: PhotoIdentifier): GalleryVideo {
   return {
     id: node.id,
     name: filename ?? 'video',
+    folder: '',
     sizeBytes: fileSize ?? 0,
     takenAt: node.timestamp * 1000,
     shape: durationMs && width && height ? { durationMs, width, height } : null,
@@ -78,7 +94,7 @@ function videoOf({ node }: PhotoIdentifier): GalleryVideo {
 export const photos: PhoneGallery = {
   kind: 'ios',
   access,
-  locate,
+  at,
 
   async list(onFound) {
     let videos: GalleryVideo[] = [];
@@ -108,11 +124,22 @@ export const photos: PhoneGallery = {
         ({ thumbnailBase64 }) => `data:image/jpeg;base64,${thumbnailBase64}`,
         () => null,
       ),
-      locate(id),
+      at(id, asset => asset),
     ]);
-    return { url, obstacle: found?.obstacle ?? null };
+    return { url, folder: found?.album ?? '', obstacle: found?.obstacle ?? null };
   },
 
-  // Photos asks, and moves them to Recently Deleted.
-  askToBin: ids => CameraRoll.deletePhotos(ids),
+  async trace(files) {
+    const places: Whereabouts[] = [];
+    for (const { id } of files) {
+      places.push(await at(id, found => (found ? { place: 'gallery', id } : { place: 'unknown' })));
+    }
+    return places;
+  },
+
+  addCopy: (path, originalId) =>
+    at(originalId, found => linked(Photos).addCopy(path, originalId, present(found).name)),
+  // Photos lets two videos have one name, so a copy has its original's from the start.
+  rename: async id => id,
+  ask: async (action, ids) => action === 'bin' && linked(Photos).bin(ids),
 };

@@ -9,6 +9,7 @@ import { copyFile, exists, moveFile, readDir } from '@dr.pogodin/react-native-fs
 import uuid from 'react-native-uuid';
 import { Failure, writeFault } from '../../media/failure';
 import { fileUrl, makeFolder, outputPath, pathOf, remove, SOURCES } from '../files/folders';
+import { PHOTOS_SCHEME, releaseInPhotos } from '../library/photos';
 import type { Picked, PickedVideo, Picker } from '../types';
 import { ACCESS_NOTE, holdAccess, releaseAccess, releaseUnheldAccess } from './access';
 
@@ -98,8 +99,12 @@ async function releaseLeftovers(): Promise<void> {
   await Promise.all([releaseUnheldAccess(), ...unheld.map(remove)]);
 }
 
-export const release = (video: PickedVideo): Promise<void> =>
-  copies.delete(video.uri) ? remove(video.uri) : releaseAccess(video.previewUrl);
+export function release({ uri, previewUrl }: PickedVideo): Promise<void> {
+  if (uri.startsWith(PHOTOS_SCHEME)) {
+    return releaseInPhotos(uri);
+  }
+  return copies.delete(uri) ? remove(uri) : releaseAccess(previewUrl);
+}
 
 export const sources = {
   fromOutput,

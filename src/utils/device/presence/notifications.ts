@@ -6,8 +6,17 @@ const ANDROID_15 = 35;
 const ICON = 'ic_notification';
 const NOTIFICATION_ID = 'notice';
 
-// notify-kit warns of each event in the background that has no handler. A tap opens the app without one.
-notifee.onBackgroundEvent(async () => {});
+/** `NotificationEvent.TYPE_FG_TIMEOUT`, which notify-kit's `EventType` lacks. */
+const SERVICE_TIMEOUT: number = 9;
+
+/** Android 15 stops the service once it has run for six hours in a day without the app being opened. */
+export function onServiceTimeout(listener: () => void): void {
+  notifee.onBackgroundEvent(async ({ type }) => {
+    if (type === SERVICE_TIMEOUT) {
+      listener();
+    }
+  });
+}
 
 /** Android reads a notification's text as HTML, and a file's name may hold any character. */
 const asText = (text: string): string =>

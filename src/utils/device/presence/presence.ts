@@ -2,13 +2,15 @@ import { activateKeepAwake, deactivateKeepAwake } from '@sayem314/react-native-k
 import { AppState, Platform } from 'react-native';
 import notifee from 'react-native-notify-kit';
 import { latch, type Latch } from '../latch';
-import { clearNotification, notify, showProgress } from './notifications';
+import { clearNotification, notify, onServiceTimeout, showProgress } from './notifications';
 import type { Activity, Presence } from '../types';
 
 interface Ongoing {
   activity: Activity;
   /** Null until Android's foreground service has started. */
   shown: Activity | null;
+  /** Android has stopped the service, and allows another only once the app has been opened. */
+  timedOut: boolean;
   ended: Latch;
   stopWatching(): void;
 }
@@ -31,7 +33,7 @@ function inTurn(step: () => Promise<unknown>): Promise<unknown> {
 }
 
 function updateService(current: Ongoing): void {
-  if (Platform.OS !== 'android') {
+  if (Platform.OS !== 'android' || current.timedOut) {
     return;
   }
   inTurn(async () => {
@@ -44,26 +46,59 @@ function updateService(current: Ongoing): void {
 }
 
 const isInBackground = () => AppState.currentState === 'background';
-const isSuspended = () => Platform.OS === 'ios' && isInBackground();
+const isSuspended = () => isInBackground() && (Platform.OS === 'ios' || Boolean(queue?.timedOut));
 
+const watchers = new Set<() => void>();
+
+/** Calls back when the app comes or goes, and when the service times out. */
 function watchState(listener: () => void): () => void {
   const subscription = AppState.addEventListener('change', listener);
-  return () => subscription.remove();
+  watchers.add(listener);
+  return () => {
+    subscription.remove();
+    watchers.delete(listener);
+  };
 }
 
-function announcePause({ title, sourceName }: Activity): void {
+onServiceTimeout(() => {
+  if (queue) {
+    // This ends the service's task, and so lets go of JobWakeLock.kt's lock.
+    queue.ended.open();
+    Object.assign(queue, { shown: null, timedOut: true, ended: latch() });
+    [...watchers].forEach(listener => listener());
+  }
+});
+
+function followState(current: Ongoing): void {
+  const { title, sourceName } = current.activity;
   if (isSuspended()) {
     inTurn(() => notify(`Paused: ${title}`, `Open the app to go on with ${sourceName}.`));
   } else {
     inTurn(clearNotification);
+    if (current.timedOut) {
+      current.timedOut = false;
+      updateService(current);
+    }
   }
+}
+
+/** Says whether it had to wait. */
+async function waitWhile(holds: () => boolean): Promise<boolean> {
+  const waits = holds();
+  while (holds()) {
+    const change = latch();
+    const stopWatching = watchState(change.open);
+    await change.opened;
+    stopWatching();
+  }
+  return waits;
 }
 
 export const presence: Presence = {
   begin(activity) {
     activateKeepAwake();
-    const stopWatching = watchState(() => queue && announcePause(queue.activity));
-    queue = { activity, shown: null, ended: latch(), stopWatching };
+    const stopWatching = watchState(() => queue && followState(queue));
+    queue = { activity, shown: null, timedOut: false, ended: latch(), stopWatching };
     updateService(queue);
     inTurn(async () => {
       // Not awaited: the dialog can stay open for the whole queue.
@@ -106,11 +141,8 @@ export const presence: Presence = {
     }),
 
   async resumed() {
-    while (isSuspended()) {
-      const change = latch();
-      const stopWatching = watchState(change.open);
-      await change.opened;
-      stopWatching();
-    }
+    await waitWhile(isSuspended);
   },
+
+  inView: () => waitWhile(() => AppState.currentState !== 'active'),
 };

@@ -25,4 +25,14 @@ export const presence: Presence = {
   },
   onSuspend: () => () => {},
   resumed: async () => {},
+  // A browser answers a hidden tab's `confirm` with no, unseen.
+  async inView() {
+    const waits = document.hidden;
+    while (document.hidden) {
+      await new Promise(resolve =>
+        document.addEventListener('visibilitychange', resolve, { once: true }),
+      );
+    }
+    return waits;
+  },
 };

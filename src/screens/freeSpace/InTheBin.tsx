@@ -1,0 +1,78 @@
+import { useState } from 'react';
+import { Prompt } from '../../components/ui/Prompt';
+import { Remark } from '../../components/ui/Remark';
+import { checkBin, emptyBin, markEmptied, type BinCheck } from '../../store/freeSpace/emptying';
+import { bytesInBin } from '../../store/freeSpace/receipts';
+import { sideInBin, type GalleryJob } from '../../store/freeSpace/replacements';
+import { useAppDispatch, useAppSelector } from '../../store/hooks';
+import { formatBytes, formatCount } from '../../utils/text/units';
+import { useGalleryKind } from './useGallery';
+import { describeReason, describeWaiting, IOS_STEPS } from './words';
+
+function EmptyPrompt({ check: { free, held }, onClose }: { check: BinCheck; onClose(): void }) {
+  const dispatch = useAppDispatch();
+  const snags = useAppSelector(state => state.freeSpaceWork.snags);
+  const warnings = held.map(({ id, sourceName }) => (
+    <Remark key={id} fault text={`${sourceName}: ${describeReason(snags[id] ?? 'failed')}`} />
+  ));
+  if (useGalleryKind() === 'ios') {
+    const emptied = () => dispatch(markEmptied([...free, ...held]));
+    return (
+      <Prompt
+        title="Empty Recently Deleted"
+        actions={[{ label: 'I have emptied it', onPress: emptied }]}
+        dismissLabel="Close"
+        onClose={onClose}
+      >
+        {warnings}
+        <Remark text={IOS_STEPS.empty} />
+      </Prompt>
+    );
+  }
+  if (free.length === 0) {
+    return (
+      <Prompt title="Nothing can be deleted" actions={[]} dismissLabel="Close" onClose={onClose}>
+        {warnings}
+      </Prompt>
+    );
+  }
+  return (
+    <Prompt
+      title={`Delete ${formatCount(free.length, 'video')} for good?`}
+      text={`This frees ${formatBytes(bytesInBin(free))}, and can't be undone. Only what this app moved to the bin is deleted.`}
+      actions={[{ label: 'Delete', kind: 'danger', onPress: () => dispatch(emptyBin(free)) }]}
+      onClose={onClose}
+    >
+      {held.length > 0 && <Remark text="These stay in the bin." />}
+      {warnings}
+    </Prompt>
+  );
+}
+
+/** What of these jobs waits in the bin, and the way to empty it. */
+export function InTheBin({ jobs }: { jobs: GalleryJob[] }) {
+  const dispatch = useAppDispatch();
+  const kind = useGalleryKind();
+  const [check, setCheck] = useState<BinCheck | 'running'>();
+  const inBin = jobs.filter(sideInBin);
+  async function begin() {
+    if (!check) {
+      setCheck('running');
+      setCheck(await dispatch(checkBin(inBin)));
+    }
+  }
+  return (
+    <>
+      {inBin.length > 0 && (
+        <Remark
+          icon="delete-clock-outline"
+          text={describeWaiting(kind, bytesInBin(inBin))}
+          action={{ label: 'Empty now', onPress: begin }}
+        />
+      )}
+      {check && check !== 'running' && (
+        <EmptyPrompt check={check} onClose={() => setCheck(undefined)} />
+      )}
+    </>
+  );
+}
