@@ -38,12 +38,13 @@ async function reachTheMiddle({ app, host }) {
   return { app, host };
 }
 
-/** Drops files on the page as a file manager does. */
+/** Drops files as a file manager does, just as they come over another element: no `dragover` is sent for it. */
 async function drop({ page }, files) {
   const devTools = await page.context().newCDPSession(page);
   const data = { items: [], files, dragOperationsMask: 1 };
-  for (const type of ['dragEnter', 'dragOver', 'drop']) {
-    await devTools.send('Input.dispatchDragEvent', { type, x: 200, y: 300, data });
+  const steps = { dragEnter: 20, dragOver: 20, drop: 300 };
+  for (const [type, y] of Object.entries(steps)) {
+    await devTools.send('Input.dispatchDragEvent', { type, x: 200, y, data });
   }
 }
 

@@ -91,6 +91,8 @@ export const picker: Picker = {
     return chosen.map(hold);
   },
   onShared(listener) {
+    // Over a new element Chromium sends `dragenter` in place of `dragover`, and a drop may come next.
+    addEventListener('dragenter', takesFiles);
     addEventListener('dragover', takesFiles);
     addEventListener('drop', event => {
       if (takesFiles(event)) {
