@@ -2,7 +2,7 @@
 import { extname } from 'node:path';
 import { partSuffix } from '../src/utils/media/job/output/names';
 import type { Reader } from '../src/utils/media/job/platform';
-import { readCutPoints } from '../src/utils/media/job/read/cutPoints';
+import { readSplitPoints } from '../src/utils/media/job/read/splitPoints';
 import type { Facts } from '../src/utils/media/source/facts';
 import type { ToolRequest } from '../src/utils/media/tools/catalogue';
 import {
@@ -26,7 +26,7 @@ export async function inParts(
     return [request];
   }
   const { settings } = request;
-  const points = await readCutPoints(reader, source, settings.span);
+  const points = await readSplitPoints(reader, source, settings.span);
   const most = mostParts(source, settings);
   if (asked !== 'auto' && asked > most) {
     throw new Error(`This is too short for ${asked} parts. The most is ${most}.`);

@@ -1,5 +1,5 @@
 import { spawn } from 'node:child_process';
-import { readFile, rm, stat, writeFile } from 'node:fs/promises';
+import { mkdir, readFile, rm, stat, writeFile } from 'node:fs/promises';
 import { join, resolve } from 'node:path';
 import { createInterface } from 'node:readline';
 import { setImmediate } from 'node:timers/promises';
@@ -91,7 +91,10 @@ export function createPlatform(
       ),
     breathe: () => setImmediate(),
     write: (path, text) => writeFile(path, text),
-    remove: path => rm(path, { force: true }),
+    async makeFolder(path) {
+      await mkdir(path, { recursive: true, mode: 0o700 });
+    },
+    remove: path => rm(path, { recursive: true, force: true }),
     everySecond(tick) {
       const timer = setInterval(tick, 1000);
       return () => clearInterval(timer);

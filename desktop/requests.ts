@@ -1,6 +1,6 @@
 /** From a command's options to a tool's request. Each fault throws a sentence for the user. */
 import { containerOfName, VIDEO_CONTAINERS } from '../src/utils/media/formats';
-import { TURNS, type Framing } from '../src/utils/media/plan/framing';
+import { ROTATIONS, type Framing } from '../src/utils/media/plan/framing';
 import type { Span } from '../src/utils/media/plan/span';
 import { MAX_SIDE, type Facts } from '../src/utils/media/source/facts';
 import { ALL_MP3_KBPS, DEFAULT_MP3_KBPS } from '../src/utils/media/tools/audio';
@@ -82,7 +82,7 @@ function spanOf(values: Values): (source: Facts) => Span | null {
 }
 
 function framingOf(values: Values): { framing?: Framing } {
-  const turn = oneOf(values, 'rotate', TURNS);
+  const rotation = oneOf(values, 'rotate', ROTATIONS);
   const shape = parsed(values, 'crop', 'a shape such as 9:16', text => {
     const [width = 0, height = 0] = /^\d+:\d+$/.test(text) ? text.split(':').map(Number) : [];
     return [width, height].every(side => side >= 1 && side <= MAX_SIDE) ? { width, height } : null;
@@ -91,8 +91,8 @@ function framingOf(values: Values): { framing?: Framing } {
   if (atPct !== undefined && !shape) {
     throw new Error('--crop-at needs --crop.');
   }
-  return turn || shape
-    ? { framing: { turn: turn ?? 0, crop: shape ? { shape, atPct: atPct ?? 50 } : null } }
+  return rotation || shape
+    ? { framing: { rotation: rotation ?? 0, crop: shape ? { shape, atPct: atPct ?? 50 } : null } }
     : {};
 }
 

@@ -23,7 +23,7 @@ export const GalleryId = v.pipe(v.string(), v.regex(/^[^\0]{1,4096}$/));
 const StepSchema = v.variant('name', [
   v.strictObject({ name: v.literal('inspect') }),
   v.strictObject({ name: v.literal('resolve'), source: FactsSchema, request: RequestSchema }),
-  v.strictObject({ name: v.literal('cutPoints'), source: FactsSchema, span: SpanChoice }),
+  v.strictObject({ name: v.literal('splitPoints'), source: FactsSchema, span: SpanChoice }),
   v.strictObject({ name: v.literal('keyframes'), source: FactsSchema, nearMs: Ms }),
   v.strictObject({
     name: v.literal('frame'),

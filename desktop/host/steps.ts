@@ -2,13 +2,13 @@ import { randomUUID } from 'node:crypto';
 import { readFile } from 'node:fs/promises';
 import { join } from 'node:path';
 import { Failure } from '../../src/utils/media/failure';
-import { readCutPoints } from '../../src/utils/media/job/read/cutPoints';
+import { readSplitPoints } from '../../src/utils/media/job/read/splitPoints';
 import { readKeyframes } from '../../src/utils/media/job/read/packets';
 import { inspect } from '../../src/utils/media/job/read/inspect';
 import { resolvePlan } from '../../src/utils/media/job/read/resolve';
 import { writePreview } from '../../src/utils/media/job/preview';
 import { produce } from '../../src/utils/media/job/produce';
-import { writeStill } from '../../src/utils/media/job/read/still';
+import { writeStill } from '../../src/utils/media/job/still';
 import type { Task } from '../../src/utils/media/job/task';
 import type { MediaPlatform } from '../../src/utils/media/job/platform';
 import { moveWithoutOverwriting } from '../disk';
@@ -44,8 +44,8 @@ export async function runStep(
       return inspect(platform, call.input, call.signal);
     case 'resolve':
       return resolvePlan({ ...call, platform }, step.source, step.request);
-    case 'cutPoints':
-      return readCutPoints({ ...call, platform }, step.source, step.span);
+    case 'splitPoints':
+      return readSplitPoints({ ...call, platform }, step.source, step.span);
     case 'keyframes':
       return readKeyframes(platform, { ...call, ...step });
     case 'frame':

@@ -1,8 +1,8 @@
 import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
 import type { Picked, PickedVideo } from '../utils/device/types';
 import type { FailureCode } from '../utils/media/failure';
-import { whyNoPicture } from '../utils/media/plan/picture';
-import { soundUnreadable, type Facts } from '../utils/media/source/facts';
+import { whyNoVideo } from '../utils/media/plan/video';
+import { audioUnreadable, type Facts } from '../utils/media/source/facts';
 import { TRAITS, type Tool, type ToolRequest } from '../utils/media/tools/catalogue';
 import type { Refusal } from './storage/format';
 import type { RootState } from './types';
@@ -50,12 +50,12 @@ export const filesOf = ({ items }: OpenForm): Picked[] =>
 /** What no setting can mend. One video with no sound is let through, since its form says so. */
 function refusalBy({ tool, items }: OpenForm, source: Facts): FailureCode | null {
   if (TRAITS[tool].makesVideo) {
-    return source.video ? null : whyNoPicture(source);
+    return source.video ? null : whyNoVideo(source);
   }
-  if (items.length === 1 || source.sounds.length > 0) {
+  if (items.length === 1 || source.audioTracks.length > 0) {
     return null;
   }
-  return soundUnreadable(source) ? 'SOUND_UNREADABLE' : 'NO_SOUND';
+  return audioUnreadable(source) ? 'SOUND_UNREADABLE' : 'NO_SOUND';
 }
 
 function unlessAllRefused(form: OpenForm): Form {

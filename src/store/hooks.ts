@@ -3,7 +3,7 @@ import { useDispatch, useSelector } from 'react-redux';
 import type { Device } from '../utils/device/types';
 import type { AppDispatch, RootState } from './types';
 
-export type { Clip, FrameRequest, Loan, PickedVideo, PickOrigin } from '../utils/device/types';
+export type { Viewable, FrameRequest, Loan, PickedVideo, PickOrigin } from '../utils/device/types';
 
 export const useAppDispatch = useDispatch.withTypes<AppDispatch>();
 export const useAppSelector = useSelector.withTypes<RootState>();
@@ -20,7 +20,7 @@ export function useDeviceFacts() {
       galleryTakes: device.gallery.takes,
       inspect: device.media.inspect,
       resolve: device.media.resolve,
-      cutPoints: device.media.cutPoints,
+      splitPoints: device.media.splitPoints,
       keyframes: device.media.keyframes,
       /** Both give a Loan, which the caller releases. */
       frame: device.media.frame,

@@ -2,7 +2,7 @@
 
 import fc from 'fast-check';
 import { looksAlike } from '../../src/utils/media/job/verify/likeness';
-import { readLevels, soundsAlike } from '../../src/utils/media/job/verify/loudness';
+import { readLevels, levelsAlike } from '../../src/utils/media/job/verify/loudness';
 
 fc.configureGlobal({ seed: 20_270_105, numRuns: 200 });
 
@@ -13,7 +13,7 @@ const holds = (...parts) => fc.assert(fc.property(...parts));
 describe('loudness', () => {
   const power = decibels => 10 ** (decibels / 10);
   const alike = (source, output) =>
-    soundsAlike(Float64Array.from(source), Float64Array.from(output));
+    levelsAlike(Float64Array.from(source), Float64Array.from(output));
   /** Ten seconds, in stretches of 0.4 s. */
   const stretches = (least, most) =>
     many(between(least, most), 25).map(levels =>

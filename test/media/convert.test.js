@@ -15,7 +15,7 @@ import {
   rewriting,
   shownTimes,
   trackHash,
-  turned,
+  rotated,
   valueOf,
   VP9,
   withOptions,
@@ -78,7 +78,7 @@ test.each([
 });
 
 test.each(VIDEO_CONTAINERS)('a turned picture is upright in %s', async container => {
-  const source = turned(small('a.mp4', H264), 'turned.mp4');
+  const source = rotated(small('a.mp4', H264), 'turned.mp4');
   const { made, video, path } = await convert(source, container);
   const marks = ['mp4', 'mov'].includes(container);
   expect([made.copied, video.width]).toEqual([marks, marks ? 320 : 180]);

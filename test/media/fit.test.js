@@ -18,7 +18,7 @@ const planned = (source, limitBytes, more) =>
   tryPlan(source, { tool: 'compress', settings: { ...settingsFor('fit'), limitBytes, ...more } });
 const shapeOf = ({ video }) => (video.copy ? video.from.picture : video.to);
 
-const pictureOf = ({
+const videoOf = ({
   video: {
     to: { width, height, codec, hdr },
   },
@@ -57,7 +57,7 @@ describe('the plan', () => {
     const source = sourceOf();
     const [roomy, tight] = [25e6, 1e6].map(limit => planned(source, limit).plan);
     const kinds = plan => outputOf(plan).notices.map(kindOf);
-    expect(tight.sounds[0].to.bitrateBps).toBeLessThan(roomy.sounds[0].to.bitrateBps);
+    expect(tight.audioTracks[0].to.bitrateBps).toBeLessThan(roomy.audioTracks[0].to.bitrateBps);
     expect([kinds(roomy).includes('poor'), kinds(tight).includes('poor')]).toEqual([false, true]);
   });
 });
@@ -157,7 +157,7 @@ describe('the job', () => {
   test('uses most of its limit, with the picture that was shown', async () => {
     const { plan, made, sizeBytes } = await fit();
     expect(sizeBytes).toBeGreaterThan(LIMIT * 0.8);
-    expect(made.picture).toMatchObject(pictureOf(plan));
+    expect(made.picture).toMatchObject(videoOf(plan));
   });
 
   test.each([5, 60])('aims lower when the encoder overshoots by %i percent', async percent => {
@@ -165,7 +165,7 @@ describe('the job', () => {
     const { attempts, sizeBytes, plan, made } = await fit({ platform });
     expect(attempts).toBeLessThanOrEqual(3);
     expect(sizeBytes).toBeGreaterThan(LIMIT * 0.8);
-    expect(made.picture).toMatchObject(pictureOf(plan));
+    expect(made.picture).toMatchObject(videoOf(plan));
   });
 
   test('shrinks the picture when the encoder heeds nothing but its size', async () => {
@@ -191,7 +191,7 @@ describe('the job', () => {
       platform: spending((asked, width) => asked * (width > (firstWidth ||= width) ? 2 : 0.55)),
     });
     expect(attempts).toBe(2);
-    expect(made.picture).toMatchObject(pictureOf(plan));
+    expect(made.picture).toMatchObject(videoOf(plan));
   });
 
   test('ends an attempt that is plainly heading over, and starts its progress again', async () => {

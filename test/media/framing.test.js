@@ -4,20 +4,23 @@ import { rename } from 'node:fs/promises';
 import { join } from 'node:path';
 import { writePreview } from '../../src/utils/media/job/preview';
 import { inspect } from '../../src/utils/media/job/read/inspect';
-import { writeStill } from '../../src/utils/media/job/read/still';
+import { writeStill } from '../../src/utils/media/job/still';
 import { framed } from '../../src/utils/media/plan/framing';
 import { settingsFor } from '../../src/utils/media/tools/compress';
 import { split } from '../../src/utils/media/tools/parts';
 import { clip, H264, meanDifference, newFolder, picture, pixels } from '../support/clips';
 import { compress, desktop, runTool } from '../support/compress';
-import { cutPointsOf } from '../support/cutPoints';
+import { splitPointsOf } from '../support/splitPoints';
 import { joined, withVideoBox } from '../support/editFile';
 import { framingFaults, holdsRed, paintedClip } from '../support/framing';
 import { seconds } from '../support/tools';
 
 const WIDE = { ending: 'mp4', width: 320, height: 180 };
-const story = (atPct, turn = 0) => ({ turn, crop: { shape: { width: 9, height: 16 }, atPct } });
-const turn = degrees => ({ turn: degrees, crop: null });
+const story = (atPct, rotation = 0) => ({
+  rotation,
+  crop: { shape: { width: 9, height: 16 }, atPct },
+});
+const rotatedBy = degrees => ({ rotation: degrees, crop: null });
 
 const trim = (file, framing, container = 'mp4', options = {}) =>
   runTool(
@@ -71,7 +74,7 @@ test('parts that would be copied are each cropped instead', async () => {
   const framing = story(100, 180);
   const source = clip('a.mp4', '-stream_loop 3', ['-i', paintedClip(WIDE, framing)], '-an -c copy');
   const facts = await inspect(desktop, source);
-  const { parts } = split(facts, { ...settingsFor('fit'), framing }, 2, cutPointsOf(facts));
+  const { parts } = split(facts, { ...settingsFor('fit'), framing }, 2, splitPointsOf(facts));
   const made = await Promise.all(parts.map(part => runTool(source, part)));
   expect(made.map(({ path }) => framingFaults(path, WIDE, framing))).toEqual([[], []]);
 });
@@ -96,11 +99,13 @@ test.each([
   [270, 180, true],
 ])('a turn by %i alone is a copy, from a rotation of %i', async (degrees, rotation, mirrored) => {
   const traits = { ...WIDE, rotation, mirrored };
-  const source = paintedClip(traits, turn(degrees));
+  const source = paintedClip(traits, rotatedBy(degrees));
   const thumbnailPath = join(newFolder(), 'a.jpg');
-  const { path, made } = await trim(source, turn(degrees), 'mp4', { thumbnailPath });
+  const { path, made } = await trim(source, rotatedBy(degrees), 'mp4', { thumbnailPath });
   expect(made.copied).toBe(true);
-  const faults = [path, thumbnailPath].flatMap(file => framingFaults(file, traits, turn(degrees)));
+  const faults = [path, thumbnailPath].flatMap(file =>
+    framingFaults(file, traits, rotatedBy(degrees)),
+  );
   expect(faults).toEqual([]);
 });
 
@@ -109,15 +114,15 @@ test.each([90, 180, 270])(
   async degrees => {
     const traits = { ...WIDE, rotation: 90 };
     const hint = '-c copy -bsf:v h264_metadata=display_orientation=insert:rotate=90';
-    const source = clip('a.mp4', ['-i', paintedClip(traits, turn(degrees))], hint);
-    const { path } = await trim(source, turn(degrees));
-    expect(framingFaults(path, traits, turn(degrees))).toEqual([]);
+    const source = clip('a.mp4', ['-i', paintedClip(traits, rotatedBy(degrees))], hint);
+    const { path } = await trim(source, rotatedBy(degrees));
+    expect(framingFaults(path, traits, rotatedBy(degrees))).toEqual([]);
   },
 );
 
 test.each([
   ['cropped', story(100), 'crop=ih*9/16:ih:iw:0'],
-  ['turned', turn(90), 'transpose=clock'],
+  ['turned', rotatedBy(90), 'transpose=clock'],
 ])("what the container's own crop leaves is %s, as in a Live Photo", async (_, framing, filter) => {
   const aperture = Buffer.alloc(32);
   [200, 1, 144, 1, 0, 1, 0, 1].forEach((value, i) => aperture.writeUInt32BE(value, i * 4));
@@ -147,7 +152,7 @@ test.each([
       exact: true,
       path: still,
     });
-    const framing = { turn: 0, crop: { shape: { width: 1, height: 1 }, atPct } };
+    const framing = { rotation: 0, crop: { shape: { width: 1, height: 1 }, atPct } };
     const { path } = await compress(input, { framing });
     const shown = look(still, `crop=216:216:(iw-ow)*${atPct / 100}:(ih-oh)*${atPct / 100}`);
     expect(meanDifference(shown, look(path, 'select=eq(n\\,45)'))).toBeLessThan(8);

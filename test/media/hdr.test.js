@@ -2,7 +2,7 @@ import { join } from 'node:path';
 import { toSdr } from '../../src/utils/media/ffmpeg/toneCurve';
 import { toneTable } from '../../src/utils/media/ffmpeg/toneMap';
 import { inspect } from '../../src/utils/media/job/read/inspect';
-import { writeStill } from '../../src/utils/media/job/read/still';
+import { writeStill } from '../../src/utils/media/job/still';
 import { clip, meanDifference, newFolder, pixels } from '../support/clips';
 import { compress, desktop, noticesOf } from '../support/compress';
 import { withDolbyVision } from '../support/editFile';

@@ -2,7 +2,7 @@
 
 import { join } from 'node:path';
 import fc from 'fast-check';
-import { writeStill } from '../../src/utils/media/job/read/still';
+import { writeStill } from '../../src/utils/media/job/still';
 import { clip, ffmpeg, newFolder, pixels } from '../support/clips';
 import { compress, desktop } from '../support/compress';
 import { joined, withTimes } from '../support/editFile';
@@ -134,11 +134,11 @@ test.each([
     '-bf 0 -c:a pcm_s16le',
   );
   const { source, made } = await compress(withTimes(plain, 'picture', change));
-  expect([source.clock.joins, made.durationMs]).toEqual([[], expect.closeTo(6000, -2)]);
+  expect([source.timestamps.joins, made.durationMs]).toEqual([[], expect.closeTo(6000, -2)]);
 });
 
 test('slides that are stored out of order are not taken for a join', async () => {
   const slides = clip('a.mkv', numbered(0, 40, 0.2), CODING, '-bf 3 -b_strategy 0 -sc_threshold 0');
   const { source, made } = await convert(slides, 'mp4');
-  expect([source.clock.joins, made.durationMs]).toEqual([[], 40_000]);
+  expect([source.timestamps.joins, made.durationMs]).toEqual([[], 40_000]);
 });

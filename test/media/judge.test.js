@@ -60,7 +60,7 @@ describe('of a minute that is encoded', () => {
     ['with sound in another codec', 'bad-sound', { audio: { codec: 'mp3' } }],
     ['with too few channels', 'bad-sound', { audio: { channels: 1 } }],
     ['at another sample rate', 'bad-sound', { audio: { sampleRate: 44_100 } }],
-    ['with a gap in the sound', 'bad-sound', { audio: { plain: false } }],
+    ['with a gap in the sound', 'bad-sound', { audio: { gapless: false } }],
     ['whose sound is too long', 'bad-sound', { audio: { durationMs: 61_500 } }],
     ['whose sound is too short', 'short', { audio: { durationMs: 58_500 } }],
     ['whose sound ends on a whole packet', 'good', { audio: { durationMs: 60_021 } }],

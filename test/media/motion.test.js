@@ -29,11 +29,11 @@ test('a recording that is idle at both ends keeps every frame of its busy middle
 });
 
 test.each([29.95, 30.04])('an uneven clock near %d frames a second gets no judder', async rate => {
-  const clock = `settb=1/600,setpts=600*N/${rate}+4*random(0)`;
+  const timestamps = `settb=1/600,setpts=600*N/${rate}+4*random(0)`;
   const source = clip(
     'a.mov',
     picture(SMALL),
-    `-t 8 -vf ${clock} -fps_mode passthrough -enc_time_base 1/600`,
+    `-t 8 -vf ${timestamps} -fps_mode passthrough -enc_time_base 1/600`,
     H264,
   );
   expectSameTimes((await encoded(source)).path, source);

@@ -2,7 +2,7 @@
 
 import { join } from 'node:path';
 import { inspect } from '../../src/utils/media/job/read/inspect';
-import { writeStill } from '../../src/utils/media/job/read/still';
+import { writeStill } from '../../src/utils/media/job/still';
 import { estimatedBytes } from '../../src/utils/media/plan/estimate';
 import { fieldCodedStream } from '../support/bitstreams';
 import { clip, H264, meanDifference, newFolder, picture, pixels, tone } from '../support/clips';
@@ -89,7 +89,7 @@ describe.each([
 test('sound with no keyframe flags is copied, cut and extracted', async () => {
   const source = withNoSoundKeyframes(markedClip('a.mkv', H264, '-t 4 -g 60 -c:a aac'));
   const whole = await convert(source, 'mp4');
-  expect([whole.attempts, whole.plan.sounds[0].copy]).toEqual([1, true]);
+  expect([whole.attempts, whole.plan.audioTracks[0].copy]).toEqual([1, true]);
   expect(beepTimes(whole.path)).toEqual(inStep([0.5, 1.5, 2.5, 3.5]));
   expect(beepTimes((await trim(source, seconds(2, 4), 'mkv')).path)).toEqual(inStep([0.5, 1.5]));
   expect(beepTimes((await mp3(source, { span: seconds(2, 4) })).path)).toEqual(inStep([0.5, 1.5]));
@@ -234,10 +234,10 @@ describe.each([
 
 test('H.264 that is marked as turned in both its container and its frames is turned once', async () => {
   const stored = clip('a.mp4', picture('320x180'), '-t 1', H264);
-  const turn = file => clip('b.mp4', '-display_rotation 90', ['-i', file], '-c copy');
+  const rotation = file => clip('b.mp4', '-display_rotation 90', ['-i', file], '-c copy');
   const hint = '-c copy -bsf:v h264_metadata=display_orientation=insert:rotate=90';
   const thumbnailPath = join(newFolder(), 'a.jpg');
-  const source = turn(clip('c.mp4', ['-i', stored], hint));
+  const source = rotation(clip('c.mp4', ['-i', stored], hint));
   const { path, made } = await compress(source, {}, { thumbnailPath });
   const still = join(newFolder(), 'b.jpg');
   const facts = await inspect(desktop, source);
@@ -251,8 +251,8 @@ test('H.264 that is marked as turned in both its container and its frames is tur
   });
   const look = file => pixels(file, 'scale=18:32,format=gray', '-frames:v 1');
   expect(made.picture).toMatchObject({ width: 180, height: 320 });
-  expect(meanDifference(look(path), look(turn(stored)))).toBeLessThan(4);
-  expect(meanDifference(look(still), look(turn(stored)))).toBeLessThan(4);
+  expect(meanDifference(look(path), look(rotation(stored)))).toBeLessThan(4);
+  expect(meanDifference(look(still), look(rotation(stored)))).toBeLessThan(4);
 });
 
 test('fifty whole interlaced frames a second are not taken for fields', async () => {

@@ -6,7 +6,7 @@ import { lengthMs, MIN_SPAN_MS } from '../../src/utils/media/plan/span';
 import { draftPlan, RequestSchema } from '../../src/utils/media/tools/catalogue';
 import { settingsFor } from '../../src/utils/media/tools/compress';
 import { draftParts, fewestParts, mostParts, split } from '../../src/utils/media/tools/parts';
-import { cutPointsOf } from '../support/cutPoints';
+import { splitPointsOf } from '../support/splitPoints';
 import { range } from '../support/forms';
 import { sourceOf } from '../support/sources';
 
@@ -22,7 +22,7 @@ test('twelve minutes under 16 MB are three parts of 480p, or the fewest at a sma
 });
 
 test('a part that misses its size is given other bits, and never another picture', () => {
-  const plan = draftPlan(play, split(play, under(16e6), 3, cutPointsOf(play)).parts[1]);
+  const plan = draftPlan(play, split(play, under(16e6), 3, splitPointsOf(play)).parts[1]);
   const first = { plan, sizeBytes: 20e6 };
   const lower = aimLower([first]);
   expect(lower.video.to).toEqual({ ...plan.video.to, bitrateBps: expect.any(Number) });
@@ -34,7 +34,7 @@ test.each([
   ['is brought under the limit where it drops grain all at once', 0.5, true],
   ['is given up on where it never spends less', 0, false],
 ])('an encoder that overspends on a part %s', (_, dropsAt, fits) => {
-  const first = draftPlan(play, split(play, under(16e6), 3, cutPointsOf(play)).parts[1]);
+  const first = draftPlan(play, split(play, under(16e6), 3, splitPointsOf(play)).parts[1]);
   const shareOf = plan => plan.video.to.bitrateBps / first.video.to.bitrateBps;
   const tries = [];
   let plan = first;
@@ -79,7 +79,7 @@ test('whatever has a draft is split into that many parts, end to end, of the pic
     const count = Math.min(asked, mostParts(source, under(1)));
     const settings = under(Math.round(((seconds * 6000) / count) * 1000 ** (share / 1000)));
     fc.pre(draftParts(source, settings, count) !== null);
-    const { whole, parts } = split(source, settings, count, cutPointsOf(source, { gop, busy }));
+    const { whole, parts } = split(source, settings, count, splitPointsOf(source, { gop, busy }));
     const each = parts.map(request => v.parse(RequestSchema, request).settings.part);
     met.add(whole.video.copy);
     expect(each.map(part => part.number)).toEqual(range(1, count + 1));

@@ -70,7 +70,7 @@ test.each([
   '%s, whose tracks ffprobe lists twice, is not said to have two of sound',
   async (name, options) => {
     const result = await compress(clip(name, picture('160x90'), tone(), '-t 1', options));
-    expect(result.source.sounds).toHaveLength(1);
+    expect(result.source.audioTracks).toHaveLength(1);
     expect(saidOf(result).join()).not.toContain('track');
   },
 );

@@ -8,7 +8,7 @@ import { estimatedBytes } from '../../src/utils/media/plan/estimate';
 import { PlanSchema } from '../../src/utils/media/plan/plan';
 import { FactsSchema } from '../../src/utils/media/source/facts';
 import { readFacts } from '../../src/utils/media/source/readFacts';
-import { Report } from '../../src/utils/media/source/report';
+import { ProbeReport } from '../../src/utils/media/source/report';
 import { draftPlan } from '../../src/utils/media/tools/catalogue';
 import { FIXED_PRESETS, settingsFor } from '../../src/utils/media/tools/compress';
 import { runOf } from '../support/runs';
@@ -152,7 +152,7 @@ describe('whatever ffprobe prints', () => {
   test('it is refused, or gives a plan with nothing NaN or negative that the host accepts', () => {
     let planned = 0;
     const property = fc.property(reports, settings, ({ depth, lines }, chosen) => {
-      const report = new Report(depth);
+      const report = new ProbeReport(depth);
       lines.flat().forEach(text => report.addLine(text));
       let source;
       let plan;

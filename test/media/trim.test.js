@@ -12,7 +12,7 @@ import {
   seconds,
   shownTimes,
   trim,
-  turned,
+  rotated,
   valueOf,
   VP9,
   withOptions,
@@ -85,7 +85,7 @@ test('a copy holds no sound from outside its span', async () => {
 test('the start of an HDR clip comes out as HDR HEVC for Apple’s players, upright, with no location', async () => {
   const source = clip(
     'phone.mov',
-    ['-i', turned(markedClip('a.mov', HLG, OPEN_HEVC), 'b.mov')],
+    ['-i', rotated(markedClip('a.mov', HLG, OPEN_HEVC), 'b.mov')],
     '-c copy',
     PLACE_AND_DATE,
   );

@@ -6,7 +6,7 @@ import { canRetry } from '../../src/utils/media/failure';
 import { inspect } from '../../src/utils/media/job/read/inspect';
 import { readKeyframes } from '../../src/utils/media/job/read/packets';
 import { resolvePlan } from '../../src/utils/media/job/read/resolve';
-import { writeStill } from '../../src/utils/media/job/read/still';
+import { writeStill } from '../../src/utils/media/job/still';
 import { failureMessage } from '../../src/utils/text/messages';
 import { clip, H264, newFolder, picture, tone } from '../support/clips';
 import { compress, desktop } from '../support/compress';

@@ -10,7 +10,7 @@ test.each(['android', 'ios'])('on %s, parts fit their limit and hold each frame 
   const { signal } = new AbortController();
   const video = { uri: addressOf(file) };
   const source = await media.inspect(video, signal);
-  const points = await media.cutPoints(video, source, null, signal);
+  const points = await media.splitPoints(video, source, null, signal);
   const settings = { ...compressing('fit').settings, limitBytes: 150_000 };
   const frames = [];
   for (const request of split(source, settings, 2, points).parts) {

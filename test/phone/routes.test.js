@@ -38,7 +38,7 @@ describe("Android's H.264 encoder", () => {
     const [{ args }] = encodes();
     const values = ['-f', '-bf', '-g:v', '-c:a:0'].map(option => valueOf(args, option));
     expect(values).toEqual(['tee', '0', '60', 'copy']);
-    expect([plan.sounds[0].copy, audio.profile]).toEqual([true, 'LC']);
+    expect([plan.audioTracks[0].copy, audio.profile]).toEqual([true, 'LC']);
   });
 
   test('that lacks a variable bitrate is tried at a constant one', async () => {

@@ -15,7 +15,7 @@ import { selectSourceClip } from '../../src/store/sources';
 import { Failure } from '../../src/utils/media/failure';
 import { settingsFor } from '../../src/utils/media/tools/compress';
 import { split } from '../../src/utils/media/tools/parts';
-import { cutPointsOf } from '../support/cutPoints';
+import { splitPointsOf } from '../support/splitPoints';
 import { sourceOf } from '../support/sources';
 import { fakeDevice } from '../support/fakeDevice';
 import { HANG, launch, REQUEST, settle, TO_MP3, TO_WEBM } from '../support/store';
@@ -52,7 +52,7 @@ describe('Try other settings', () => {
   };
   const madeIn = id => selectSummary(app.state(), id).done;
   const settings = { ...settingsFor('fit'), limitBytes: 2e6 };
-  const partsOf = count => split(sourceOf(), settings, count, cutPointsOf(sourceOf())).parts;
+  const partsOf = count => split(sourceOf(), settings, count, splitPointsOf(sourceOf())).parts;
 
   test("puts the new output in the rejected one's row, unless it is cancelled", async () => {
     await app.startAll(

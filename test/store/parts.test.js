@@ -4,13 +4,13 @@ import { stopRequested } from '../../src/store/queue/queue';
 import { shareOutputs } from '../../src/store/sending';
 import { settingsFor } from '../../src/utils/media/tools/compress';
 import { split } from '../../src/utils/media/tools/parts';
-import { cutPointsOf } from '../support/cutPoints';
+import { splitPointsOf } from '../support/splitPoints';
 import { sourceOf } from '../support/sources';
 import { HANG, launch, settle } from '../support/store';
 
 const PART = { sizeBytes: 2e6 };
 const settings = { ...settingsFor('fit'), limitBytes: 2e6 };
-const { parts } = split(sourceOf(), settings, 3, cutPointsOf(sourceOf()));
+const { parts } = split(sourceOf(), settings, 3, splitPointsOf(sourceOf()));
 
 async function inParts(runs) {
   const app = await launch();

@@ -16,7 +16,7 @@ beforeEach(async () => {
 afterEach(() => jest.useRealTimers());
 
 const SOUND_ALONE = { ...sourceOf(), video: null };
-const SILENT = { ...sourceOf(), sounds: [] };
+const SILENT = { ...sourceOf(), audioTracks: [] };
 const statuses = () => app.state().form.items.map(item => item.code ?? item.status);
 
 /** Picks, and does not wait for anything to be read. */

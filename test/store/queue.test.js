@@ -46,7 +46,7 @@ test.each(['before', 'after'])(
   'a video that proves unusable %s the start is named, and has no row',
   async when => {
     const read = gate();
-    const silent = { ...sourceOf(), sounds: [] };
+    const silent = { ...sourceOf(), audioTracks: [] };
     const videos = [{}, { unreadable: 'DRM', read: read.passed }, { facts: silent }, {}];
     await app.pick(lettered(videos), 'audio');
     if (when === 'before') {

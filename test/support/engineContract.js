@@ -2,7 +2,7 @@ import { readdirSync, readFileSync, symlinkSync } from 'node:fs';
 import { join } from 'node:path';
 import { estimatedBytes } from '../../src/utils/media/plan/estimate';
 import { inspect } from '../../src/utils/media/job/read/inspect';
-import { writeStill } from '../../src/utils/media/job/read/still';
+import { writeStill } from '../../src/utils/media/job/still';
 import { clip, H264, largeClip, newFolder, picture, pixels, plainClip, probe, tone } from './clips';
 import { compress } from './compress';
 import { fileOf } from './editFile';
@@ -20,7 +20,7 @@ export function engineContract(platformOf, addressOf) {
     expect(source).toMatchObject({
       durationMs: 2000,
       video: { frameRate: 30, picture: { width: 640, height: 360 } },
-      sounds: [{ channels: 1, plain: true }],
+      audioTracks: [{ channels: 1, gapless: true }],
     });
   });
 

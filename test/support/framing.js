@@ -26,9 +26,10 @@ const isLight = (x, y) =>
 const clockwise = ([x, y], degrees) => (degrees > 0 ? clockwise([1 - y, x], degrees - 90) : [x, y]);
 
 /** The turned picture's size, and the frame in it. */
-function geometry({ width, height, pixelAspect = 1, rotation = 0 }, { turn, crop }) {
+function geometry({ width, height, pixelAspect = 1, rotation = 0 }, framing) {
+  const { crop } = framing;
   const sides = [width * pixelAspect, height];
-  const whole = (rotation + turn) % 180 ? sides.reverse() : sides;
+  const whole = (rotation + framing.rotation) % 180 ? sides.reverse() : sides;
   const shape = crop ? [crop.shape.width, crop.shape.height] : whole;
   const scale = Math.min(whole[0] / shape[0], whole[1] / shape[1]);
   const size = shape.map(side => side * scale);
@@ -45,7 +46,7 @@ function storedPixels(source, framing) {
     const stored = [((i % width) + 0.5) / width, (Math.floor(i / width) + 0.5) / height];
     // A file's rotation is anticlockwise, and its mirror comes after that.
     const [x, y] = clockwise(stored, 360 - rotation);
-    const at = clockwise([mirrored ? 1 - x : x, y], framing.turn).map((to, k) => to * whole[k]);
+    const at = clockwise([mirrored ? 1 - x : x, y], framing.rotation).map((to, k) => to * whole[k]);
     const outside = at.some(
       (to, k) => to < corner[k] - margin || to > corner[k] + size[k] + margin,
     );

@@ -23,16 +23,16 @@ function steadyPackets({ startMs, durationMs, keyframesMs }, perSecond) {
 }
 
 /** What resolving would find in a source at a steady rate. */
-function findingsOf({ video, sounds }, { span, picture }) {
+function findingsOf({ video, audioTracks }, { span, video: wanted }) {
   const sei = { needed: false, foreign: false };
   if (!span) {
     return { sei };
   }
   const tracks = new Map([
     [video.index, steadyPackets(video, video.frameRate)],
-    ...sounds.map(sound => [sound.index, steadyPackets(sound, sound.sampleRate / 1024)]),
+    ...audioTracks.map(sound => [sound.index, steadyPackets(sound, sound.sampleRate / 1024)]),
   ]);
-  const keyframeMs = picture && keyframeFor(tracks.get(video.index), span.startMs).ms;
+  const keyframeMs = wanted && keyframeFor(tracks.get(video.index), span.startMs).ms;
   const seek = keyframeMs === 0 ? null : { toMs: span.startMs - 500, keyframeMs };
   return { packets: { span, tracks, unread: null }, seek, sei };
 }

@@ -51,8 +51,8 @@ const soundOf = (durationMs, audio, i) => ({
   channels: 2,
   layout: 'speakers',
   sampleRate: 48_000,
-  plain: true,
-  clockless: false,
+  gapless: true,
+  badTimestamps: false,
   ...audio,
 });
 
@@ -64,8 +64,8 @@ export function sourceOf({
   picture,
   video,
   audio,
-  sounds = audio === null ? [] : [audio],
-  clock,
+  audioTracks = audio === null ? [] : [audio],
+  timestamps,
   durationMs = 60_000,
   ...rest
 } = {}) {
@@ -75,18 +75,18 @@ export function sourceOf({
     durationMs,
     capturedAt: null,
     unfinished: false,
-    clock: { originMs: 0, seeking: 'index', broadcast: false, joins: [], ...clock },
+    timestamps: { originMs: 0, seeking: 'index', mpegStream: false, joins: [], ...timestamps },
     video: video === null ? null : videoOf(durationMs, picture, video),
-    sounds: sounds.map((each, i) => soundOf(durationMs, each, i)),
-    pictureUnreadable: false,
+    audioTracks: audioTracks.map((each, i) => soundOf(durationMs, each, i)),
+    videoUnreadable: false,
     tags: { place: null, make: null, model: null },
     special: null,
     hasSensorTrack: false,
-    unreadableSounds: [],
+    unreadableAudio: [],
     subtitles: [],
     chapters: [],
     fonts: [],
-    streams: sounds.length + (video === null ? 0 : 1),
+    streams: audioTracks.length + (video === null ? 0 : 1),
     ...rest,
   });
 }

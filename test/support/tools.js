@@ -89,7 +89,7 @@ export const VP9 = '-c:v libvpx-vp9 -deadline realtime -cpu-used 8';
 export const PLACE_AND_DATE =
   '-metadata location=+48.8577+002.2950/ -metadata title=Secret -metadata creation_time=2021-03-04T05:06:07Z';
 
-export const turned = (file, name) => clip(name, '-display_rotation 90', ['-i', file], '-c copy');
+export const rotated = (file, name) => clip(name, '-display_rotation 90', ['-i', file], '-c copy');
 
 /** HDR10, with its mastering display and light levels. More of x265's parameters may follow. */
 export const PQ_HEVC = `${HLG.replace('arib-std-b67', 'smpte2084')} ${X265}:master-display=G(13250,34500)B(7500,3000)R(34000,16000)WP(15635,16450)L(10000000,1):max-cll=1000,400`;

@@ -1,6 +1,6 @@
 // Holds a plan against its request, and an output against its plan. Each check gives what is wrong.
 
-import { dropsFrames, outputPicture, outputSound } from '../../src/utils/media/plan/plan';
+import { dropsFrames, outputVideo, outputAudio } from '../../src/utils/media/plan/plan';
 import { play } from './playback';
 
 const ROUNDING_MS = 3;
@@ -40,18 +40,18 @@ const onTimeline = ({ frames, beepsMs, frameMs }, { originMs }) => ({
 });
 
 /** Where packets are not counted, as in MPEG-PS, a plan knows when a part ends, but not when its last frame begins. */
-function plannedFrames({ frames }, { video, isPart }) {
+function plannedFrames({ frames }, { video, isTrimmed }) {
   const { firstMs, lastMs, endMs, count } = video.frames;
-  const untilMs = !isPart ? Infinity : count === null ? endMs - 2 * ROUNDING_MS : lastMs;
+  const untilMs = !isTrimmed ? Infinity : count === null ? endMs - 2 * ROUNDING_MS : lastMs;
   const [first, last] = [firstMs, untilMs].map(ms => onScreenAt(frames, ms));
   return frames.filter(({ ms }) => ms >= first.ms && ms <= last.ms);
 }
 
 /** There, rounding decides on a frame that begins just as the part ends. It is left out of both sides. */
-function withoutTie(truth, { video, isPart }, output) {
+function withoutTie(truth, { video, isTrimmed }, output) {
   const { endMs, count } = video.frames;
   const tie =
-    isPart &&
+    isTrimmed &&
     count === null &&
     truth.frames.find(({ ms }) => ms < endMs && ms > endMs - 2 * ROUNDING_MS);
   return [truth, output].map(side => ({
@@ -115,7 +115,7 @@ function beepFaults(truth, { span }, { beepsMs }, zeroMs) {
 
 function pictureFaults(allTruth, { plan, request, made }, allOutput, zeroMs) {
   const [truth, output] = withoutTie(allTruth, plan, allOutput);
-  const { codec, width, height, hdr } = outputPicture(plan.video);
+  const { codec, width, height, hdr } = outputVideo(plan.video);
   return [
     ...same('copied', made.copied, plan.video.copy),
     ...same('the codec', output.codec, codec),
@@ -132,9 +132,9 @@ const zeroOf = ({ video, span }, { frames: [first] }) =>
 
 export function faultsOf(sourceTruth, job) {
   const { plan, request, made, path } = job;
-  const { video, sounds, span, limitBytes } = plan;
-  const truth = onTimeline(sourceTruth, plan.source.clock);
-  const output = play(path, { picture: video, sound: sounds[0] });
+  const { video, audioTracks, span, limitBytes } = plan;
+  const truth = onTimeline(sourceTruth, plan.source.timestamps);
+  const output = play(path, { picture: video, sound: audioTracks[0] });
   const zeroMs = video ? zeroOf(plan, output) : 0;
   const { startMs, endMs } = request.settings.span ?? { startMs: 0, endMs: Infinity };
   const beeps =
@@ -148,9 +148,13 @@ export function faultsOf(sourceTruth, job) {
         ({ decoder, encoder, notes, verdict }) => `${verdict}: ${decoder} to ${encoder} (${notes})`,
       ),
     ...unless(made.sizeBytes <= (limitBytes ?? Infinity), 'it is over the limit'),
-    ...unless(sounds.length > 0 || !beeps, 'the plan has no sound'),
-    ...same("the sound's codec", output.soundCodec, sounds[0] && outputSound(sounds[0]).codec),
-    ...(sounds.length > 0 ? beepFaults(truth, plan, output, zeroMs) : []),
+    ...unless(audioTracks.length > 0 || !beeps, 'the plan has no sound'),
+    ...same(
+      "the sound's codec",
+      output.soundCodec,
+      audioTracks[0] && outputAudio(audioTracks[0]).codec,
+    ),
+    ...(audioTracks.length > 0 ? beepFaults(truth, plan, output, zeroMs) : []),
     ...(video
       ? pictureFaults(truth, job, output, zeroMs)
       : near('the length', output.soundEndMs, span.endMs - span.startMs, 80)),

@@ -40,7 +40,7 @@ function drawRequest({ happens, between, oneOf }, { ending }) {
   const [width, height] = oneOf(['9:16', '1:1', '4:5', '16:9', '7:3']).split(':').map(Number);
   const atPct = oneOf([0, 100, Math.round(between(0, 100)), Math.round(between(0, 100))]);
   const crop = happens(0.8) ? { shape: { width, height }, atPct } : null;
-  const framing = { turn: oneOf([...(crop ? [0] : []), 90, 180, 270]), crop };
+  const framing = { rotation: oneOf([...(crop ? [0] : []), 90, 180, 270]), crop };
   const span = { startMs: oneOf([0, 0, 300]), endMs: 900 };
   const container = oneOf([...VIDEO_CONTAINERS, ...Array(4).fill(ending.replace('ts', 'mp4'))]);
   const preset = oneOf(['balanced', 'max', 'fit']);

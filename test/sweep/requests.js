@@ -34,7 +34,7 @@ export function drawRequest(chance, facts) {
     }),
   };
   const tools = ['compress', 'compress', 'convert', 'convert', 'trim', 'trim', 'trim'];
-  const tool = oneOf(facts.sounds.length > 0 ? [...tools, 'audio'] : tools);
+  const tool = oneOf(facts.audioTracks.length > 0 ? [...tools, 'audio'] : tools);
   const settings = requests[tool]();
   return { tool, settings: settings.preset === 'keep' ? settingsFor('keep') : settings };
 }

@@ -29,16 +29,24 @@ const ENCODERS = {
 
 /** `timed`: it states each packet's time, so a track can begin late or have gaps. */
 const FORMATS = {
-  mp4: { codecs: 'h264 h264 h264 hevc hevc mpeg4', sounds: 'aac aac aac libopus', timed: true },
-  mov: { codecs: 'h264 h264 hevc mjpeg', sounds: 'aac aac pcm_s16le', timed: true },
-  mkv: { codecs: 'h264 h264 hevc vp9', sounds: 'aac ac3 flac libopus libmp3lame', timed: true },
-  webm: { codecs: 'vp8 vp9', sounds: 'libopus libvorbis', timed: true },
-  ts: { codecs: 'h264 h264 hevc mpeg2', sounds: 'aac ac3 mp2', timed: true },
-  flv: { codecs: 'h264', sounds: 'aac', timed: true },
-  avi: { codecs: 'mpeg4 mpeg4 h264 mjpeg', sounds: 'libmp3lame pcm_s16le ac3' },
-  mpg: { codecs: 'mpeg2', sounds: 'mp2' },
-  wmv: { codecs: 'wmv2', sounds: 'wmav2' },
-  ogv: { codecs: 'vp8', sounds: 'libvorbis' },
+  mp4: {
+    codecs: 'h264 h264 h264 hevc hevc mpeg4',
+    audioTracks: 'aac aac aac libopus',
+    timed: true,
+  },
+  mov: { codecs: 'h264 h264 hevc mjpeg', audioTracks: 'aac aac pcm_s16le', timed: true },
+  mkv: {
+    codecs: 'h264 h264 hevc vp9',
+    audioTracks: 'aac ac3 flac libopus libmp3lame',
+    timed: true,
+  },
+  webm: { codecs: 'vp8 vp9', audioTracks: 'libopus libvorbis', timed: true },
+  ts: { codecs: 'h264 h264 hevc mpeg2', audioTracks: 'aac ac3 mp2', timed: true },
+  flv: { codecs: 'h264', audioTracks: 'aac', timed: true },
+  avi: { codecs: 'mpeg4 mpeg4 h264 mjpeg', audioTracks: 'libmp3lame pcm_s16le ac3' },
+  mpg: { codecs: 'mpeg2', audioTracks: 'mp2' },
+  wmv: { codecs: 'wmv2', audioTracks: 'wmav2' },
+  ogv: { codecs: 'vp8', audioTracks: 'libvorbis' },
 };
 const ENDINGS = [...Object.keys(FORMATS), 'mp4', 'mp4', 'mp4', 'mov', 'mov', 'mkv', 'ts', 'avi'];
 const BROADCAST_RATES = [25, 30000 / 1001, 50];
@@ -47,12 +55,12 @@ const HLG = 'setparams=color_primaries=bt2020:color_trc=arib-std-b67:colorspace=
 
 export function drawSource({ happens, between, oneOf }) {
   const ending = oneOf(ENDINGS);
-  const { codecs, sounds, timed = false } = FORMATS[ending];
+  const { codecs, audioTracks, timed = false } = FORMATS[ending];
   const codec = oneOf(codecs.split(' '));
   const isQuickTime = ending === 'mp4' || ending === 'mov';
   const interlaced = ['h264', 'mpeg2'].includes(codec) && happens(0.15);
   const rate = oneOf(interlaced || codec === 'mpeg2' ? BROADCAST_RATES : RATES);
-  const sound = happens(0.9) && oneOf(sounds.split(' '));
+  const sound = happens(0.9) && oneOf(audioTracks.split(' '));
   const late = timed && sound && happens(0.25) && oneOf(['picture', 'sound']);
   const lateBy = Number(between(0.2, 1.8).toFixed(2));
   return {
@@ -68,7 +76,7 @@ export function drawSource({ happens, between, oneOf }) {
     noisy: happens(0.2),
     pauses: timed && !interlaced && ending !== 'ts' && rate > 12 && happens(0.2),
     tickAFrame: isQuickTime && Number.isInteger(rate) && happens(0.3),
-    turn: isQuickTime && !interlaced && happens(0.3) && oneOf([90, 180, 270]),
+    rotation: isQuickTime && !interlaced && happens(0.3) && oneOf([90, 180, 270]),
     editListFrom: isQuickTime && !late && happens(0.2) && Number(between(0.2, 1.2).toFixed(2)),
     pictureFrom: late === 'picture' && lateBy,
     sound,
@@ -82,20 +90,20 @@ export function drawSource({ happens, between, oneOf }) {
 /** Undoes the turn that a player will make. */
 const TURNED_BACK = { 90: 'transpose=clock', 180: 'hflip,vflip', 270: 'transpose=cclock' };
 
-function pictureGraph({ rate, seconds, noisy, hdr, interlaced, pauses, pictureFrom, turn }) {
+function pictureGraph({ rate, seconds, noisy, hdr, interlaced, pauses, pictureFrom, rotation }) {
   const half = `${SIZE.width}x${SIZE.height / 2}`;
-  const clock = `r=${Number.isInteger(rate) ? rate : `${Math.round(rate * 1001)}/1001`}:d=${seconds}`;
+  const timestamps = `r=${Number.isInteger(rate) ? rate : `${Math.round(rate * 1001)}/1001`}:d=${seconds}`;
   const filters = [
     'vstack',
     pauses && "select='not(between(t,2,3.2)*mod(n,11))'",
     pictureFrom && `select='gte(t,${pictureFrom})'`,
-    TURNED_BACK[turn],
+    TURNED_BACK[rotation],
     interlaced && 'setfield=tff',
     hdr ? `format=yuv420p10le,${HLG}` : 'format=yuv420p',
   ];
   return [
-    `color=s=${BITS}x2:${clock},geq=lum='16+219*mod(floor(N/2^X),2)':cb=128:cr=128,scale=${half}:flags=neighbor,setsar=1[bars]`,
-    `testsrc2=s=${half}:${clock}${noisy ? ',noise=alls=40:allf=t' : ''}[scene]`,
+    `color=s=${BITS}x2:${timestamps},geq=lum='16+219*mod(floor(N/2^X),2)':cb=128:cr=128,scale=${half}:flags=neighbor,setsar=1[bars]`,
+    `testsrc2=s=${half}:${timestamps}${noisy ? ',noise=alls=40:allf=t' : ''}[scene]`,
     `[bars][scene]${filters.filter(Boolean).join(',')}`,
   ].join(';');
 }
@@ -111,7 +119,7 @@ const soundGraph = ({ seconds, sampleRate, soundFrom, soundGap }) =>
     .join(',');
 
 export function makeSource(source) {
-  const { ending, codec, sound, turn, editListFrom } = source;
+  const { ending, codec, sound, rotation, editListFrom } = source;
   const name = `source.${ending}`;
   const muxing = [
     source.tickAFrame ? `-video_track_timescale ${source.rate}` : '',
@@ -128,8 +136,10 @@ export function makeSource(source) {
   );
   // A cut without encoding hides the frames before it behind an edit list.
   const reading = [
-    turn ? `-display_rotation ${turn}` : '',
+    rotation ? `-display_rotation ${rotation}` : '',
     editListFrom ? `-ss ${editListFrom}` : '',
   ];
-  return turn || editListFrom ? clip(name, ...reading, ['-i', file], '-c copy', ...muxing) : file;
+  return rotation || editListFrom
+    ? clip(name, ...reading, ['-i', file], '-c copy', ...muxing)
+    : file;
 }

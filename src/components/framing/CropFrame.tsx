@@ -8,12 +8,12 @@ import { fitting } from '../player/zoom';
 import { Draggable } from '../range/Draggable';
 import { Glyph } from '../ui/Glyph';
 import { RULE, TARGET, YELLOW } from '../ui/theme';
-import { draggedTo, frameOf, scaled, type Turn } from './frameEditing';
+import { draggedTo, frameOf, scaled, type Rotation } from './frameEditing';
 
 interface Props {
   /** Before the turn. */
   picture: Size;
-  turn: Turn;
+  rotation: Rotation;
   crop: Crop;
   /** The preview, in whose middle all of the picture is shown. */
   stage: Size;
@@ -27,12 +27,12 @@ const STEP_PCT = 5;
 const ARROWS = { x: ['chevron-left', 'chevron-right'], y: ['chevron-up', 'chevron-down'] };
 
 /** The frame over a preview, with the rest dimmed. A drag redraws only this, until it is released. */
-export function CropFrame({ picture, turn, crop, stage, onChange, onTap }: Props) {
+export function CropFrame({ picture, rotation, crop, stage, onChange, onTap }: Props) {
   const [heldPct, setHeldPct] = useState<number | null>(null);
   // The finger can lift before React has rendered its last move.
   const lastHeld = useRef(crop.atPct);
   const atPct = heldPct ?? crop.atPct;
-  const { whole, frame, axis, room } = frameOf(picture, { turn, crop: { ...crop, atPct } });
+  const { whole, frame, axis, room } = frameOf(picture, { rotation, crop: { ...crop, atPct } });
   const scale = fitting(whole, stage);
   const roomDp = room * scale;
   const movable = onChange !== undefined && roomDp >= 1;
@@ -61,7 +61,7 @@ export function CropFrame({ picture, turn, crop, stage, onChange, onTap }: Props
     return <View style={[styles.stage, styles.untouched]}>{marks}</View>;
   }
 
-  const place = (pct: number) => onChange({ turn, crop: { ...crop, atPct: pct } });
+  const place = (pct: number) => onChange({ rotation, crop: { ...crop, atPct: pct } });
   // More than the frame takes the finger, since it can be narrower than one. The bars beside an
   // upright picture are left to scroll the page.
   const barWidth = across ? 0 : (stage.width - Math.max(TARGET, framed.width)) / 2;

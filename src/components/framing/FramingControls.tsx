@@ -3,12 +3,12 @@ import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import { TouchableRipple, useTheme } from 'react-native-paper';
 import type { Framing } from '../../utils/media/plan/framing';
 import type { Size } from '../../utils/media/source/facts';
-import { describeTurn, formatShape } from '../../utils/text/framing';
+import { describeRotation, formatShape } from '../../utils/text/framing';
 import { fitting } from '../player/zoom';
 import { AppText } from '../ui/AppText';
 import { Glyph } from '../ui/Glyph';
 import { BLACK, OUTLINED, TARGET, YELLOW } from '../ui/theme';
-import { scaled, SHAPES, turnedOn, turnedSize, withShape } from './frameEditing';
+import { scaled, SHAPES, turnedOn, rotatedSize, withShape } from './frameEditing';
 
 interface Props {
   picture: Size;
@@ -44,7 +44,7 @@ function Face({
 export function FramingControls({ picture, framing, onChange }: Props) {
   const { colors, dark } = useTheme();
   const marginHorizontal = Math.min(0, (useWindowDimensions().width - MARGINS - LINE_WIDTH) / 2);
-  const turn = framing?.turn ?? 0;
+  const rotation = framing?.rotation ?? 0;
   const nameOf = (shape?: Size | null) => (shape ? formatShape(shape) : 'Original');
   // Yellow alone is faint on a light ground.
   const marked = { backgroundColor: YELLOW, borderColor: dark ? YELLOW : BLACK };
@@ -52,7 +52,7 @@ export function FramingControls({ picture, framing, onChange }: Props) {
     <View style={[styles.row, { marginHorizontal }]}>
       <TouchableRipple
         role="button"
-        aria-label={`Turn right${turn ? `, ${describeTurn(turn)}` : ''}`}
+        aria-label={`Turn right${rotation ? `, ${describeRotation(rotation)}` : ''}`}
         onPress={() => onChange(turnedOn(framing))}
         style={[styles.target, { borderColor: colors.outlineVariant }]}
       >
@@ -63,7 +63,7 @@ export function FramingControls({ picture, framing, onChange }: Props) {
       <View role="radiogroup" aria-label="Shape" style={styles.shapes}>
         {[null, ...SHAPES].map(shape => {
           const chosen = nameOf(shape) === nameOf(framing?.crop?.shape);
-          const drawn = shape ?? turnedSize(picture, turn);
+          const drawn = shape ?? rotatedSize(picture, rotation);
           return (
             <TouchableRipple
               key={nameOf(shape)}

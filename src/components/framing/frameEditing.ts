@@ -3,7 +3,7 @@ import { clamp } from '../../utils/media/numbers';
 import { cropRect, type Framing } from '../../utils/media/plan/framing';
 import type { Size } from '../../utils/media/source/facts';
 
-export type Turn = Framing['turn'];
+export type Rotation = Framing['rotation'];
 type Axis = 'x' | 'y';
 
 export const SHAPES: readonly Size[] = [
@@ -16,10 +16,10 @@ export const SHAPES: readonly Size[] = [
 export const MIDDLE_PCT = 50;
 /** A frame that is dragged this near to the middle rests on it. */
 const SNAP_DP = 3;
-const NEXT_TURN = { 0: 90, 90: 180, 180: 270, 270: 0 } as const;
+const NEXT_ROTATION = { 0: 90, 90: 180, 180: 270, 270: 0 } as const;
 
-export const turnedSize = ({ width, height }: Size, turn: Turn): Size =>
-  turn % 180 ? { width: height, height: width } : { width, height };
+export const rotatedSize = ({ width, height }: Size, rotation: Rotation): Size =>
+  rotation % 180 ? { width: height, height: width } : { width, height };
 
 export const scaled = ({ width, height }: Size, scale: number): Size => ({
   width: width * scale,
@@ -28,7 +28,7 @@ export const scaled = ({ width, height }: Size, scale: number): Size => ({
 
 /** The frame in the picture's own pixels, once that is turned. Without a crop, it is all of them. */
 export function frameOf(picture: Size, framing: Framing | undefined) {
-  const whole = turnedSize(picture, framing?.turn ?? 0);
+  const whole = rotatedSize(picture, framing?.rotation ?? 0);
   const frame = framing?.crop ? cropRect(whole, framing.crop) : { x: 0, y: 0, ...whole };
   const room = { x: whole.width - frame.width, y: whole.height - frame.height };
   const axis: Axis = room.x >= room.y ? 'x' : 'y';
@@ -36,20 +36,21 @@ export function frameOf(picture: Size, framing: Framing | undefined) {
 }
 
 /** Settings without a turn or a crop have no framing, so they are those of any other job. */
-const unlessPlain = (framing: Framing) => (framing.turn || framing.crop ? framing : undefined);
+const unlessUnframed = (framing: Framing) =>
+  framing.rotation || framing.crop ? framing : undefined;
 
 /** The frame keeps its shape, and goes to the middle of what is now another picture. */
 export const turnedOn = (framing: Framing | undefined) =>
-  unlessPlain({
-    turn: NEXT_TURN[framing?.turn ?? 0],
+  unlessUnframed({
+    rotation: NEXT_ROTATION[framing?.rotation ?? 0],
     crop: framing?.crop ? { ...framing.crop, atPct: MIDDLE_PCT } : null,
   });
 
 /** Null is the picture's own shape. A frame keeps its place for as long as it moves the same way. */
 export function withShape(picture: Size, framing: Framing | undefined, shape: Size | null) {
-  const next = { turn: framing?.turn ?? 0, crop: shape && { shape, atPct: MIDDLE_PCT } };
+  const next = { rotation: framing?.rotation ?? 0, crop: shape && { shape, atPct: MIDDLE_PCT } };
   const stays = frameOf(picture, framing).axis === frameOf(picture, next).axis;
-  return unlessPlain(
+  return unlessUnframed(
     shape && framing?.crop && stays ? { ...next, crop: { ...framing.crop, shape } } : next,
   );
 }

@@ -26,7 +26,7 @@ interface Props {
  * Whether the picture turns with the view that holds it. On Android it is always drawn on a
  * SurfaceView, which ignores a rotation: the library takes `viewType`, and does nothing with it.
  */
-export const PLAYER_TURNS = Platform.OS !== 'android';
+export const PLAYER_ROTATES = Platform.OS !== 'android';
 
 /** iOS reports no seek to where it already is. */
 const SEEK_PATIENCE_MS = 500;

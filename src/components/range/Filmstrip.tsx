@@ -3,7 +3,7 @@ import { Image, StyleSheet, View } from 'react-native';
 import type { Framing } from '../../utils/media/plan/framing';
 import type { Size } from '../../utils/media/source/facts';
 import { frameOf, scaled } from '../framing/frameEditing';
-import { turnedStyle } from '../framing/turnedStyle';
+import { rotatedStyle } from '../framing/rotatedStyle';
 import { useColours } from '../ui/theme';
 
 interface Props {
@@ -22,7 +22,7 @@ function covering(cell: Size, picture: Size, framing: Framing) {
   const scale = Math.max(cell.width / frame.width, cell.height / frame.height);
   const x = cell.width / 2 - (frame.x + frame.width / 2) * scale;
   const y = cell.height / 2 - (frame.y + frame.height / 2) * scale;
-  return turnedStyle({ x, y, ...scaled(whole, scale) }, framing.turn);
+  return rotatedStyle({ x, y, ...scaled(whole, scale) }, framing.rotation);
 }
 
 /** Frames side by side, as they will come out. */

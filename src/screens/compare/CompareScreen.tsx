@@ -9,7 +9,7 @@ import { EmptyState } from '../../components/ui/EmptyState';
 import { IconAction } from '../../components/ui/IconAction';
 import { Screen } from '../../components/ui/Screen';
 import type { StackProps } from '../../navigators/routes';
-import { useAppSelector, useDeviceFacts, type Clip } from '../../store/hooks';
+import { useAppSelector, useDeviceFacts, type Viewable } from '../../store/hooks';
 import { selectSourceClip } from '../../store/sources';
 import type { DoneJob } from '../../store/storage/format';
 import { plannedSource, sameFrame, type JobPlan } from '../../utils/media/output';
@@ -36,7 +36,7 @@ interface Props {
   job: DoneJob;
   made: Size;
   /** The source as it was framed, and its size. */
-  before: Clip;
+  before: Viewable;
   framed: Size;
   /** Null where the source's own file would not show it as framed. */
   beforeUrl: string | null;
@@ -71,7 +71,7 @@ function Compare({ job, made, before, beforeUrl, framed, plan, onBack }: Props) 
   }
 
   const sides = useMemo((): FramePairRequest => {
-    const shot = (clip: Clip, size: Size, ms: number) => ({
+    const shot = (clip: Viewable, size: Size, ms: number) => ({
       clip,
       request: { atMs: ms, shortSide: shortSide(drawable(size)), exact: true },
     });

@@ -1,5 +1,5 @@
 import { useEffect, useState } from 'react';
-import { useDeviceFacts, type Clip, type FrameRequest, type Loan } from '../../store/hooks';
+import { useDeviceFacts, type Viewable, type FrameRequest, type Loan } from '../../store/hooks';
 import { asFailure, type FailureCode } from '../../utils/media/failure';
 
 /** The debounce: no frame is read while the slider moves. */
@@ -7,7 +7,7 @@ const SETTLE_MS = 150;
 
 export type FramePairRequest = [SideRequest, SideRequest];
 interface SideRequest {
-  clip: Clip;
+  clip: Viewable;
   request: FrameRequest;
 }
 

@@ -5,15 +5,15 @@ import { Player } from '../../components/player/Player';
 import { Preview } from '../../components/player/Preview';
 import { useLargeText } from '../../components/ui/largeText';
 import { Remark } from '../../components/ui/Remark';
-import type { Clip } from '../../store/hooks';
-import { posterTimeMs } from '../../utils/media/job/read/still';
+import type { Viewable } from '../../store/hooks';
+import { posterTimeMs } from '../../utils/media/job/still';
 import { clamp } from '../../utils/media/numbers';
 import type { Size } from '../../utils/media/source/facts';
 import { usePlayback } from './usePlayback';
 import { useStills } from './useStills';
 
 interface Props {
-  clip: Clip;
+  clip: Viewable;
   /** What the player reads. Null for a framed clip, of which only a copy shows the picture. */
   url: string | null;
   /** Null for a file that has only sound. */

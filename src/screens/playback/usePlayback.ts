@@ -1,5 +1,5 @@
 import { useEffect, useState } from 'react';
-import { useDeviceFacts, type Clip, type Loan, type PickedVideo } from '../../store/hooks';
+import { useDeviceFacts, type Viewable, type Loan, type PickedVideo } from '../../store/hooks';
 import { asFailure } from '../../utils/media/failure';
 import { PREVIEW_MS } from '../../utils/media/job/preview';
 import { failureMessage } from '../../utils/text/messages';
@@ -10,7 +10,7 @@ const COPY_INSTEAD = `${COPY} The player couldn't open the file itself.`;
 const NOT_EVEN_A_COPY = "The player couldn't open this video, nor a preview of it.";
 
 /** A video of the gallery is read only if it needs a preview copy. */
-export type Playable = Clip | { video: PickedVideo };
+export type Playable = Viewable | { video: PickedVideo };
 
 /**
  * What to play: the file itself, or a small copy where the player cannot play that. The copy is
@@ -35,7 +35,7 @@ export function usePlayback(clip: Playable, fileUrl: string | null, focused = tr
     }
     const stop = new AbortController();
     let held: Loan | undefined;
-    const read = async (): Promise<Clip> =>
+    const read = async (): Promise<Viewable> =>
       'source' in clip || 'outputName' in clip
         ? clip
         : { ...clip, source: await inspect(clip.video, stop.signal) };

@@ -1,5 +1,5 @@
 import { useEffect, useRef, useState } from 'react';
-import { useDeviceFacts, type Clip, type FrameRequest, type Loan } from '../../store/hooks';
+import { useDeviceFacts, type Viewable, type FrameRequest, type Loan } from '../../store/hooks';
 
 const SHORT_SIDE = 480;
 
@@ -10,7 +10,7 @@ type Moment = Pick<FrameRequest, 'atMs' | 'exact'>;
  * at a time, and then the latest that was asked for. `urls` are the last two, the newest last.
  * `exactMs` is the newest one's time, unless it is only a keyframe near that.
  */
-export function useStills(clip: Clip) {
+export function useStills(clip: Viewable) {
   const { frame } = useDeviceFacts();
   const [shown, setShown] = useState({ urls: [] as string[], exactMs: null as number | null });
   const ask = useRef<((moment: Moment) => void) | null>(null);

@@ -3,7 +3,7 @@ import { Image, StyleSheet } from 'react-native';
 import { Glyph } from '../../components/ui/Glyph';
 import { BLACK } from '../../components/ui/theme';
 import type { PickedVideo } from '../../store/hooks';
-import { posterTimeMs } from '../../utils/media/job/read/still';
+import { posterTimeMs } from '../../utils/media/job/still';
 import type { Facts } from '../../utils/media/source/facts';
 import { TRAITS, type Tool } from '../../utils/media/tools/catalogue';
 import { TOOL_ICONS } from '../tools/icons';

@@ -37,7 +37,7 @@ export function AudioForm({ context, earlier }: FormProps<'audio'>) {
       />
     );
   }
-  const hasSound = only !== null && only.source.sounds.length > 0;
+  const hasSound = only !== null && only.source.audioTracks.length > 0;
   return (
     <ToolFrame
       {...context}

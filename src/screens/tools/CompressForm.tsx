@@ -8,7 +8,7 @@ import { Remark } from '../../components/ui/Remark';
 import { isReady } from '../../store/form';
 import { useAppSelector } from '../../store/hooks';
 import type { Span } from '../../utils/media/plan/span';
-import { shortSide, soundUnreadable } from '../../utils/media/source/facts';
+import { shortSide, audioUnreadable } from '../../utils/media/source/facts';
 import {
   PRESETS,
   settingsFor,
@@ -82,7 +82,7 @@ export function CompressForm({ context, earlier }: FormProps<'compress'>) {
       return 'Same look';
     }
     // Sound that cannot be read has to be muted, so that is the size to expect.
-    const muted = mute || (!!only && soundUnreadable(only.source));
+    const muted = mute || (!!only && audioUnreadable(only.source));
     const outputs =
       each === preset && outlook.resolved
         ? outlook.outputs

@@ -10,7 +10,7 @@ interface Props {
 
 export function MuteRow({ items, mute, onChange }: Props) {
   const source = onlyVideo(items)?.source;
-  const silent = source?.sounds.length === 0 && source.unreadableSounds.length === 0;
+  const silent = source?.audioTracks.length === 0 && source.unreadableAudio.length === 0;
   return (
     <SettingRow
       title="Mute"

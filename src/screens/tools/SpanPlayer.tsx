@@ -3,8 +3,8 @@ import { useEffect, useImperativeHandle, useMemo, useRef, useState, type Ref } f
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import { CropFrame } from '../../components/framing/CropFrame';
 import { frameOf } from '../../components/framing/frameEditing';
-import { turnedStyle } from '../../components/framing/turnedStyle';
-import { Player, PLAYER_TURNS, type PlayerHandle } from '../../components/player/Player';
+import { rotatedStyle } from '../../components/framing/rotatedStyle';
+import { Player, PLAYER_ROTATES, type PlayerHandle } from '../../components/player/Player';
 import { Preview } from '../../components/player/Preview';
 import { useSideways } from '../../components/ui/useSideways';
 import type { ReadyItem } from '../../store/form';
@@ -53,14 +53,17 @@ function useStageHeight(shown: Size | undefined, cropping: boolean) {
 export function SpanPlayer({ ref, clip, span, framingEdit, onTime, onPause }: Props) {
   const picture = clip.source.video?.picture;
   const framing = framingEdit?.framing;
-  const turn = framing?.turn ?? 0;
+  const rotation = framing?.rotation ?? 0;
   // Android's SurfaceView ignores a rotation, so there a rotated preview copy is played.
-  const copyTurn = PLAYER_TURNS ? 0 : turn;
+  const copyRotation = PLAYER_ROTATES ? 0 : rotation;
   const played = useMemo(
-    () => ({ video: clip.video, source: framed(clip.source, { turn: copyTurn, crop: null }) }),
-    [clip, copyTurn],
+    () => ({
+      video: clip.video,
+      source: framed(clip.source, { rotation: copyRotation, crop: null }),
+    }),
+    [clip, copyRotation],
   );
-  const playback = usePlayback(played, copyTurn ? null : clip.video.previewUrl, useIsFocused());
+  const playback = usePlayback(played, copyRotation ? null : clip.video.previewUrl, useIsFocused());
   const [stageWidth, setStageWidth] = useState(0);
   const stills = useStills(clip);
   const player = useRef<PlayerHandle>(null);
@@ -147,12 +150,12 @@ export function SpanPlayer({ ref, clip, span, framingEdit, onTime, onPause }: Pr
   const cropping = framingEdit?.pane === 'crop';
   const stageHeight = useStageHeight(picture && frameOf(picture, framing).whole, cropping);
   const stage = { width: stageWidth, height: stageHeight };
-  const turned = turn ? turnedStyle(stage, turn) : undefined;
+  const rotated = rotation ? rotatedStyle(stage, rotation) : undefined;
   const onPress = playing ? onPause : play;
   const frame = picture && framing?.crop && (
     <CropFrame
       picture={picture}
-      turn={turn}
+      rotation={rotation}
       crop={framing.crop}
       stage={stage}
       onChange={cropping ? framingEdit.onChange : undefined}
@@ -167,14 +170,14 @@ export function SpanPlayer({ ref, clip, span, framingEdit, onTime, onPause }: Pr
       note={playback.note}
       button={playing ? (ready ? 'pause' : 'wait') : 'play'}
       onPress={onPress}
-      stillStyle={turned}
+      stillStyle={rotated}
       overlay={frame}
       overlayTakesTouch={cropping && Boolean(frame)}
       onWidth={setStageWidth}
       style={{ height: stageHeight }}
     >
       {url !== null && (
-        <View collapsable={false} style={(PLAYER_TURNS && turned) || StyleSheet.absoluteFill}>
+        <View collapsable={false} style={(PLAYER_ROTATES && rotated) || StyleSheet.absoluteFill}>
           <Player
             key={url}
             ref={player}

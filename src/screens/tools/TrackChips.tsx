@@ -1,6 +1,6 @@
 import { Chips, type Choice } from '../../components/ui/Chips';
 import { Section } from '../../components/ui/Section';
-import { mainSounds } from '../../utils/media/plan/sound';
+import { mainAudio } from '../../utils/media/plan/audio';
 import type { AudioTrack, Facts } from '../../utils/media/source/facts';
 import { TRAITS, type ToolRequest } from '../../utils/media/tools/catalogue';
 
@@ -15,12 +15,12 @@ const describe = ({ language, channels }: AudioTrack) =>
 
 /** The choice of sound, where a video has more than one track. */
 export function TrackChips({ source, request: { tool, settings }, onChoose }: Props) {
-  if (source.sounds.length < 2 || ('mute' in settings && settings.mute)) {
+  if (source.audioTracks.length < 2 || ('mute' in settings && settings.mute)) {
     return null;
   }
-  const [main, ...mixedIn] = mainSounds(source);
+  const [main, ...mixedIn] = mainAudio(source);
   const together = TRAITS[tool].keepsAllTracks ? 'All tracks' : mixedIn.length > 0 && 'Mixed';
-  const tracks = source.sounds.map<Choice<number | null>>(sound => ({
+  const tracks = source.audioTracks.map<Choice<number | null>>(sound => ({
     value: !together && sound === main ? null : sound.number,
     label: `Track ${sound.number}`,
     caption: describe(sound),

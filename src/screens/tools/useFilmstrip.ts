@@ -1,5 +1,5 @@
 import { useEffect, useState } from 'react';
-import { useDeviceFacts, type Clip, type Loan } from '../../store/hooks';
+import { useDeviceFacts, type Viewable, type Loan } from '../../store/hooks';
 import { lengthMs, type Span } from '../../utils/media/plan/span';
 
 const FRAMES = 6;
@@ -10,7 +10,7 @@ const EXACT_BELOW_MS = 5000;
 const UNREAD: (string | null)[] = Array(FRAMES).fill(null);
 
 /** Frames from across `view`, as they arrive. Null is one that is still to come, and '' one that failed. */
-export function useFilmstrip(clip: Clip, view: Span): readonly (string | null)[] {
+export function useFilmstrip(clip: Viewable, view: Span): readonly (string | null)[] {
   const { frame } = useDeviceFacts();
   const [urls, setUrls] = useState(UNREAD);
 

@@ -1,7 +1,7 @@
 import { useDeviceFacts } from '../../store/hooks';
 import { asFailure, Failure } from '../../utils/media/failure';
 import { outputOf } from '../../utils/media/output';
-import type { CutPoint } from '../../utils/media/plan/cutPoints';
+import type { SplitPoint } from '../../utils/media/plan/splitPoints';
 import type { Facts } from '../../utils/media/source/facts';
 import type { CompressSettings } from '../../utils/media/tools/compress';
 import { draftParts, factsBetween, split } from '../../utils/media/tools/parts';
@@ -9,7 +9,12 @@ import { onlyVideo, type Outlook } from './outlook';
 import { useReading } from './useReading';
 
 /** Until the cut points have been read, there is a draft of all the parts, and no request. */
-function planParts(source: Facts, settings: CompressSettings, count: number, points?: CutPoint[]) {
+function planParts(
+  source: Facts,
+  settings: CompressSettings,
+  count: number,
+  points?: SplitPoint[],
+) {
   try {
     const { whole, parts } = points
       ? split(factsBetween(source, points), settings, count, points)
@@ -22,12 +27,12 @@ function planParts(source: Facts, settings: CompressSettings, count: number, poi
 
 /** The outlook of one file, or of `count` parts. The source is read once for a span, so a new count shows at once. */
 export function useParts(one: Outlook, settings: CompressSettings, count: number): Outlook {
-  const { cutPoints } = useDeviceFacts();
+  const { splitPoints } = useDeviceFacts();
   const only = count > 1 ? onlyVideo(one.items) : null;
   const { span } = settings;
   const reading = useReading(
     span,
-    only && (signal => cutPoints(only.video, only.source, span, signal)),
+    only && (signal => splitPoints(only.video, only.source, span, signal)),
   );
   if (!only) {
     return one;

@@ -14,7 +14,7 @@ import { RequestSchema, TOOLS } from '../../utils/media/tools/catalogue';
 import { CompressSchema, FIXED_PRESETS } from '../../utils/media/tools/compress';
 import { FreeSpaceSchema, NotesSchema, ReplacementSchema } from './replacementFormat';
 import { jobFromVersion1, prefsFromVersion1 } from './version1';
-import { inHandFromVersion3 } from './version3';
+import { inHandFromVersion3, jobFromVersion3 } from './version3';
 
 const VERSION = 4;
 
@@ -155,7 +155,7 @@ export const decoder =
   };
 
 /** Each gives null for an entry that is damaged, or of a later version. */
-export const decodeJob = decoder(JobSchema, { 1: jobFromVersion1 });
+export const decodeJob = decoder(JobSchema, { 1: jobFromVersion1, 3: jobFromVersion3 });
 export const decodePrefs = decoder(PrefsSchema, { 1: prefsFromVersion1 });
 export const decodeInHand = decoder(InHandSchema, { 3: inHandFromVersion3 });
 export const decodeFreeSpace = decoder(FreeSpaceSchema);

@@ -9,6 +9,26 @@ import { ReasonSchema, type Replacement } from './replacementFormat';
 
 const BATCH_ID = 'freeing';
 
+const JobSchema = v.looseObject({
+  request: v.looseObject({
+    settings: v.looseObject({
+      framing: v.optional(v.looseObject({ turn: v.number() })),
+      part: v.optional(v.looseObject({ soundBps: v.number() })),
+    }),
+  }),
+});
+
+export function jobFromVersion3(value: unknown): unknown {
+  const { request, ...job } = v.parse(JobSchema, value);
+  const { framing, part } = request.settings;
+  const settings = {
+    ...request.settings,
+    ...(framing && { framing: { ...framing, rotation: framing.turn } }),
+    ...(part && { part: { ...part, audioBps: part.soundBps } }),
+  };
+  return { ...job, request: { ...request, settings } };
+}
+
 const InHandSchema = v.looseObject({
   batches: v.array(v.looseObject({ id: v.string(), several: v.boolean(), orders: v.unknown() })),
 });

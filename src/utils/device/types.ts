@@ -4,7 +4,7 @@ import type { Container } from '../media/formats';
 import type { Made } from '../media/job/output/made';
 import type { Progress } from '../media/job/task';
 import type { JobPlan } from '../media/output';
-import type { CutPoint } from '../media/plan/cutPoints';
+import type { SplitPoint } from '../media/plan/splitPoints';
 import type { Span } from '../media/plan/span';
 import type { Facts } from '../media/source/facts';
 import type { ToolRequest } from '../media/tools/catalogue';
@@ -63,7 +63,7 @@ export interface Picker {
 }
 
 /** What pictures can be taken from: a picked video, or one of our outputs. */
-export type Clip = { video: PickedVideo; source: Facts } | { outputName: string };
+export type Viewable = { video: PickedVideo; source: Facts } | { outputName: string };
 
 /** The address of a temporary file. Whoever asked for it releases it. */
 export interface Loan {
@@ -97,12 +97,12 @@ export interface Media {
     signal: AbortSignal,
   ): Promise<JobPlan>;
   /** Where a span can be cut into parts. It reads every packet of it. Null is the whole video. */
-  cutPoints(
+  splitPoints(
     video: PickedVideo,
     source: Facts,
     span: Span | null,
     signal: AbortSignal,
-  ): Promise<CutPoint[]>;
+  ): Promise<SplitPoint[]>;
   /** The times of the keyframes within some seconds of `nearMs`. */
   keyframes(
     video: PickedVideo,
@@ -111,9 +111,9 @@ export interface Media {
     signal: AbortSignal,
   ): Promise<number[]>;
   /** One frame as an image: upright, and in standard colour. */
-  frame(clip: Clip, request: FrameRequest, signal: AbortSignal): Promise<Loan>;
+  frame(clip: Viewable, request: FrameRequest, signal: AbortSignal): Promise<Loan>;
   /** A small MP4 of up to 30 s from `startMs`, for a file that the player cannot play. */
-  preview(clip: Clip, startMs: number, signal: AbortSignal): Promise<Loan>;
+  preview(clip: Viewable, startMs: number, signal: AbortSignal): Promise<Loan>;
   /** Puts a checked output under its name, never over another file, and a thumbnail under the job's id. */
   produce(work: Work, onProgress: (progress: Progress) => void, signal: AbortSignal): Promise<Made>;
 }

@@ -130,5 +130,5 @@ export const containerOfName = (name: string): Container | undefined =>
   CONTAINERS.find(container => name.toLowerCase().endsWith(`.${container}`));
 
 /** Whether the format holds sound in this codec as it is. */
-export const copiesSound = (format: Format, codec: string): boolean =>
+export const copiesAudio = (format: Format, codec: string): boolean =>
   format.copies.audio.includes(codec.replace(/^pcm_.*/, 'pcm'));

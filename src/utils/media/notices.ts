@@ -56,15 +56,15 @@ const WITH_VALUES = [
   valued('UNFINISHED_RECORDING', { durationMs: v.number() }),
 ] as const;
 
-type PlainCode = Exclude<Code, v.InferOutput<(typeof WITH_VALUES)[number]>['code']>;
+type BareCode = Exclude<Code, v.InferOutput<(typeof WITH_VALUES)[number]>['code']>;
 
-const PLAIN_CODES = Object.keys(KINDS).filter((code): code is PlainCode =>
+const BARE_CODES = Object.keys(KINDS).filter((code): code is BareCode =>
   WITH_VALUES.every(({ entries }) => entries.code.literal !== code),
 );
 
 export const NoticeSchema = v.variant('code', [
   ...WITH_VALUES,
-  v.object({ code: v.picklist(PLAIN_CODES) }),
+  v.object({ code: v.picklist(BARE_CODES) }),
 ]);
 
 export type Notice = v.InferOutput<typeof NoticeSchema>;

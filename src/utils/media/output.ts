@@ -4,7 +4,7 @@ import { isLoss, type Notice } from './notices';
 import { clamp } from './numbers';
 import { estimatedBytes, storageNeeded, videoBps } from './plan/estimate';
 import { noticesOf } from './plan/notices';
-import { dropsFrames, outputPicture, outputSound, planDurationMs, type Plan } from './plan/plan';
+import { dropsFrames, outputVideo, outputAudio, planDurationMs, type Plan } from './plan/plan';
 import { SAME_FRAME_MS, type Span } from './plan/span';
 import type { Purpose } from './plan/spec';
 import type { Facts, Hdr, Size } from './source/facts';
@@ -48,9 +48,9 @@ export interface Output {
 }
 
 export function outputOf(plan: JobPlan): Output {
-  const { purpose, container, source, span, video, sounds, limitBytes } = plan;
+  const { purpose, container, source, span, video, audioTracks, limitBytes } = plan;
   const notices = noticesOf(plan);
-  const copiesAudio = sounds.every(({ copy }) => copy);
+  const copiesAudio = audioTracks.every(({ copy }) => copy);
   return {
     purpose,
     container,
@@ -60,17 +60,17 @@ export function outputOf(plan: JobPlan): Output {
     workingBytes: storageNeeded(plan),
     durationMs: planDurationMs(plan),
     span,
-    isTrimmed: plan.isPart,
+    isTrimmed: plan.isTrimmed,
     capturedAt: source.capturedAt,
     hasLocation: !!plan.archival?.place,
     video: video && {
-      ...outputPicture(video),
+      ...outputVideo(video),
       bitrateBps: videoBps(plan),
       copied: video.copy,
       frames: video.frames,
     },
-    audio: sounds[0]
-      ? { bitrateBps: outputSound(sounds[0]).bitrateBps, copied: copiesAudio }
+    audio: audioTracks[0]
+      ? { bitrateBps: outputAudio(audioTracks[0]).bitrateBps, copied: copiesAudio }
       : null,
     notices,
     lossless: !!video?.copy && copiesAudio && !notices.some(isLoss),
@@ -88,7 +88,7 @@ export function sameFrame({ video, span }: JobPlan, atMs: number) {
   }
   const { firstMs, lastMs } = video.frames;
   // Where frames were dropped, only those of the output can be compared.
-  const kept = { ...video.from, frameRate: outputPicture(video).frameRate };
+  const kept = { ...video.from, frameRate: outputVideo(video).frameRate };
   const sourceMs = earlyInFrame(kept, clamp(span.startMs + atMs, firstMs, lastMs), firstMs);
   // Of the steady frames that one of the output stands for, it is the last one by its middle.
   const thinned = !video.copy && dropsFrames(video) && !video.from.hasPauses;

@@ -1,16 +1,16 @@
 import type { Framing } from '../media/plan/framing';
 import type { Size } from '../media/source/facts';
 
-const TURNS = { 90: 'turned right', 180: 'turned 180°', 270: 'turned left' };
+const ROTATIONS = { 90: 'turned right', 180: 'turned 180°', 270: 'turned left' };
 
 export const formatShape = ({ width, height }: Size): string => `${width}:${height}`;
 
-export const describeTurn = (turn: keyof typeof TURNS): string => TURNS[turn];
+export const describeRotation = (rotation: keyof typeof ROTATIONS): string => ROTATIONS[rotation];
 
 /** Such as `cropped to 9:16` and `turned right`. */
 export const framingFacts = (framing: Framing | undefined): string[] => [
   ...(framing?.crop ? [`cropped to ${formatShape(framing.crop.shape)}`] : []),
-  ...(framing?.turn ? [describeTurn(framing.turn)] : []),
+  ...(framing?.rotation ? [describeRotation(framing.rotation)] : []),
 ];
 
 /** Where a frame lies that moves `across` the picture, or else down it. */

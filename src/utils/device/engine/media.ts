@@ -1,12 +1,12 @@
 import { exists, moveFile } from '@dr.pogodin/react-native-fs';
 import { Failure } from '../../media/failure';
-import { readCutPoints } from '../../media/job/read/cutPoints';
+import { readSplitPoints } from '../../media/job/read/splitPoints';
 import { readKeyframes } from '../../media/job/read/packets';
 import { inspect, readHead } from '../../media/job/read/inspect';
 import { resolvePlan } from '../../media/job/read/resolve';
 import { writePreview } from '../../media/job/preview';
 import { produce } from '../../media/job/produce';
-import { writeStill } from '../../media/job/read/still';
+import { writeStill } from '../../media/job/still';
 import {
   fileUrl,
   makeFolder,
@@ -67,8 +67,8 @@ export const media = mediaOver({
   resolve: async (video, source, request, signal) =>
     resolvePlan(await readerOf(video, signal), source, request),
 
-  cutPoints: async (video, source, span, signal) =>
-    readCutPoints(await readerOf(video, signal), source, span),
+  splitPoints: async (video, source, span, signal) =>
+    readSplitPoints(await readerOf(video, signal), source, span),
 
   keyframes: async (video, source, nearMs, signal) =>
     readKeyframes(platform, { ...(await readerOf(video, signal)), source, nearMs }),

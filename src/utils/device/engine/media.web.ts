@@ -13,8 +13,8 @@ export const media = mediaOver({
   inspect: (file, signal) => call(file, { name: 'inspect' }, signal),
   resolve: (video, source, request, signal) =>
     call(video, { name: 'resolve', source, request }, signal),
-  cutPoints: (video, source, span, signal) =>
-    call(video, { name: 'cutPoints', source, span }, signal),
+  splitPoints: (video, source, span, signal) =>
+    call(video, { name: 'splitPoints', source, span }, signal),
   keyframes: (video, source, nearMs, signal) =>
     call(video, { name: 'keyframes', source, nearMs }, signal),
   frame: (file, source, { atMs, shortSide, exact }, signal) =>

@@ -1,14 +1,14 @@
 import { asFailure, Failure } from '../../media/failure';
 import type { JobPlan } from '../../media/output';
 import type { Facts } from '../../media/source/facts';
-import type { Clip, FrameRequest, Loan, Media, PickedVideo } from '../types';
+import type { Viewable, FrameRequest, Loan, Media, PickedVideo } from '../types';
 import { turns } from './turns';
 
 /** A picked video, or one of our outputs. */
 export type MediaFile = PickedVideo | { outputName: string };
 
 /** The core's steps, as one platform runs them. */
-export interface Steps extends Pick<Media, 'resolve' | 'cutPoints' | 'keyframes' | 'produce'> {
+export interface Steps extends Pick<Media, 'resolve' | 'splitPoints' | 'keyframes' | 'produce'> {
   inspect(file: MediaFile, signal: AbortSignal): Promise<Facts>;
   frame(file: MediaFile, source: Facts, request: FrameRequest, signal: AbortSignal): Promise<Loan>;
   preview(file: MediaFile, source: Facts, startMs: number, signal: AbortSignal): Promise<Loan>;
@@ -50,7 +50,7 @@ export function mediaOver(steps: Steps): Media {
     return plan;
   };
 
-  async function open(clip: Clip, signal: AbortSignal): Promise<[MediaFile, Facts]> {
+  async function open(clip: Viewable, signal: AbortSignal): Promise<[MediaFile, Facts]> {
     if ('video' in clip) {
       return [clip.video, clip.source];
     }
@@ -75,8 +75,8 @@ export function mediaOver(steps: Steps): Media {
   return {
     inspect: (video, signal) => read(signal, () => steps.inspect(video, signal)),
     resolve,
-    cutPoints: (video, source, span, signal) =>
-      read(signal, () => steps.cutPoints(video, source, span, signal)),
+    splitPoints: (video, source, span, signal) =>
+      read(signal, () => steps.splitPoints(video, source, span, signal)),
     keyframes: (video, source, nearMs, signal) =>
       read(signal, () => steps.keyframes(video, source, nearMs, signal)),
     frame: (clip, request, signal) =>

@@ -2,8 +2,8 @@ import { exists, readFile, stat, writeFile } from '@dr.pogodin/react-native-fs';
 import { Platform } from 'react-native';
 import { ANDROID_ENCODERS, IOS_ENCODERS } from '../../media/ffmpeg/encoders';
 import type { MediaPlatform } from '../../media/job/platform';
+import { makeFolder, remove, scratchPath } from '../files/folders';
 import { engine } from './engine';
-import { remove, scratchPath } from '../files/folders';
 
 export const platform: MediaPlatform = {
   engine,
@@ -19,6 +19,7 @@ export const platform: MediaPlatform = {
   // Despite the name, RNFS keeps each byte's highest bit.
   read: path => readFile(path, 'ascii'),
   size: async path => ((await exists(path)) ? (await stat(path)).size : null),
+  makeFolder,
   remove,
   everySecond(tick) {
     const timer = setInterval(tick, 1000);

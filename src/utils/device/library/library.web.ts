@@ -1,6 +1,6 @@
 /** The desktop's gallery is a folder, which the host holds. */
 import { asFailure, canRetry } from '../../media/failure';
-import { posterTimeMs } from '../../media/job/read/still';
+import { posterTimeMs } from '../../media/job/still';
 import { tryPlan } from '../../media/tools/catalogue';
 import { settingsFor } from '../../media/tools/compress';
 import { formatCount } from '../../text/units';

@@ -3,17 +3,17 @@ import { formatOf, FORMATS } from '../formats';
 import { maxOf } from '../numbers';
 import { estimatedBytes, frameCount } from '../plan/estimate';
 import { planDurationMs, type Plan, type VideoPlan } from '../plan/plan';
-import { isTurned, shortSide } from '../source/facts';
-import { copiedPicture, seiOutput } from './copiedPicture';
+import { isRotated, shortSide } from '../source/facts';
+import { copiedVideo, seiOutput } from './copiedVideo';
 import {
   displayMatrix,
   frameThreads,
   fromKeyframe,
   ownRotation,
   softwareDecoder,
-  withoutTurnInFrames,
+  withoutOrientationSei,
 } from './decoding';
-import { encodedPicture, pictureChain, samplesOutput } from './encodedPicture';
+import { encodedVideo, videoChain, samplesOutput } from './encodedVideo';
 import { escapeOnce } from './escape';
 import { subtitleArguments, tagArguments } from './extras';
 import {
@@ -27,11 +27,11 @@ import {
 } from './input';
 import { scratchFiles, type EncodingRun, type Run } from './run';
 import { levelsOutput, pairingArguments } from './samples';
-import { soundArguments } from './sound';
+import { audioArguments } from './audio';
 
 /** The most that MP4's index takes for one frame, and besides. */
 const MOOV_BYTES = { frame: 48, header: 32_768 };
-const LATE_SOUND_MS = 1000;
+const LATE_AUDIO_MS = 1000;
 /** How much of the picture is decoded again in software, to check a hardware decoder. */
 const DECODER_CHECK_MS = 300;
 
@@ -46,7 +46,7 @@ const DROP_LAST_PACKET =
 export const openings = ({ plan, pass }: Pick<Run, 'plan' | 'pass'>): 1 | 2 =>
   plan.video &&
   pass !== 1 &&
-  plan.sounds.some(sound => sound.beginsByMs - plan.span.startMs > LATE_SOUND_MS)
+  plan.audioTracks.some(audio => audio.beginsByMs - plan.span.startMs > LATE_AUDIO_MS)
     ? 2
     : 1;
 
@@ -69,13 +69,13 @@ function decoding(run: EncodingRun, url: string): string[] {
     // Deblocking frames that no other frame builds on is wasted when they are shrunk anyway.
     ...(from.picture.width / to.width >= 1.4 && !plain ? ['-skip_loop_filter:v', 'noref'] : []),
     // A copy that is kept stays as its camera stored it, which is quicker, and within every encoder's sizes.
-    ...(archival && isTurned(from.picture)
+    ...(archival && isRotated(from.picture)
       ? ['-noautorotate', ...displayMatrix(from.picture.orientation)]
       : ownRotation(from)),
     ...sourceArguments(source, url, seek?.toMs, [
       ...fromKeyframe(source, from, seek),
-      ...(source.unfinished && source.clock.broadcast ? [DROP_LAST_PACKET] : []),
-      ...(plain ? withoutTurnInFrames(from) : []),
+      ...(source.unfinished && source.timestamps.mpegStream ? [DROP_LAST_PACKET] : []),
+      ...(plain ? withoutOrientationSei(from) : []),
     ]),
   ];
 }
@@ -99,7 +99,7 @@ function moovFirst({ plan, encoder }: Run): string[] {
   const room = Math.ceil(MOOV_BYTES.header + MOOV_BYTES.frame * frameCount(plan));
   const uncounted =
     plan.subtitles.length + plan.chapters.length > 0 ||
-    plan.sounds.some(({ copy, from, to }) => copy && from[0].codec !== to.codec);
+    plan.audioTracks.some(({ copy, from, to }) => copy && from[0].codec !== to.codec);
   const reserves =
     !encoder && !uncounted && plan.limitBytes === null && room < estimatedBytes(plan) * 0.004;
   return reserves ? ['-moov_size', String(room)] : ['-movflags', '+faststart'];
@@ -122,7 +122,7 @@ function muxing(run: Run): string[] {
   // Tee drops chapters.
   if (hasMoov && encoder?.viaTee && plan.chapters.length === 0) {
     return [
-      ...plan.sounds.flatMap(({ copy, from: [{ codec }] }, i) => {
+      ...plan.audioTracks.flatMap(({ copy, from: [{ codec }] }, i) => {
         const tag = codec === 'mp3' && plan.container === 'mov' ? '.mp3' : SAMPLE_ENTRIES[codec];
         return copy && tag ? [`-tag:a:${i}`, tag] : [];
       }),
@@ -147,17 +147,17 @@ function muxing(run: Run): string[] {
 }
 
 /** Takes as many addresses of the source as `openings` says. */
-export function runArguments(run: Run, url: string, soundUrl?: string): string[] {
+export function runArguments(run: Run, url: string, audioUrl?: string): string[] {
   const { plan, encoder, pass, scratchStem } = run;
   const { source, video } = plan;
   const encoding = video && encoder && { ...run, video, encoder };
   const files = scratchFiles(scratchStem);
-  const sounds = pass === 1 ? [] : plan.sounds;
-  const soundInput = soundUrl ? 1 : 0;
+  const audioTracks = pass === 1 ? [] : plan.audioTracks;
+  const audioInput = audioUrl ? 1 : 0;
   const seekMs = plan.seek?.toMs ?? 0;
-  const soundProbing = statesItsTracks(source)
+  const audioProbing = statesItsTracks(source)
     ? []
-    : probingAsFarAs(maxOf(sounds, ({ beginsByMs }) => beginsByMs) - LATE_SOUND_MS);
+    : probingAsFarAs(maxOf(audioTracks, ({ beginsByMs }) => beginsByMs) - LATE_AUDIO_MS);
   const reading = [
     ...[...PREAMBLE, ...damageLimit(plan)],
     // Handing a small picture, or sound, out to many threads costs more than it saves.
@@ -167,14 +167,14 @@ export function runArguments(run: Run, url: string, soundUrl?: string): string[]
     ...(encoding
       ? decoding(encoding, url)
       : [
-          ...(video ? copying(plan, video) : soundProbing),
+          ...(video ? copying(plan, video) : audioProbing),
           ...sourceArguments(source, url, seekMs),
         ]),
-    ...(soundUrl ? [...soundProbing, ...sourceArguments(source, soundUrl, seekMs)] : []),
+    ...(audioUrl ? [...audioProbing, ...sourceArguments(source, audioUrl, seekMs)] : []),
   ];
-  const picture = encoding ? encodedPicture(encoding) : video ? copiedPicture(plan, video) : [];
+  const picture = encoding ? encodedVideo(encoding) : video ? copiedVideo(plan, video) : [];
   // The filters make the cut. This only stops the reading of what is copied, on the source's own clock.
-  const stop = plan.isPart
+  const stop = plan.isTrimmed
     ? ['-t', seconds(Math.max(0, zeroMs(plan)) + planDurationMs(plan) + 1000)]
     : [];
   if (pass === 1) {
@@ -184,15 +184,15 @@ export function runArguments(run: Run, url: string, soundUrl?: string): string[]
     ...reading,
     ...(plan.chapters.length > 0 ? scratchInput(files.chapters, 'ffmetadata') : []),
     ...picture,
-    ...sounds.flatMap((sound, i) => soundArguments(plan, sound, i, soundInput)),
+    ...audioTracks.flatMap((audio, i) => audioArguments(plan, audio, i, audioInput)),
     ...subtitleArguments(plan),
     ...stop,
-    ...tagArguments(plan, soundInput + 1),
+    ...tagArguments(plan, audioInput + 1),
     ...muxing(run),
     ...(encoding && !plan.archival ? samplesOutput(encoding) : []),
     ...(video?.copy && video.userData !== 'strip' ? [...stop, ...seiOutput(run, video)] : []),
-    ...sounds.flatMap((sound, i) =>
-      sound.copy ? [] : levelsOutput(`levels${i}`, files.sourceLevels(i)),
+    ...audioTracks.flatMap((audio, i) =>
+      audio.copy ? [] : levelsOutput(`levels${i}`, files.sourceLevels(i)),
     ),
   ];
 }
@@ -200,7 +200,7 @@ export function runArguments(run: Run, url: string, soundUrl?: string): string[]
 /** Decodes the first frames again in software, and pairs them with those that a hardware decoder gave. */
 export function decoderCheckArguments(run: EncodingRun, url: string): string[] {
   const inSoftware = { ...run, decoder: null, decoderThreads: 2 };
-  const chain = pictureChain(inSoftware);
+  const chain = videoChain(inSoftware);
   return [
     ...[...PREAMBLE, ...decoding(inSoftware, url)],
     ...pairingArguments(`${chain},trim=end=${seconds(DECODER_CHECK_MS)}`, run.scratchStem),

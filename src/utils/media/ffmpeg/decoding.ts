@@ -4,7 +4,7 @@ import type { Plan } from '../plan/plan';
 import { SAME_FRAME_MS } from '../plan/span';
 import {
   bitDepth,
-  isTurned,
+  isRotated,
   pixels,
   unframed,
   type FileFacts,
@@ -42,7 +42,7 @@ export const oneFrameAtATime = (codec: string): string[] =>
  */
 export const ownRotation = ({ picture }: VideoTrack): string[] => [
   '-noautorotate',
-  ...(isTurned(unframed(picture)) ? ['-display_rotation', '0'] : []),
+  ...(isRotated(unframed(picture)) ? ['-display_rotation', '0'] : []),
 ];
 
 /** Marks a picture that is left as it is stored. FFmpeg turns anticlockwise, and flips after that. */
@@ -53,23 +53,23 @@ export const displayMatrix = ({ transposed, flipX, flipY }: Orientation): string
 ];
 
 /** Some recorders mark the turn in the frames as well, which FFmpeg 9 then cannot filter. */
-export const withoutTurnInFrames = ({ codec, picture }: VideoTrack): string[] =>
-  codec === 'h264' && isTurned(unframed(picture))
+export const withoutOrientationSei = ({ codec, picture }: VideoTrack): string[] =>
+  codec === 'h264' && isRotated(unframed(picture))
     ? ['h264_metadata=display_orientation=remove']
     : [];
 
 /** A seek may land a GOP early. This drops what is shown before its keyframe, without decoding it. */
 export const fromKeyframe = (
-  { clock }: FileFacts,
+  { timestamps }: FileFacts,
   video: VideoTrack,
   seek: Plan['seek'],
 ): string[] =>
   video.timed && seek && seek.keyframeMs !== null
-    ? [`noise=drop=lt(pts*tb\\,${seconds(clock.originMs + seek.keyframeMs - SAME_FRAME_MS)})`]
+    ? [`noise=drop=lt(pts*tb\\,${seconds(timestamps.originMs + seek.keyframeMs - SAME_FRAME_MS)})`]
     : [];
 
 /** Puts frames on a clock of microseconds, on which FFmpeg's time `originMs` is zero. */
-export const fineClock = (video: VideoTrack, originMs: number): string[] => [
+export const inMicroseconds = (video: VideoTrack, originMs: number): string[] => [
   'settb=AVTB',
   `setpts=PTS${minus(originMs + video.decoderDelayMs)}/TB`,
 ];

@@ -1,7 +1,7 @@
 import type { VideoCodec } from '../formats';
-import { pictureMs, type Plan, type VideoPlan } from '../plan/plan';
+import { videoMs, type Plan, type VideoPlan } from '../plan/plan';
 import type { VideoTrack } from '../source/facts';
-import { LONG_FRAME_MS } from './picture';
+import { LONG_FRAME_MS } from './video';
 
 /** What an encoder's settings are chosen by. */
 export interface Encoding extends Pick<VideoPlan, 'from' | 'to'> {
@@ -44,7 +44,7 @@ export interface Encoder {
 export const encodingOf = (plan: Plan, video: VideoPlan, missed = false): Encoding => ({
   from: video.from,
   to: { ...video.to, bitrateBps: video.to.bitrateBps * (video.askedShare ?? 1) },
-  lengthMs: pictureMs(plan),
+  lengthMs: videoMs(plan),
   mayReorder: !video.from.hasPauses && plan.span.startMs - video.frames.firstMs <= LONG_FRAME_MS,
   limited: plan.limitBytes !== null,
   archival: plan.archival !== null,

@@ -1,7 +1,7 @@
 /** Each encoder's settings and quirks. `-encoders` lists what was compiled in, not what works. */
 import type { VideoCodec } from '../formats';
 import { isStill, isUneven } from '../plan/bits';
-import { isPlain, pixels, unframed, type VideoTrack } from '../source/facts';
+import { isSdr420, pixels, unframed, type VideoTrack } from '../source/facts';
 import type { Encoder, Encoding } from './encoder';
 import { x264 } from './x264';
 
@@ -73,7 +73,7 @@ const x265: Encoder = {
 function mediaCodecDecoder({ codec, picture }: VideoTrack) {
   const name = `${codec}_mediacodec`;
   return ['h264', 'hevc'].includes(codec) &&
-    isPlain(picture) &&
+    isSdr420(picture) &&
     pixels(unframed(picture)) > CODED_1080P_PIXELS
     ? { name, options: ['-c:v', name] }
     : null;

@@ -38,7 +38,7 @@ const ASSUMED_TAGS: Record<Colour, string[]> = {
   rgb: ['setparams=color_primaries=bt709:color_trc=bt709'],
 };
 
-function turn({ transposed, flipX, flipY }: Orientation): string[] {
+function rotate({ transposed, flipX, flipY }: Orientation): string[] {
   if (transposed) {
     const [plain, flipped] = flipX ? ['clock', 'clock_flip'] : ['cclock_flip', 'cclock'];
     return [`transpose=${flipY ? flipped : plain}`];
@@ -106,7 +106,7 @@ const STALE_SIDE_DATA = [
 ];
 
 /** Crops and scales first, so that all else works on the small picture. */
-export function pictureFilters(
+export function videoFilters(
   change: PictureChange,
   pixelFormat: string,
   toneTablePath: string,
@@ -120,7 +120,7 @@ export function pictureFilters(
   const scale = `${size}:flags=${SHARP_CUBIC}:out_range=tv`;
   const pad = `pad=${width}:${height}:-1:-1`;
   const format = `format=${pixelFormat}`;
-  const upright = change.marked ? [] : turn(orientation);
+  const upright = change.marked ? [] : rotate(orientation);
   const guessed = change.untagged && `out_color_matrix=${isHd(change) ? 'bt709' : 'bt601'}`;
   const matrix = guessed || ((colour === 'rgb' || from.alpha) && 'out_color_matrix=bt709');
   const resize = hdr

@@ -11,7 +11,7 @@ const DEMUXERS =
 const PROTOCOLS = 'file,ffkitsaf';
 
 /** A broadcast file is searched by decoding time, which runs up to this far before a frame is shown. */
-const CLOCK_LEAD_MS = 1000;
+const DTS_LEAD_MS = 1000;
 /** A seek to just before an open GOP's keyframe lands on it, from where those frames cannot be decoded. */
 export const OPEN_GOP_MS = 280;
 /** FFmpeg keeps all that it reads while it looks for a track's format. */
@@ -66,18 +66,18 @@ export const keyframeBeforeMs = ({ keyframesMs }: VideoTrack, atMs: number): num
   maxOf(keyframesMs, ms => (ms <= atMs ? ms : -Infinity));
 
 /** Where to seek to, so that the frame at `atMs` can be decoded. */
-export function seekFor({ clock }: FileFacts, video: VideoTrack | null, atMs: number): number {
-  if (clock.seeking === 'clock') {
+export function seekFor({ timestamps }: FileFacts, video: VideoTrack | null, atMs: number): number {
+  if (timestamps.seeking === 'timestamp') {
     const keyMs = video ? keyframeBeforeMs(video, atMs) : atMs;
-    return Math.max(0, keyMs - CLOCK_LEAD_MS);
+    return Math.max(0, keyMs - DTS_LEAD_MS);
   }
-  return clock.seeking === 'index' ? Math.max(0, atMs) : 0;
+  return timestamps.seeking === 'index' ? Math.max(0, atMs) : 0;
 }
 
 export const bitstreamFilters = (stream: string, filters: readonly string[]): string[] =>
   filters.length > 0 ? [`-bsf:${stream}`, filters.join(',')] : [];
 
-type Joins = FileFacts['clock']['joins'][number]['packets'];
+type Joins = FileFacts['timestamps']['joins'][number]['packets'];
 
 /** At each join it stores the offset that puts that packet in its place. FFmpeg limits an expression's depth, so this is a tree. */
 function offsetAt(joins: Joins): string {
@@ -89,7 +89,7 @@ function offsetAt(joins: Joins): string {
 }
 
 /** FFmpeg's own mending of a clock depends on which tracks it reads, and can move a picture by many frames. */
-function unbrokenClock(joins: Joins | undefined): string[] {
+function mendedTimestamps(joins: Joins | undefined): string[] {
   const moved = (time: string) =>
     `st(1,${offsetAt(joins ?? [])})*0+if(eq(${time},NOPTS),${time},${time}+ld(1))`.replaceAll(
       ',',
@@ -106,17 +106,17 @@ export function sourceArguments(
   source: FileFacts,
   url: string,
   seekMs = 0,
-  pictureFilters: readonly string[] = [],
+  videoFilters: readonly string[] = [],
 ): string[] {
-  const { broadcast, joins, originMs } = source.clock;
-  const pictureJoins = joins.find(({ index }) => index === null)?.packets;
+  const { mpegStream, joins, originMs } = source.timestamps;
+  const videoJoins = joins.find(({ index }) => index === null)?.packets;
   return [
-    ...bitstreamFilters('v', [...unbrokenClock(pictureJoins), ...pictureFilters]),
+    ...bitstreamFilters('v', [...mendedTimestamps(videoJoins), ...videoFilters]),
     ...joins.flatMap(({ index, packets }) =>
-      index === null ? [] : bitstreamFilters(String(index), unbrokenClock(packets)),
+      index === null ? [] : bitstreamFilters(String(index), mendedTimestamps(packets)),
     ),
     '-copyts',
-    ...(source.unfinished && !broadcast ? ['-fflags', '+discardcorrupt'] : []),
+    ...(source.unfinished && !mpegStream ? ['-fflags', '+discardcorrupt'] : []),
     ...(seekMs > 0
       ? ['-noaccurate_seek', '-seek_timestamp', '1', '-ss', seconds(originMs + seekMs)]
       : []),
@@ -125,4 +125,4 @@ export function sourceArguments(
 }
 
 /** What FFmpeg's clock reads at the output's time zero. */
-export const zeroMs = ({ source, span }: Plan): number => source.clock.originMs + span.startMs;
+export const zeroMs = ({ source, span }: Plan): number => source.timestamps.originMs + span.startMs;

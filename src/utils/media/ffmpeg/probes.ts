@@ -16,7 +16,7 @@ import {
   sourceArguments,
   trustingTheHeader,
 } from './input';
-import { SOUND_ENCODERS } from './sound';
+import { AUDIO_ENCODERS } from './audio';
 
 const PACKETS = 'packet=stream_index,pts_time,dts_time,duration_time,size,flags';
 
@@ -56,19 +56,19 @@ export function packetsProbe(
   seekMs: number,
   toMs: number,
 ): string[] {
-  const { clock } = source;
-  const from = seekMs > 0 ? seconds(clock.originMs + seekMs) : '';
+  const { timestamps } = source;
+  const from = seekMs > 0 ? seconds(timestamps.originMs + seekMs) : '';
   return [
     // The joins were found by decoding times, which only the search for tracks works out for Matroska.
     ...[
       ...QUIET,
-      ...(clock.joins.length > 0 ? [] : trustingTheHeader(source)),
+      ...(timestamps.joins.length > 0 ? [] : trustingTheHeader(source)),
       ...inputArguments(url),
     ],
     // A clock that jumps may pass `toMs` too soon.
-    ...(clock.seeking === 'none'
+    ...(timestamps.seeking === 'none'
       ? []
-      : ['-read_intervals', `${from}%${seconds(clock.originMs + toMs)}`]),
+      : ['-read_intervals', `${from}%${seconds(timestamps.originMs + toMs)}`]),
     ...show(`${PACKETS},pos`),
   ];
 }
@@ -91,8 +91,8 @@ export interface EntryProbe {
 }
 
 /** Copies the picture's packets up to a time, through bitstream filters. */
-const copiedUntil = ({ clock }: FileFacts, ms: number, filters: string[]) => [
-  ...['-c', 'copy', '-t', seconds(Math.max(0, clock.originMs) + ms)],
+const copiedUntil = ({ timestamps }: FileFacts, ms: number, filters: string[]) => [
+  ...['-c', 'copy', '-t', seconds(Math.max(0, timestamps.originMs) + ms)],
   ...bitstreamFilters('v', filters),
 ];
 
@@ -149,17 +149,20 @@ export const cuesArguments = (url: string, track: SubtitleTrack, path: string): 
 ];
 
 /** Encodes a moment of black and silence. If that fails, the fault is not the source's. */
-export function encoderTestArguments({ video, sounds }: Plan, encoder: Encoder | null): string[] {
+export function encoderTestArguments(
+  { video, audioTracks }: Plan,
+  encoder: Encoder | null,
+): string[] {
   const picture =
     video &&
     encoder &&
     `color=s=${video.to.width}x${video.to.height}:d=0.1,format=${encoder.pixelFormats[8]}`;
-  const [sound] = sounds;
+  const [audio] = audioTracks;
   return [
     ...PREAMBLE,
     ...(picture ? ['-filter_complex', picture, '-c:v', encoder.name] : []),
-    ...(sound
-      ? ['-filter_complex', 'anullsrc=r=48000:d=0.1', '-c:a', SOUND_ENCODERS[sound.to.codec]]
+    ...(audio
+      ? ['-filter_complex', 'anullsrc=r=48000:d=0.1', '-c:a', AUDIO_ENCODERS[audio.to.codec]]
       : []),
     ...['-f', 'null', '-'],
   ];

@@ -2,8 +2,8 @@ import {
   inOwnCodec,
   withMainTracksOnly,
   withoutShortcuts,
-  withPictureEncoded,
-  withSoundEncoded,
+  withVideoEncoded,
+  withAudioEncoded,
 } from '../plan/fallback';
 import type { Plan } from '../plan/plan';
 import { encodingOf, type Encoder, type HardwareDecoder } from './encoder';
@@ -34,7 +34,7 @@ function plainRoutes(plan: Plan, encoder: Encoder | null): Route[] {
 }
 
 export const copyRoutes = (plan: Plan): Route[] =>
-  (plan.sounds.some(({ copy }) => copy) ? [plan, withSoundEncoded(plan)] : [plan]).map(each =>
+  (plan.audioTracks.some(({ copy }) => copy) ? [plan, withAudioEncoded(plan)] : [plan]).map(each =>
     direct(each),
   );
 
@@ -63,7 +63,7 @@ export function routesFor(plan: Plan, encoders: readonly Encoder[]): Route[] {
   if (!plan.video) {
     return [direct(plan), ...plainRoutes(plan, null)];
   }
-  const encoded = withPictureEncoded(plan);
+  const encoded = withVideoEncoded(plan);
   return [
     ...(plan.video.copy ? copyRoutes(plan) : []),
     ...encodeRoutes(encoded, encoders),

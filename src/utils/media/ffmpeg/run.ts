@@ -41,7 +41,7 @@ export function filesOfRun({ scratchStem, plan }: Run): string[] {
   const files = scratchFiles(scratchStem);
   return [
     ...[files.toneTable, files.frameSamples, files.framePairs, files.sei],
-    ...plan.sounds.flatMap((_, i) => [files.sourceLevels(i), files.outputLevels(i)]),
+    ...plan.audioTracks.flatMap((_, i) => [files.sourceLevels(i), files.outputLevels(i)]),
     ...['', '.temp', '.mbtree', '.mbtree.temp'].map(ending => `${scratchStem}-0.log${ending}`),
   ];
 }

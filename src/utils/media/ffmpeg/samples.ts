@@ -62,7 +62,7 @@ export const sampleCountProbe = (url: string): string[] => [
   ...['-count_packets', '-show_entries', 'stream=nb_read_packets', '-of', 'csv=p=0'],
 ];
 
-export interface PictureCheck {
+export interface VideoCheck {
   /** The output's own time of its last keyframe. From there on every frame that is decoded is looked at. */
   tailMs: number;
   /** Before that only keyframes are decoded, and otherwise every frame that another builds on. */
@@ -74,7 +74,7 @@ export interface PictureCheck {
 }
 
 /** Pairs a frame of each second of an output with the source's. Any frame that does not decode fails it. */
-export function pictureCheckArguments(url: string, check: PictureCheck): string[] {
+export function videoCheckArguments(url: string, check: VideoCheck): string[] {
   const { byKeyframes, startMs } = check;
   const tailMs = check.tailMs - SAME_FRAME_MS;
   const wanted = `isnan(prev_selected_t)+gte(t-prev_selected_t,1)+gte(t,${seconds(tailMs - startMs)})`;
@@ -98,7 +98,7 @@ export function pictureCheckArguments(url: string, check: PictureCheck): string[
 }
 
 /** Writes the levels of some of a file's sound tracks, from the time at which its picture starts. */
-export const soundCheckArguments = (
+export const audioCheckArguments = (
   url: string,
   plan: Plan,
   tracks: readonly { stream: string; path: string }[],

@@ -1,8 +1,8 @@
 /** The commands that score an encoding against its source, frame by frame, with the metrics that phones have. */
-import { pictureMs, type Plan, type VideoPlan } from '../plan/plan';
+import { videoMs, type Plan, type VideoPlan } from '../plan/plan';
 import { cutOffMs, lengthMs, SAME_FRAME_MS, type Span } from '../plan/span';
 import { frameThreads } from './decoding';
-import { timedFrames } from './encodedPicture';
+import { timedFrames } from './encodedVideo';
 import { escapeOnce } from './escape';
 import {
   EVERY_FRAME,
@@ -28,10 +28,10 @@ export function stretchOf(plan: Plan, video: VideoPlan, span: Span): Plan & { vi
   return {
     ...plan,
     span,
-    isPart: true,
+    isTrimmed: true,
     seek: toMs > 0 ? { toMs, keyframeMs: null } : null,
     video: { ...video, frames: { firstMs: startMs, lastMs, endMs, count: null } },
-    sounds: [],
+    audioTracks: [],
     subtitles: [],
     chapters: [],
     fonts: [],
@@ -52,22 +52,22 @@ const printed = (path: string, key?: string) =>
  */
 export function scoreArguments(scoring: Scoring, url: string): string[] {
   const { plan, video, encoder, atMs } = scoring;
-  const { source, span, seek, isPart } = plan;
+  const { source, span, seek, isTrimmed } = plan;
   const files = scratchFiles(scoring.scratchStem);
   const format = `format=${video.to.bitDepth === 10 ? 'yuv420p10le' : 'yuv420p'}`;
   const frames = timedFrames(plan, video, encoder);
-  const cut = isPart
-    ? `,trim=start=${seconds(-SAME_FRAME_MS)}:end=${seconds(cutOffMs(pictureMs(plan)))}`
+  const cut = isTrimmed
+    ? `,trim=start=${seconds(-SAME_FRAME_MS)}:end=${seconds(cutOffMs(videoMs(plan)))}`
     : '';
   // An odd step meets every kind of frame in a run of B-frames.
   const step = 2 * Math.floor((lengthMs(span) * video.from.frameRate) / 2000 / VIF_FRAMES) + 1;
   const sync = 'ts_sync_mode=nearest';
   const graph = [
     // With no size given, a picture that changes its own midway fails here.
-    `${frames},scale=out_range=tv,${format},${UNTAGGED},scdet=t=100${isPart ? ',split[again]' : ''}[source]`,
-    `[1:v]settb=AVTB,setpts=PTS${minus(atMs)}/TB${cut},${UNTAGGED}${isPart ? ',split[copyAgain]' : ''}[copy]`,
+    `${frames},scale=out_range=tv,${format},${UNTAGGED},scdet=t=100${isTrimmed ? ',split[again]' : ''}[source]`,
+    `[1:v]settb=AVTB,setpts=PTS${minus(atMs)}/TB${cut},${UNTAGGED}${isTrimmed ? ',split[copyAgain]' : ''}[copy]`,
     `[source][copy]psnr=${sync},${printed(files.psnr, 'lavfi.psnr.psnr_avg')},${printed(files.motion, 'lavfi.scd.mafd')}`,
-    ...(isPart
+    ...(isTrimmed
       ? [
           `[again]select='not(mod(n,${step}))'[few];[copyAgain]select='not(mod(n,${step}))'[copyFew]`,
           `[copyFew][few]vif=${sync},${printed(files.vif)}`,
@@ -77,7 +77,7 @@ export function scoreArguments(scoring: Scoring, url: string): string[] {
   const decoding = ['-noautorotate', ...frameThreads(video.from, scoring.decoderThreads)];
   return [
     // After a seek, a decoder may rightly fail on the frames before the stretch.
-    ...[...PREAMBLE, ...(isPart ? [] : ['-xerror'])],
+    ...[...PREAMBLE, ...(isTrimmed ? [] : ['-xerror'])],
     ...[...decoding, ...sourceArguments(source, url, seek?.toMs)],
     ...[...decoding, ...(atMs > 0 ? ['-noaccurate_seek', '-ss', seconds(atMs)] : []), '-copyts'],
     ...inputArguments(`file:${scoring.outputPath}`),

@@ -2,14 +2,14 @@
 import { fitSize } from '../plan/bits';
 import type { Facts, VideoTrack } from '../source/facts';
 import {
-  fineClock,
+  inMicroseconds,
   frameThreads,
   oneFrameAtATime,
   ownRotation,
   softwareDecoder,
-  withoutTurnInFrames,
+  withoutOrientationSei,
 } from './decoding';
-import { pictureFilters } from './filters';
+import { videoFilters } from './filters';
 import {
   EVERY_FRAME,
   keyframeBeforeMs,
@@ -62,10 +62,10 @@ export function stillArguments(frame: FrameAt, url: string, approach: Approach):
   const since =
     approach === 'near' && !video.hasPauses ? `start=${seconds(-1500 / video.frameRate)}:` : '';
   const filters = [
-    ...fineClock(video, source.clock.originMs + atMs),
+    ...inMicroseconds(video, source.timestamps.originMs + atMs),
     ...(approach === 'keyframe' && !frame.exact ? [] : [`trim=${since}end_pts=1`]),
     ...(approach === 'keyframe' ? ['trim=end_frame=1'] : []),
-    ...pictureFilters(
+    ...videoFilters(
       { from: video.picture, ...fitSize(video.picture, frame.shortSide) },
       'yuv420p',
       scratchFiles(frame.path).toneTable,
@@ -82,7 +82,7 @@ export function stillArguments(frame: FrameAt, url: string, approach: Approach):
       source,
       url,
       stillSeekMs(frame, approach),
-      approach === 'far' ? withoutTurnInFrames(video) : [],
+      approach === 'far' ? withoutOrientationSei(video) : [],
     ),
     ...[
       '-map',

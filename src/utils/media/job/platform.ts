@@ -58,7 +58,9 @@ export interface MediaPlatform {
   read(path: string): Promise<string>;
   /** A file's size in bytes, or null if it is not there. */
   size(path: string): Promise<number | null>;
-  /** Deletes a file, if it is there. */
+  /** Makes a folder, unless it is there. */
+  makeFolder(path: string): Promise<void>;
+  /** Deletes a file or a folder, if it is there. */
   remove(path: string): Promise<void>;
   /** In milliseconds, from any start. */
   now(): number;

@@ -1,5 +1,5 @@
 import { MIN_SPAN_MS } from '../plan/span';
-import { soundUnreadable, type Facts } from '../source/facts';
+import { audioUnreadable, type Facts } from '../source/facts';
 import { produce } from './produce';
 import type { MediaPlatform } from './platform';
 import { resolveSpec } from './read/resolve';
@@ -7,7 +7,7 @@ import type { Task } from './task';
 
 export const PREVIEW_MS = 30_000;
 
-const PICTURE = { shortSide: 480, maxFrameRate: 30, bitrateBps: 2_000_000, copy: false };
+const VIDEO = { shortSide: 480, maxFrameRate: 30, bitrateBps: 2_000_000, copy: false };
 
 export interface Preview extends Pick<Task, 'input' | 'scratchStem' | 'signal' | 'place'> {
   source: Facts;
@@ -22,8 +22,8 @@ export async function writePreview(platform: MediaPlatform, preview: Preview): P
   const plan = await resolveSpec({ ...preview, platform }, source, () => ({
     container: 'mp4',
     span: startMs > 0 || endMs < source.durationMs ? { startMs, endMs } : null,
-    picture: source.video && PICTURE,
-    sound: soundUnreadable(source)
+    video: source.video && VIDEO,
+    audio: audioUnreadable(source)
       ? null
       : { tracks: 'main', maxChannels: 2, rate: { maxBps: 128_000 }, copyUpToBps: -1 },
   }));

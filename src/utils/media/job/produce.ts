@@ -10,7 +10,7 @@ import { search, smallestOf } from './encode/search';
 import { detailsOf } from './output/details';
 import { deviationsOf, type Made } from './output/made';
 import type { MediaPlatform, Reader } from './platform';
-import { posterTimeMs, writeStill } from './read/still';
+import { posterTimeMs, writeStill } from './still';
 import type { Task } from './task';
 
 const THUMBNAIL_SHORT_SIDE = 360;

@@ -26,7 +26,7 @@ export interface Watch {
   shouldStop?(): boolean;
 }
 
-export interface Ending extends Exit {
+export interface SessionEnd extends Exit {
   /** We ended it, and why. */
   stopped?: 'stalled' | 'asked';
 }
@@ -36,14 +36,14 @@ async function supervise(
   { platform, input, signal }: Reader,
   start: (onLife: () => void) => Session,
   watch: Watch,
-): Promise<Ending> {
+): Promise<SessionEnd> {
   if (signal?.aborted) {
     throw new Failure('CANCELLED');
   }
   let seconds = 0;
-  let stopped: Ending['stopped'];
+  let stopped: SessionEnd['stopped'];
   const session = start(() => (seconds = stopped ? seconds : 0));
-  const stop = (why: Ending['stopped']) => {
+  const stop = (why: SessionEnd['stopped']) => {
     seconds = stopped ? seconds : 0;
     stopped ??= why;
     session.cancel();
@@ -112,7 +112,7 @@ export function runFfmpeg(
   reader: Reader,
   command: Command,
   watch: FfmpegWatch = {},
-): Promise<Ending> {
+): Promise<SessionEnd> {
   const inputs = Array.from({ length: watch.openings ?? 1 }, () => reader.input);
   let most = 0;
   const start = (onLife: () => void) =>

@@ -42,7 +42,7 @@ export function aimLower(tries: readonly SizedOutput[]): Plan | null {
   // An encoder that was asked for less, and gave under half of the difference, is at its floor.
   const deaf = before && last.sizeBytes / before.sizeBytes > (1 + asked) / 2;
   if (
-    last.plan.fixedPicture ||
+    last.plan.fixedResolution ||
     (!deaf && pixels(video.to) === pixels(first.plan.video?.to ?? video.to))
   ) {
     const bitrateBps = video.to.bitrateBps * share * (deaf ? LEAP : 1);
@@ -58,7 +58,12 @@ export function aimLower(tries: readonly SizedOutput[]): Plan | null {
 /** Null unless the output left much of its limit unused, though its picture was shrunk. */
 export function aimLarger({ plan, sizeBytes }: SizedOutput): Plan | null {
   const { video, limitBytes } = plan;
-  if (!video || plan.fixedPicture || limitBytes === null || sizeBytes >= limitBytes * LEAST_USE) {
+  if (
+    !video ||
+    plan.fixedResolution ||
+    limitBytes === null ||
+    sizeBytes >= limitBytes * LEAST_USE
+  ) {
     return null;
   }
   const larger = ladder(video.from).filter(shape => shortSide(shape) > shortSide(video.to));

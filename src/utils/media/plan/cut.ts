@@ -44,7 +44,7 @@ const holdsLastFrame = (video: VideoTrack, span: Span): boolean =>
 export const isOneFrame = (video: VideoTrack, span: Span): boolean =>
   holdsLastFrame(video, span) || firstFrameMs(video) >= cutOffMs(span.endMs);
 
-const pictureEndMs = (video: VideoTrack, span: Span) =>
+const videoEndMs = (video: VideoTrack, span: Span) =>
   holdsLastFrame(video, span) ? span.endMs : Math.min(span.endMs, endMs(video));
 
 /**
@@ -63,7 +63,7 @@ function startsOn(video: VideoTrack, atMs: number, frameAtMs: number): boolean {
 
 /** For a draft: as if the frames came at a steady rate, and the known keyframes were all. */
 export function guessedCut(video: VideoTrack, span: Span): Cuts {
-  const untilMs = pictureEndMs(video, span);
+  const untilMs = videoEndMs(video, span);
   const from = (startMs: number): Cut => ({
     startMs,
     frames: {
@@ -115,7 +115,7 @@ export function measuredCut(video: VideoTrack, packets: SpanPackets): Cuts {
     count: countable && frames.length > 0 ? frames.length : null,
   });
 
-  const untilMs = pictureEndMs(video, span);
+  const untilMs = videoEndMs(video, span);
   // In MPEG-PS some packets state no time, which leaves holes among the steady frames.
   const frameMs = 1000 / video.frameRate;
   const hasHoles = !video.timed && !video.hasPauses && video.decoderDelayMs === 0;

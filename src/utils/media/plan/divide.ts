@@ -1,10 +1,10 @@
 /** Where to cut a video into parts. Each list of cuts begins and ends with the points' own ends. */
 import { FORMATS } from '../formats';
 import { sumOf } from '../numbers';
-import type { CutPoint } from './cutPoints';
+import type { SplitPoint } from './splitPoints';
 import { videoBpsWithin } from './estimate';
 import { FIT_AIM } from './fit';
-import { pictureMs, planDurationMs, type Plan } from './plan';
+import { videoMs, planDurationMs, type Plan } from './plan';
 import { MIN_SPAN_MS } from './span';
 
 /** Of a part's weight. A part that begins on a keyframe decodes nothing in vain. */
@@ -14,7 +14,7 @@ const EVEN_SHARE = 0.35;
 /** The busier a picture, the less its flaws show. Encoders share out their bits by the same power. */
 const BUSY_POWER = 0.6;
 
-interface Weighed extends CutPoint {
+interface Weighed extends SplitPoint {
   /** From the start to here. */
   weight: number;
 }
@@ -24,7 +24,7 @@ function divide(
   points: readonly Weighed[],
   count: number,
   fits: (from: Weighed, to: Weighed) => boolean,
-): CutPoint[] | null {
+): SplitPoint[] | null {
   const [first, last] = [points[0], points.at(-1)];
   if (!first || !last) {
     return null;
@@ -56,7 +56,7 @@ function divide(
 
 /** What sound and container take. */
 const otherBytesPerMs = (plan: Plan) =>
-  (-videoBpsWithin(plan, 0) / 8000) * (pictureMs(plan) / planDurationMs(plan));
+  (-videoBpsWithin(plan, 0) / 8000) * (videoMs(plan) / planDurationMs(plan));
 
 /** The bytes that a part's tracks may take. */
 export const roomInPart = (limitBytes: number): number =>
@@ -65,10 +65,10 @@ export const roomInPart = (limitBytes: number): number =>
 /** Null unless the picture, cut at its keyframes, fits as it is. `whole` is the plan of all the parts as one. */
 export function cutsForCopies(
   whole: Plan,
-  points: readonly CutPoint[],
+  points: readonly SplitPoint[],
   count: number,
   limitBytes: number,
-): CutPoint[] | null {
+): SplitPoint[] | null {
   const perMs = otherBytesPerMs(whole);
   const keyframes = points
     .filter(({ on }) => on === 'keyframe')
@@ -79,10 +79,10 @@ export function cutsForCopies(
 /** Each part gets the same bytes. So where the source spent many, a part is short, and its picture no worse. */
 export function cutsForEncoding(
   whole: Plan,
-  points: readonly CutPoint[],
+  points: readonly SplitPoint[],
   count: number,
   limitBytes: number,
-): CutPoint[] | null {
+): SplitPoint[] | null {
   const allMs = planDurationMs(whole);
   const other = otherBytesPerMs(whole);
   const picture = (roomInPart(limitBytes) * count) / allMs - other;
@@ -99,7 +99,7 @@ export function cutsForEncoding(
     weight: (weight += ms * even + busy * perBusy),
   }));
   const longestMs = roomInPart(limitBytes) / even + MIN_SPAN_MS;
-  const fits = (from: CutPoint, to: CutPoint) => to.ms - from.ms <= longestMs;
+  const fits = (from: SplitPoint, to: SplitPoint) => to.ms - from.ms <= longestMs;
   const onFrames = weighed.filter(({ on }) => on !== 'pause');
   return divide(onFrames, count, fits) ?? divide(weighed, count, fits);
 }

@@ -1,7 +1,7 @@
 import { FORMATS, type AudioCodec } from '../formats';
 import { sumOf } from '../numbers';
 import { outputRate, shareKept, sourceBps, wreckedBelowBps } from './bits';
-import { outputSound, pictureMs, planDurationMs, soundMs, type Plan } from './plan';
+import { outputAudio, videoMs, planDurationMs, audioMs, type Plan } from './plan';
 
 const CONTAINER_SHARE = 0.02;
 const STORAGE_FACTOR = 1.5;
@@ -18,15 +18,15 @@ export function videoBps({ video }: Plan): number {
 }
 
 const audioBytes = (plan: Plan) =>
-  sumOf(plan.sounds, sound => bytes(outputSound(sound).bitrateBps, soundMs(plan, sound)));
+  sumOf(plan.audioTracks, audio => bytes(outputAudio(audio).bitrateBps, audioMs(plan, audio)));
 
 /** The frames of the output's picture. Where they were not counted, it goes by their mean rate. */
-export function pictureCount(plan: Plan): number {
+export function videoFrameCount(plan: Plan): number {
   const { video } = plan;
   if (!video) {
     return 0;
   }
-  const seconds = pictureMs(plan) / 1000;
+  const seconds = videoMs(plan) / 1000;
   return Math.min(
     video.frames.count ?? outputRate(video.from, video.to) * seconds,
     video.to.frameRate * seconds + 1,
@@ -35,11 +35,11 @@ export function pictureCount(plan: Plan): number {
 
 /** The frames of picture and sound together. */
 export const frameCount = (plan: Plan): number =>
-  pictureCount(plan) +
+  videoFrameCount(plan) +
   sumOf(
-    plan.sounds,
-    sound =>
-      ((sound.to.sampleRate / SAMPLES_PER_FRAME[sound.to.codec]) * soundMs(plan, sound)) / 1000,
+    plan.audioTracks,
+    audio =>
+      ((audio.to.sampleRate / SAMPLES_PER_FRAME[audio.to.codec]) * audioMs(plan, audio)) / 1000,
   );
 
 function containerBytes(plan: Plan): number {
@@ -49,12 +49,12 @@ function containerBytes(plan: Plan): number {
 
 /** Picture and sound plus the container's own bytes, or plus 2 % for an encoding where that is more. */
 export function estimatedBytes(plan: Plan): number {
-  const { video, sounds, source } = plan;
-  const tracks = bytes(videoBps(plan), pictureMs(plan)) + audioBytes(plan);
+  const { video, audioTracks, source } = plan;
+  const tracks = bytes(videoBps(plan), videoMs(plan)) + audioBytes(plan);
   const extra = video
     ? Math.max(video.copy ? 0 : tracks * CONTAINER_SHARE, containerBytes(plan))
     : 0;
-  const onlyCopies = video?.copy && sounds.every(({ copy }) => copy);
+  const onlyCopies = video?.copy && audioTracks.every(({ copy }) => copy);
   return Math.min(
     Math.ceil(tracks + extra),
     onlyCopies ? source.sizeBytes : Infinity,
@@ -64,7 +64,7 @@ export function estimatedBytes(plan: Plan): number {
 
 export const storageNeeded = (plan: Plan): number => estimatedBytes(plan) * STORAGE_FACTOR;
 
-const asVideoBps = (plan: Plan, size: number) => (size * 8000) / Math.max(1, pictureMs(plan));
+const asVideoBps = (plan: Plan, size: number) => (size * 8000) / Math.max(1, videoMs(plan));
 
 /** The share of a file of `size` bytes that is picture, as a bitrate. It may be negative. */
 export const videoBpsWithin = (plan: Plan, size: number): number =>
@@ -94,6 +94,6 @@ export function willSuffer(plan: Plan): boolean {
     video !== null &&
     !video.copy &&
     video.to.bitrateBps < 0.6 * sourceBps(video.from) * shareKept(video.from, video.to) &&
-    video.to.bitrateBps < 0.8 * wreckedBelowBps(video.from, video.to, pictureMs(plan))
+    video.to.bitrateBps < 0.8 * wreckedBelowBps(video.from, video.to, videoMs(plan))
   );
 }

@@ -2,7 +2,7 @@
 import { FORMATS, type Container } from '../formats';
 import type { Facts, SubtitleTrack } from '../source/facts';
 import { packetsOf, type SpanPackets } from './findings';
-import type { Plan, SoundPlan, SubtitlePlan } from './plan';
+import type { Plan, AudioPlan, SubtitlePlan } from './plan';
 import type { Span } from './span';
 import type { OutputSpec } from './spec';
 
@@ -26,7 +26,7 @@ function codecFor(track: SubtitleTrack, container: Container): SubtitlePlan['cod
 export function planExtras(
   facts: Facts,
   spec: OutputSpec,
-  { span, sounds }: { span: Span; sounds: readonly SoundPlan[] },
+  { span, audioTracks }: { span: Span; audioTracks: readonly AudioPlan[] },
   packets?: SpanPackets,
 ): Pick<Plan, 'subtitles' | 'chapters' | 'fonts' | 'leftOut' | 'archival'> {
   const holds = (what: 'chapters' | 'fonts') =>
@@ -52,18 +52,18 @@ export function planExtras(
     }))
     .filter(({ startMs, endMs }) => endMs - startMs >= SHORTEST_CHAPTER_MS);
   const positions = inSpan.filter(({ kind }) => kind === 'position').length;
-  const heard = sounds.flatMap(({ from }) => from).length;
-  const unreadable = heard > 0 ? facts.unreadableSounds : [];
+  const heard = audioTracks.flatMap(({ from }) => from).length;
+  const unreadable = heard > 0 ? facts.unreadableAudio : [];
   return {
     subtitles,
     chapters: holds('chapters') ? chapters : [],
     fonts: holds('fonts') && subtitles.some(({ from }) => from.codec === 'ass') ? facts.fonts : [],
     leftOut: {
-      sounds: heard > 0 && spec.sound?.tracks !== 'all' ? facts.sounds.length - heard : 0,
-      unreadableSounds: unreadable.filter(kind => kind === 'other').length,
-      spatialSound:
+      audioTracks: heard > 0 && spec.audio?.tracks !== 'all' ? facts.audioTracks.length - heard : 0,
+      unreadableAudio: unreadable.filter(kind => kind === 'other').length,
+      spatialAudio:
         unreadable.includes('spatial') ||
-        sounds.some(
+        audioTracks.some(
           ({ from, copy }) =>
             (!copy || spec.archival) && from.some(({ layout }) => layout === 'ambisonic'),
         ),

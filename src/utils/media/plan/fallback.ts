@@ -1,14 +1,14 @@
 /** The plans that a route follows when a shortcut has failed. They keep the same frames. */
 import { FORMATS } from '../formats';
 import { faithfulBps } from './bits';
-import { pictureMs, withTarget, type Plan } from './plan';
+import { videoMs, withTarget, type Plan } from './plan';
 
-export const withSoundEncoded = (plan: Plan): Plan => ({
+export const withAudioEncoded = (plan: Plan): Plan => ({
   ...plan,
-  sounds: plan.sounds.map(sound => ({ ...sound, copy: false })),
+  audioTracks: plan.audioTracks.map(audio => ({ ...audio, copy: false })),
 });
 
-export const withPictureEncoded = (plan: Plan): Plan =>
+export const withVideoEncoded = (plan: Plan): Plan =>
   plan.video ? withTarget(plan, plan.video, {}) : plan;
 
 /** Null if the picture needs some of it. */
@@ -17,16 +17,16 @@ export const withUserDataStripped = ({ video, ...plan }: Plan): Plan | null =>
 
 /** Decoded from the start, with every track encoded. */
 export const withoutShortcuts = (plan: Plan): Plan => ({
-  ...withSoundEncoded(withPictureEncoded(plan)),
+  ...withAudioEncoded(withVideoEncoded(plan)),
   seek: null,
 });
 
 /** Null if it has no others to lose. */
 export const withMainTracksOnly = (plan: Plan): Plan | null =>
-  plan.sounds.length > 1 || plan.subtitles.length + plan.chapters.length > 0
+  plan.audioTracks.length > 1 || plan.subtitles.length + plan.chapters.length > 0
     ? {
         ...plan,
-        sounds: plan.sounds.filter(({ isDefault }) => isDefault),
+        audioTracks: plan.audioTracks.filter(({ isDefault }) => isDefault),
         subtitles: [],
         fonts: [],
         chapters: [],
@@ -42,7 +42,7 @@ export function inOwnCodec(plan: Plan): Plan | null {
         codec,
         bitDepth: 8,
         hdr: false,
-        bitrateBps: faithfulBps(video.from, codec, pictureMs(plan)),
+        bitrateBps: faithfulBps(video.from, codec, videoMs(plan)),
       })
     : null;
 }

@@ -85,20 +85,20 @@ function videoInSpan(facts: Facts, video: VideoTrack, packets: SpanPackets): Vid
     : video;
 }
 
-function soundInSpan(sound: AudioTrack, packets: SpanPackets): AudioTrack {
-  const bytes = packets.unread ? 0 : bytesOf(within(packets.span, packetsOf(packets, sound)));
+function audioInSpan(audio: AudioTrack, packets: SpanPackets): AudioTrack {
+  const bytes = packets.unread ? 0 : bytesOf(within(packets.span, packetsOf(packets, audio)));
   const ms =
-    Math.min(packets.span.endMs, endMs(sound)) - Math.max(packets.span.startMs, sound.startMs);
+    Math.min(packets.span.endMs, endMs(audio)) - Math.max(packets.span.startMs, audio.startMs);
   const bitrateBps = (bytes * 8000) / ms;
   // Whole packets make a steady rate seem a little off.
-  return bitrateBps > 0 && Math.abs(bitrateBps / sound.bitrateBps - 1) > 0.15
-    ? { ...sound, bitrateBps }
-    : sound;
+  return bitrateBps > 0 && Math.abs(bitrateBps / audio.bitrateBps - 1) > 0.15
+    ? { ...audio, bitrateBps }
+    : audio;
 }
 
 /** The facts with a part's own bitrates, so that its bits and its estimate follow it and not the whole. */
 export const factsInSpan = (facts: Facts, packets: SpanPackets): Facts => ({
   ...facts,
   video: facts.video && videoInSpan(facts, facts.video, packets),
-  sounds: facts.sounds.map(sound => soundInSpan(sound, packets)),
+  audioTracks: facts.audioTracks.map(audio => audioInSpan(audio, packets)),
 });

@@ -15,7 +15,7 @@ import {
   type Shape,
 } from './bits';
 import { videoBpsForEstimate } from './estimate';
-import { pictureMs, withTarget, type Plan, type VideoPlan } from './plan';
+import { videoMs, withTarget, type Plan, type VideoPlan } from './plan';
 
 /** The estimate aims this near the limit. The rest is for an encoder that lands a little over. */
 export const FIT_AIM = 0.98;
@@ -59,10 +59,10 @@ export function inShape(plan: Plan, video: VideoPlan, shape: Shape, bytes: numbe
   const at = (bitrateBps: number): Plan => withTarget(plan, video, { ...shape, bitrateBps });
   // A whole video never grows. A part may, since its first frames lose what they were built on.
   const enough =
-    plan.isPart || plan.fixedPicture
+    plan.isTrimmed || plan.fixedResolution
       ? Math.max(
           1.3 * equalBps(video.from, 'h264'),
-          wreckedBelowBps(video.from, shape, pictureMs(plan)),
+          wreckedBelowBps(video.from, shape, videoMs(plan)),
         )
       : 0.9 * sourceBps(video.from);
   const useful = Math.min(ceilingBps(shape), Math.max(enough, 2 * blankBps(video.from, shape)));
@@ -79,11 +79,11 @@ export function bestWithin(
   const best = shapes.find((shape, i) => {
     const spareBps = videoBpsForEstimate(inShape(plan, video, shape, bytes), bytes);
     const leeway = i === shapes.length - 1 ? 0.6 : 1;
-    return spareBps >= needBps(video.from, shape, pictureMs(plan)) * leeway;
+    return spareBps >= needBps(video.from, shape, videoMs(plan)) * leeway;
   });
   return best ? inShape(plan, video, best, bytes) : null;
 }
 
 /** Sound takes an eighth of the bits, within what speech needs and what music does. */
-export const soundBpsWithin = (limitBytes: number, lengthMs: number): number =>
+export const audioBpsWithin = (limitBytes: number, lengthMs: number): number =>
   Math.max(24_000, Math.min(128_000, (limitBytes * 1000) / lengthMs));

@@ -9,10 +9,13 @@ import {
   type Size,
 } from '../source/facts';
 
-export const TURNS = [0, 90, 180, 270] as const;
+export const ROTATIONS = [0, 90, 180, 270] as const;
 
 /** The picture is turned clockwise as it is displayed, and then cropped. */
-export const FramingSchema = v.object({ turn: v.picklist(TURNS), crop: v.nullable(CropSchema) });
+export const FramingSchema = v.object({
+  rotation: v.picklist(ROTATIONS),
+  crop: v.nullable(CropSchema),
+});
 
 export type Framing = v.InferOutput<typeof FramingSchema>;
 
@@ -28,24 +31,27 @@ export function cropRect(size: Size, { shape, atPct }: Crop): Size & { x: number
 
 type Upright = Size & { orientation: Orientation };
 
-const quarterTurn = ({ width, height, orientation: { transposed, flipX, flipY } }: Upright) => ({
+const rotatedRight = ({ width, height, orientation: { transposed, flipX, flipY } }: Upright) => ({
   width: height,
   height: width,
   orientation: { transposed: !transposed, flipX: !flipY, flipY: flipX },
 });
 
-function framedPicture({ framed: before, ...picture }: Picture, { turn, crop }: Framing): Picture {
+function framedPicture(
+  { framed: before, ...picture }: Picture,
+  { rotation, crop }: Framing,
+): Picture {
   const { width, height, orientation } = before?.own ?? picture;
   const own = { width, height, orientation };
-  const turned = TURNS.slice(0, turn / 90).reduce<Upright>(quarterTurn, own);
-  const rect = crop ? cropRect(turned, crop) : turned;
-  const crops = rect.width < turned.width || rect.height < turned.height;
+  const rotated = ROTATIONS.slice(0, rotation / 90).reduce<Upright>(rotatedRight, own);
+  const rect = crop ? cropRect(rotated, crop) : rotated;
+  const crops = rect.width < rotated.width || rect.height < rotated.height;
   return {
     ...picture,
-    orientation: turned.orientation,
+    orientation: rotated.orientation,
     width: rect.width,
     height: rect.height,
-    ...((crops || turn > 0) && { framed: { own, crop: crops ? crop : null } }),
+    ...((crops || rotation > 0) && { framed: { own, crop: crops ? crop : null } }),
   };
 }
 
@@ -56,7 +62,7 @@ export const framed = (facts: Facts, framing: Framing | undefined): Facts =>
         ...facts,
         video: {
           ...facts.video,
-          picture: framedPicture(facts.video.picture, framing ?? { turn: 0, crop: null }),
+          picture: framedPicture(facts.video.picture, framing ?? { rotation: 0, crop: null }),
         },
       }
     : facts;

@@ -3,13 +3,13 @@ import { FORMATS } from '../formats';
 import { noticesAmong, type Notice } from '../notices';
 import { shortSide } from '../source/facts';
 import { estimatedBytes, willSuffer } from './estimate';
-import { dropsFrames, outputPicture, outputSound, type Plan, type VideoPlan } from './plan';
-import { soundsDull } from './soundBits';
+import { dropsFrames, outputVideo, outputAudio, type Plan, type VideoPlan } from './plan';
+import { isDulled } from './audioBits';
 
 function videoNotices(plan: Plan, video: VideoPlan): Notice[] {
   const { picture } = video.from;
   const { holds, writes } = FORMATS[plan.container];
-  const { hdr, codec } = outputPicture(video);
+  const { hdr, codec } = outputVideo(video);
   const keeps = (what: 'spherical' | 'dolbyVision') => video.copy && holds.includes(what);
   const keepsFormat = plan.purpose === 'length' && plan.container === plan.source.container;
   return noticesAmong(
@@ -35,39 +35,41 @@ function videoNotices(plan: Plan, video: VideoPlan): Notice[] {
   );
 }
 
-function audioNotices({ sounds, leftOut, limitBytes }: Plan): Notice[] {
-  const downmixed = sounds.find(sound =>
-    sound.from.some(
-      ({ channels, layout }) => layout !== 'ambisonic' && channels > outputSound(sound).channels,
+function audioNotices({ audioTracks, leftOut, limitBytes }: Plan): Notice[] {
+  const downmixed = audioTracks.find(audio =>
+    audio.from.some(
+      ({ channels, layout }) => layout !== 'ambisonic' && channels > outputAudio(audio).channels,
     ),
   );
-  const mixed = sounds.find(({ from }) => from.length > 1)?.from.map(({ number }) => number);
-  const used = sounds.flatMap(({ from }) => from);
-  const count = used.length + leftOut.sounds;
+  const mixed = audioTracks.find(({ from }) => from.length > 1)?.from.map(({ number }) => number);
+  const used = audioTracks.flatMap(({ from }) => from);
+  const count = used.length + leftOut.audioTracks;
   return noticesAmong(
     mixed
       ? { code: 'AUDIO_MIXED', count, tracks: mixed }
-      : leftOut.sounds > 0 && used[0] && { code: 'ONE_AUDIO_TRACK', count, track: used[0].number },
+      : leftOut.audioTracks > 0 &&
+          used[0] && { code: 'ONE_AUDIO_TRACK', count, track: used[0].number },
     downmixed && {
       code: 'DOWNMIXED',
       from: Math.max(...downmixed.from.map(({ channels }) => channels)),
       to: downmixed.to.channels,
     },
-    leftOut.spatialSound && { code: 'SPATIAL_AUDIO_LOST' },
-    leftOut.unreadableSounds > 0 && {
+    leftOut.spatialAudio && { code: 'SPATIAL_AUDIO_LOST' },
+    leftOut.unreadableAudio > 0 && {
       code: 'UNREADABLE_AUDIO_LOST',
-      count: leftOut.unreadableSounds,
+      count: leftOut.unreadableAudio,
     },
     limitBytes !== null &&
-      sounds.some(({ copy, from, to }) => !copy && soundsDull(from[0], to)) && {
+      audioTracks.some(({ copy, from, to }) => !copy && isDulled(from[0], to)) && {
         code: 'AUDIO_DULLED',
       },
   );
 }
 
-const otherNotices = ({ source, isPart, leftOut, subtitles }: Plan): Notice[] =>
+const otherNotices = ({ source, isTrimmed, leftOut, subtitles }: Plan): Notice[] =>
   noticesAmong(
-    source.unfinished && !isPart && { code: 'UNFINISHED_RECORDING', durationMs: source.durationMs },
+    source.unfinished &&
+      !isTrimmed && { code: 'UNFINISHED_RECORDING', durationMs: source.durationMs },
     leftOut.subtitles > 0 && {
       code: subtitles.length > 0 ? 'SOME_SUBTITLES_LOST' : 'SUBTITLES_LOST',
     },
@@ -76,16 +78,16 @@ const otherNotices = ({ source, isPart, leftOut, subtitles }: Plan): Notice[] =>
   );
 
 function sizeNotices(plan: Plan): Notice[] {
-  const { video, source, limitBytes, fixedPicture } = plan;
+  const { video, source, limitBytes, fixedResolution } = plan;
   if (!video || video.copy) {
-    const fits = fixedPicture ? 'PARTS_FIT_ALREADY' : 'FITS_ALREADY';
+    const fits = fixedResolution ? 'PARTS_FIT_ALREADY' : 'FITS_ALREADY';
     return [{ code: limitBytes === null ? 'ALREADY_SMALL' : fits }];
   }
   const suffers = willSuffer(plan);
   if (limitBytes !== null) {
     const tiny = shortSide(video.to) < Math.min(360, shortSide(video.from.picture) - 2);
     return noticesAmong(
-      (tiny || suffers) && { code: fixedPicture ? 'POOR_IN_PARTS' : 'POOR_UNDER_LIMIT' },
+      (tiny || suffers) && { code: fixedResolution ? 'POOR_IN_PARTS' : 'POOR_UNDER_LIMIT' },
     );
   }
   const share = estimatedBytes(plan) / source.sizeBytes;

@@ -60,7 +60,7 @@ const VideoPlanSchema = v.strictObject({
   raisedFor: v.nullable(v.picklist(['picture', 'tenth'])),
 });
 
-const SoundPlanSchema = v.strictObject({
+const AudioPlanSchema = v.strictObject({
   /** Several are mixed. */
   from: v.tupleWithRest([AudioTrackSchema], AudioTrackSchema),
   /** By when each of them has begun, and when the output's track ends. */
@@ -92,19 +92,19 @@ export const PlanSchema = v.strictObject({
   /** What is really kept. Its start is the output's time zero. */
   span: SpanSchema,
   /** The span was asked for, so what lies outside it is cut away. */
-  isPart: v.boolean(),
+  isTrimmed: v.boolean(),
   /** A shortcut to a part: where to seek to, and the keyframe to decode from. Null reads from the start. */
   seek: v.nullable(v.strictObject({ toMs: Ms, keyframeMs: v.nullable(Ms) })),
   video: v.nullable(VideoPlanSchema),
-  sounds: v.array(SoundPlanSchema),
+  audioTracks: v.array(AudioPlanSchema),
   subtitles: v.array(SubtitlePlanSchema),
   chapters: v.array(ChapterSchema),
   fonts: v.array(whole(0, 999)),
   /** What the source has and the output lacks, besides what Mute or an MP3 leaves out by its nature. */
   leftOut: v.strictObject({
-    sounds: Amount,
-    unreadableSounds: Amount,
-    spatialSound: v.boolean(),
+    audioTracks: Amount,
+    unreadableAudio: Amount,
+    spatialAudio: v.boolean(),
     subtitles: Amount,
     positionSubtitles: v.boolean(),
     chapters: v.boolean(),
@@ -113,26 +113,26 @@ export const PlanSchema = v.strictObject({
   archival: v.nullable(TagsSchema),
   limitBytes: v.nullable(Amount),
   /** It is one of several parts, which share a picture size. */
-  fixedPicture: v.optional(v.boolean()),
+  fixedResolution: v.optional(v.boolean()),
 });
 
 export type Plan = v.InferOutput<typeof PlanSchema>;
 export type FrameRange = v.InferOutput<typeof FrameRangeSchema>;
 export type VideoPlan = v.InferOutput<typeof VideoPlanSchema>;
-export type SoundPlan = v.InferOutput<typeof SoundPlanSchema>;
+export type AudioPlan = v.InferOutput<typeof AudioPlanSchema>;
 export type SubtitlePlan = v.InferOutput<typeof SubtitlePlanSchema>;
 export type VideoTarget = VideoPlan['to'];
-export type SoundTarget = SoundPlan['to'];
+export type AudioTarget = AudioPlan['to'];
 
 export const dropsFrames = ({ from, to }: VideoPlan): boolean => to.frameRate < from.frameRate;
 
 export const planDurationMs = (plan: Plan): number => lengthMs(plan.span);
-export const pictureMs = ({ video, span }: Plan): number =>
+export const videoMs = ({ video, span }: Plan): number =>
   video ? video.frames.endMs - span.startMs : 0;
-export const soundMs = ({ span }: Plan, sound: SoundPlan): number => sound.endMs - span.startMs;
+export const audioMs = ({ span }: Plan, audio: AudioPlan): number => audio.endMs - span.startMs;
 
 /** The picture that comes out, copied or encoded, as it is displayed. */
-export function outputPicture({ from, to, copy }: VideoPlan) {
+export function outputVideo({ from, to, copy }: VideoPlan) {
   const { width, height } = copy ? from.picture : to;
   const { codec, frameRate } = copy ? from : to;
   const stored = copy ? storedSize(from.picture) : { width, height };
@@ -140,7 +140,7 @@ export function outputPicture({ from, to, copy }: VideoPlan) {
 }
 
 /** The sound that comes out, copied or encoded. */
-export const outputSound = ({ from, to, copy }: SoundPlan) => (copy ? from[0] : to);
+export const outputAudio = ({ from, to, copy }: AudioPlan) => (copy ? from[0] : to);
 
 export const withTarget = (plan: Plan, video: VideoPlan, to: Partial<VideoTarget>): Plan => ({
   ...plan,

@@ -4,41 +4,41 @@ import { endMs, type Facts } from '../source/facts';
 import { estimatedBytes, videoBpsForEstimate } from './estimate';
 import { planExtras } from './extras';
 import type { Findings } from './findings';
-import { bestWithin, FIT_AIM, inShape, soundBpsWithin } from './fit';
-import { planPicture } from './picture';
+import { bestWithin, FIT_AIM, inShape, audioBpsWithin } from './fit';
+import { planVideo } from './video';
 import type { Plan } from './plan';
-import { planSounds } from './sound';
+import { planAudio } from './audio';
 import { checkedSpan, lengthMs, MIN_SPAN_MS } from './span';
 import type { OutputSpec } from './spec';
 
 function asSpecified(facts: Facts, unchecked: OutputSpec, findings: Findings): Plan {
-  const { container, sizeBytes, durationMs, capturedAt, unfinished, clock } = facts;
+  const { container, sizeBytes, durationMs, capturedAt, unfinished, timestamps } = facts;
   const spec = { ...unchecked, span: unchecked.span && checkedSpan(unchecked.span, durationMs) };
   const asked = spec.span ?? { startMs: 0, endMs: durationMs };
-  const picture = spec.picture && planPicture(facts, spec, spec.picture, findings);
-  const { startMs } = picture?.span ?? asked;
+  const planned = spec.video && planVideo(facts, spec, spec.video, findings);
+  const { startMs } = planned?.span ?? asked;
   // Where a copy ends early, so does its sound.
   const endsEarly =
-    picture && picture.span.endMs < Math.min(asked.endMs, endMs(picture.video.from));
-  const most = { startMs, endMs: endsEarly ? picture.span.endMs : asked.endMs };
-  const sounds = spec.sound ? planSounds(facts, spec, spec.sound, most, findings.packets) : [];
-  if (!picture && sounds.length === 0) {
+    planned && planned.span.endMs < Math.min(asked.endMs, endMs(planned.video.from));
+  const most = { startMs, endMs: endsEarly ? planned.span.endMs : asked.endMs };
+  const audioTracks = spec.audio ? planAudio(facts, spec, spec.audio, most, findings.packets) : [];
+  if (!planned && audioTracks.length === 0) {
     throw new Failure('NO_SOUND');
   }
   const span = {
     startMs,
-    endMs: maxOf([...(picture ? [picture.span] : []), ...sounds], each => each.endMs),
+    endMs: maxOf([...(planned ? [planned.span] : []), ...audioTracks], each => each.endMs),
   };
   return {
     purpose: spec.purpose ?? 'format',
     container: spec.container,
-    source: { container, sizeBytes, durationMs, capturedAt, unfinished, clock },
+    source: { container, sizeBytes, durationMs, capturedAt, unfinished, timestamps },
     span,
-    isPart: spec.span !== null,
+    isTrimmed: spec.span !== null,
     seek: findings.seek ?? null,
-    video: picture && picture.video,
-    sounds,
-    ...planExtras(facts, spec, { span, sounds }, findings.packets),
+    video: planned && planned.video,
+    audioTracks,
+    ...planExtras(facts, spec, { span, audioTracks }, findings.packets),
     limitBytes: null,
   };
 }
@@ -52,7 +52,7 @@ function raisedTo(plan: Plan, leastBytes: number): Plan {
 }
 
 /** A copy is taken on trust: whoever fixed the picture has counted its bytes, which an estimate only guesses. */
-function withPictureFixed(plan: Plan, limitBytes: number): Plan | null {
+function withResolutionFixed(plan: Plan, limitBytes: number): Plan | null {
   const { video } = plan;
   const encoded = video && inShape(plan, video, video.to, limitBytes * FIT_AIM).video;
   return encoded && encoded.to.bitrateBps > 0
@@ -67,15 +67,15 @@ function fitted(
   limitBytes: number,
 ): Plan | null {
   const copy = asSpecified(facts, spec, findings);
-  if (spec.fixedPicture) {
-    return withPictureFixed({ ...copy, limitBytes, fixedPicture: true }, limitBytes);
+  if (spec.fixedResolution) {
+    return withResolutionFixed({ ...copy, limitBytes, fixedResolution: true }, limitBytes);
   }
   if (copy.video?.copy && estimatedBytes(copy) <= limitBytes) {
     return { ...copy, limitBytes };
   }
-  const maxBps = soundBpsWithin(limitBytes, lengthMs(copy.span));
-  const sound = spec.sound && { ...spec.sound, rate: { maxBps }, copyUpToBps: maxBps };
-  const plan = { ...asSpecified(facts, { ...spec, sound }, findings), limitBytes };
+  const maxBps = audioBpsWithin(limitBytes, lengthMs(copy.span));
+  const audio = spec.audio && { ...spec.audio, rate: { maxBps }, copyUpToBps: maxBps };
+  const plan = { ...asSpecified(facts, { ...spec, audio }, findings), limitBytes };
   return plan.video && bestWithin(plan, plan.video, limitBytes * FIT_AIM);
 }
 

@@ -1,5 +1,5 @@
 import { finite, positive, type Fields } from './fields';
-import type { Report } from './report';
+import type { ProbeReport } from './report';
 
 /** How far the packets may end before the header says, in seconds. */
 const SLACK = 0.1;
@@ -12,18 +12,18 @@ const LONGEST_FRAGMENT = 10;
 const TS_PACKET_BYTES = [188, 192, 204];
 
 /** `unfinished`: a recording that stated no length, and stops in the middle of a frame. */
-export type Ending = 'whole' | 'unfinished' | 'cut-short';
+export type Completeness = 'whole' | 'unfinished' | 'cut-short';
 
-function packetsEnd(report: Report): number {
+function packetsEnd(report: ProbeReport): number {
   return Math.max(...report.streams.map(stream => report.timeline(stream).end));
 }
 
 /** MPEG-TS states no frame's size, so its demuxer passes a torn one without a word. */
-const endsInPacket = ({ demuxer, format }: Report): boolean =>
+const endsInPacket = ({ demuxer, format }: ProbeReport): boolean =>
   demuxer === 'mpegts' && TS_PACKET_BYTES.every(size => Number(format.size) % size > 0);
 
 /** Null where the file promises no length. */
-function breaksPromise(report: Report, tracks: Fields[]): boolean | null {
+function breaksPromise(report: ProbeReport, tracks: Fields[]): boolean | null {
   const [first = {}] = tracks;
   const lacksFrames = (stream: Fields, statedEnd: number) => {
     const { packets, end } = report.timeline(stream);
@@ -42,7 +42,7 @@ function breaksPromise(report: Report, tracks: Fields[]): boolean | null {
     const stated = frames * (positive(first.time_base) ?? 0);
     return lacksFrames(first, stated) && stated - Number(first.duration) > SLACK;
   }
-  const guessed = report.isBroadcast || report.log.includes('Estimating duration from bitrate');
+  const guessed = report.isMpegStream || report.log.includes('Estimating duration from bitrate');
   if (guessed || !positive(report.format.duration)) {
     return null;
   }
@@ -53,7 +53,7 @@ function breaksPromise(report: Report, tracks: Fields[]): boolean | null {
  * Whether the file holds all that its header promises. On a report of the ends alone, anything but
  * `whole` means only that a whole read must decide. The picture, if any, is the first of `tracks`.
  */
-export function readEnding(report: Report, tracks: Fields[]): Ending {
+export function readCompleteness(report: ProbeReport, tracks: Fields[]): Completeness {
   const torn = tracks.some(stream => report.timeline(stream).endsTorn);
   // Matroska's demuxer skips a damaged stretch, which then looks like a pause.
   const holed =

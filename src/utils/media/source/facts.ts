@@ -16,7 +16,7 @@ export const Side = whole(2, MAX_SIDE);
 export const Ms = between(0, MAX_DURATION_MS);
 export const Amount = between(0, Number.MAX_SAFE_INTEGER);
 /** A time on a file's own clock, which may begin anywhere. */
-const ClockMs = between(-Number.MAX_SAFE_INTEGER, Number.MAX_SAFE_INTEGER);
+const TimestampMs = between(-Number.MAX_SAFE_INTEGER, Number.MAX_SAFE_INTEGER);
 const Word = v.pipe(v.string(), v.regex(/^\w{0,40}$/));
 /** The maker's own words. They go only into an argument or a file of their own. */
 const Title = v.pipe(v.string(), v.maxLength(MAX_TITLE_CHARACTERS), v.regex(/^\P{Cc}*$/u));
@@ -132,9 +132,9 @@ export const AudioTrackSchema = v.strictObject({
   layout: v.picklist(['speakers', 'ambisonic', 'unknown']),
   sampleRate: Amount,
   /** It runs from time zero with no gap, in a profile that players have: a copy stays in step. */
-  plain: v.boolean(),
+  gapless: v.boolean(),
   /** Its packets' times are nonsense, so it is timed by counting samples from the start. */
-  clockless: v.boolean(),
+  badTimestamps: v.boolean(),
 });
 
 export const SubtitleTrackSchema = v.strictObject({
@@ -157,18 +157,18 @@ export const file = {
   capturedAt: v.nullable(v.pipe(v.string(), v.isoTimestamp())),
   /** Its recorder stopped in the middle of a frame, and had stated no length. */
   unfinished: v.boolean(),
-  clock: v.strictObject({
+  timestamps: v.strictObject({
     /** The file's own time at the start of its timeline. */
-    originMs: ClockMs,
+    originMs: TimestampMs,
     /** `index` finds the keyframe before a time, `clock` only some packet near it. */
-    seeking: v.picklist(['index', 'clock', 'none']),
+    seeking: v.picklist(['index', 'timestamp', 'none']),
     /** MPEG-TS or MPEG-PS, which has no header or index. */
-    broadcast: v.boolean(),
+    mpegStream: v.boolean(),
     /** Where recordings were joined: for the picture (null) and each sound, the packets that begin one, and their time on one unbroken clock. */
     joins: v.array(
       v.strictObject({
         index: v.nullable(track.index),
-        packets: v.array(v.strictObject({ packet: Amount, ms: ClockMs })),
+        packets: v.array(v.strictObject({ packet: Amount, ms: TimestampMs })),
       }),
     ),
   }),
@@ -178,11 +178,11 @@ export const FactsSchema = v.strictObject({
   ...file,
   video: v.nullable(VideoTrackSchema),
   /** The sound tracks that can be decoded. */
-  sounds: v.array(AudioTrackSchema),
+  audioTracks: v.array(AudioTrackSchema),
   /** There is footage, but no decoder for it. */
-  pictureUnreadable: v.boolean(),
+  videoUnreadable: v.boolean(),
   /** The sound tracks that cannot be decoded. Apple's spatial sound is one. */
-  unreadableSounds: v.array(v.picklist(['spatial', 'other'])),
+  unreadableAudio: v.array(v.picklist(['spatial', 'other'])),
   subtitles: v.array(SubtitleTrackSchema),
   chapters: v.array(ChapterSchema),
   /** The streams of attached fonts, which styled subtitles need. */
@@ -234,19 +234,19 @@ export function storedSize({ width, height, pixelAspect, orientation }: Picture)
 export const isHd = (size: Size): boolean =>
   Math.max(size.width, size.height) >= 1280 || shortSide(size) > 576;
 
-export const isTurned = ({ orientation }: Pick<Picture, 'orientation'>): boolean =>
+export const isRotated = ({ orientation }: Pick<Picture, 'orientation'>): boolean =>
   Object.values(orientation).includes(true);
 
 /** 8-bit 4:2:0 in standard colour, which every player shows. */
-export const isPlain = ({ pixelFormat, hdr }: Picture): boolean =>
+export const isSdr420 = ({ pixelFormat, hdr }: Picture): boolean =>
   !hdr && (pixelFormat === 'yuv420p' || pixelFormat === 'yuvj420p');
 
 export const bitDepth = ({ pixelFormat }: Picture): 8 | 10 =>
   /1[0246][lb]e$/.test(pixelFormat) ? 10 : 8;
 
 /** There is sound, but no track of it can be decoded. */
-export const soundUnreadable = ({ sounds, unreadableSounds }: Facts): boolean =>
-  sounds.length === 0 && unreadableSounds.length > 0;
+export const audioUnreadable = ({ audioTracks, unreadableAudio }: Facts): boolean =>
+  audioTracks.length === 0 && unreadableAudio.length > 0;
 
 /** The time of the first frame that can be shown. */
 export const firstFrameMs = (video: VideoTrack): number => video.startMs + video.leadInMs;

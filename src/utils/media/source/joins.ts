@@ -1,7 +1,7 @@
 /** Where recordings were joined end to end, their clock jumps. The picture closes each gap, and the sound moves with it. */
 import { minOf } from '../numbers';
 import type { Fields } from './fields';
-import type { Report } from './report';
+import type { ProbeReport } from './report';
 import { chooseStreams } from './streams';
 import type { Jump } from './timeline';
 
@@ -9,20 +9,20 @@ import type { Jump } from './timeline';
 const MOST_APART = 5;
 
 /** Whether all tracks start again, as often as the picture does. After a stray packet the clock would leap straight back. */
-export function isJoined(report: Report): boolean {
-  const { video, sounds } = chooseStreams(report);
+export function isJoined(report: ProbeReport): boolean {
+  const { video, audioTracks } = chooseStreams(report);
   if (!video) {
     return false;
   }
   const { restarts, longestGap } = report.timeline(video);
   return (
     longestGap < restarts.seconds / restarts.count / 2 &&
-    sounds.every(sound => report.timeline(sound).restarts.count === restarts.count)
+    audioTracks.every(audio => report.timeline(audio).restarts.count === restarts.count)
   );
 }
 
 /** A track's jumps, each with the offset that keeps it in step with the picture. */
-export function jumpsOf(report: Report, stream: Fields): Jump[] {
+export function jumpsOf(report: ProbeReport, stream: Fields): Jump[] {
   const { jumps } = report.timeline(stream);
   const picture = jumps.length > 0 && chooseStreams(report).video;
   const offsets = picture ? report.timeline(picture).jumps.map(({ offset }) => offset) : [];

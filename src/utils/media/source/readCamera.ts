@@ -2,7 +2,7 @@
 import type { Facts, Tags } from './facts';
 import { flagged, type Fields } from './fields';
 import { readTitle } from './readTrack';
-import type { Report } from './report';
+import type { ProbeReport } from './report';
 import { footageOf } from './streams';
 
 const APPLE = 'com.apple.quicktime';
@@ -33,7 +33,7 @@ const NOT_SENSORS = ['tmcd', 'text'];
 const tagOf = (format: Fields, name: string) => format[`tag:${name.toLowerCase()}`];
 
 export function readCamera(
-  report: Report,
+  report: ProbeReport,
   video: Fields | undefined,
   frameRate: number,
 ): Pick<Facts, 'tags' | 'special' | 'hasSensorTrack'> {

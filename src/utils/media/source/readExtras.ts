@@ -2,13 +2,13 @@
 import type { Chapter, SubtitleTrack } from './facts';
 import { finite, flagged, word } from './fields';
 import { inMs, originOf, readLabels, readTitle } from './readTrack';
-import type { Report } from './report';
+import type { ProbeReport } from './report';
 import { streamsOf } from './streams';
 
 const TEXT_CODECS = ['subrip', 'ass', 'ssa', 'mov_text', 'webvtt', 'text'];
 
 /** Only its cues can show that a text track holds a position: see `logsPosition`. */
-export const readSubtitles = (report: Report, isJoined: boolean): SubtitleTrack[] =>
+export const readSubtitles = (report: ProbeReport, isJoined: boolean): SubtitleTrack[] =>
   streamsOf(report, 'subtitle').map(stream => ({
     index: Number(stream.index),
     // Cues are too far apart to show where a clock jumps. With no codec, they are left out.
@@ -33,7 +33,7 @@ export function logsPosition(subrip: string): boolean {
   return placed.length > 0 && placed.length * 4 >= cues.length;
 }
 
-export const readChapters = (report: Report, durationMs: number): Chapter[] =>
+export const readChapters = (report: ProbeReport, durationMs: number): Chapter[] =>
   report.chapters
     .map(chapter => ({
       startMs: inMs((finite(chapter.start_time) ?? 0) - originOf(report)),
@@ -42,7 +42,7 @@ export const readChapters = (report: Report, durationMs: number): Chapter[] =>
     }))
     .filter(({ startMs, endMs }) => startMs < endMs);
 
-export const readFonts = ({ streams }: Report): number[] =>
+export const readFonts = ({ streams }: ProbeReport): number[] =>
   streams
     .filter(
       stream =>

@@ -2,22 +2,23 @@ import { Failure } from '../failure';
 import { CONTAINERS, FORMATS } from '../formats';
 import { clamp, sumOf } from '../numbers';
 import { captureDate } from './captureDate';
-import { readEnding } from './cutShort';
+import { readCompleteness } from './cutShort';
 import { endMs, MAX_DURATION_MS, type Facts } from './facts';
 import { positive, type Fields } from './fields';
 import { jumpsOf } from './joins';
 import { readCamera } from './readCamera';
-import { readSound } from './readSound';
+import { readAudio } from './readAudio';
 import { originOf, statesItsFacts } from './readTrack';
 import { readChapters, readFonts, readSubtitles } from './readExtras';
 import { readVideo } from './readVideo';
 import { refuseByHeader } from './refusals';
-import type { Report } from './report';
+import type { ProbeReport } from './report';
 import { chooseStreams, type Streams } from './streams';
 
-const tracksOf = ({ video, sounds }: Streams) => (video ? [video, ...sounds] : sounds);
+const tracksOf = ({ video, audioTracks }: Streams) =>
+  video ? [video, ...audioTracks] : audioTracks;
 
-function readContainer({ demuxer, format, isWebm }: Report): Facts['container'] {
+function readContainer({ demuxer, format, isWebm }: ProbeReport): Facts['container'] {
   if (demuxer === 'mov') {
     // The oldest QuickTime files have no brand.
     return (format['tag:major_brand'] ?? 'qt').startsWith('qt') ? 'mov' : 'mp4';
@@ -25,7 +26,11 @@ function readContainer({ demuxer, format, isWebm }: Report): Facts['container'] 
   return isWebm ? 'webm' : (CONTAINERS.find(name => FORMATS[name].demuxer === demuxer) ?? 'other');
 }
 
-function readClock(report: Report, streams: Streams, sounds: Facts['sounds']): Facts['clock'] {
+function readTimestamps(
+  report: ProbeReport,
+  streams: Streams,
+  audioTracks: Facts['audioTracks'],
+): Facts['timestamps'] {
   const joins = tracksOf(streams)
     .map((stream: Fields) => ({
       index: stream === streams.video ? null : Number(stream.index),
@@ -36,46 +41,52 @@ function readClock(report: Report, streams: Streams, sounds: Facts['sounds']): F
     }))
     .filter(({ packets }) => packets.length > 0);
   const indexed = ['mov', 'matroska', 'avi', 'flv', 'asf', 'mxf', 'dv'].includes(report.demuxer);
-  const fromStartOnly = joins.length > 0 || sounds.some(({ clockless }) => clockless);
+  const fromStartOnly = joins.length > 0 || audioTracks.some(({ badTimestamps }) => badTimestamps);
   return {
     originMs: clamp(originOf(report) * 1000, -1e15, 1e15),
-    seeking: fromStartOnly ? 'none' : indexed ? 'index' : report.isBroadcast ? 'clock' : 'none',
-    broadcast: report.isBroadcast,
+    seeking: fromStartOnly
+      ? 'none'
+      : indexed
+        ? 'index'
+        : report.isMpegStream
+          ? 'timestamp'
+          : 'none',
+    mpegStream: report.isMpegStream,
     joins,
   };
 }
 
 /** A stated bitrate is far too low where a track's last frame outlasts its edit. The file's size shows that. */
-function ratesAddUp({ streams, format }: Report): boolean {
+function ratesAddUp({ streams, format }: ProbeReport): boolean {
   const bits = sumOf(streams, stream => Number(stream.bit_rate) * Number(stream.duration) || 0);
   return bits / 8 > Number(format.size) * 0.8;
 }
 
 /** Whether a report of the ends is as good as a whole read. Throws what its header shows is refused. */
-export function endsSuffice(report: Report): boolean {
+export function endsSuffice(report: ProbeReport): boolean {
   const streams = chooseStreams(report);
   refuseByHeader(report, streams);
   const tracks = tracksOf(streams);
   return (
-    (streams.sounds.length > 0 || streams.unreadableSounds.length === 0) &&
+    (streams.audioTracks.length > 0 || streams.unreadableAudio.length === 0) &&
     ratesAddUp(report) &&
     tracks.every(stream => statesItsFacts(report, stream)) &&
-    readEnding(report, tracks) === 'whole'
+    readCompleteness(report, tracks) === 'whole'
   );
 }
 
 /** The facts in a report, as far as its depth allows. Throws what is refused. */
-export function readFacts(report: Report): Facts {
+export function readFacts(report: ProbeReport): Facts {
   const streams = chooseStreams(report);
   refuseByHeader(report, streams);
   const tracks = tracksOf(streams);
-  const ending = readEnding(report, tracks);
+  const ending = readCompleteness(report, tracks);
   if (ending === 'cut-short') {
     throw new Failure('INCOMPLETE', report.log);
   }
   const video = streams.video ? readVideo(report, streams.video) : null;
-  const sounds = streams.sounds.map(stream => readSound(report, stream));
-  const durationMs = Math.max(...[...(video ? [video] : []), ...sounds].map(endMs));
+  const audioTracks = streams.audioTracks.map(stream => readAudio(report, stream));
+  const durationMs = Math.max(...[...(video ? [video] : []), ...audioTracks].map(endMs));
   if (durationMs > MAX_DURATION_MS) {
     throw new Failure('TOO_LARGE');
   }
@@ -83,21 +94,21 @@ export function readFacts(report: Report): Facts {
   if (!(sizeBytes >= 1 && (video ?? { durationMs }).durationMs >= 1)) {
     throw new Failure('UNREADABLE', report.log);
   }
-  const clock = readClock(report, streams, sounds);
+  const timestamps = readTimestamps(report, streams, audioTracks);
   return {
     container: readContainer(report),
     sizeBytes,
     durationMs,
     capturedAt: captureDate(report.format, tracks[0] ?? {}),
     unfinished: ending === 'unfinished',
-    clock,
+    timestamps,
     video,
-    sounds,
-    pictureUnreadable: streams.unreadablePicture !== undefined,
-    unreadableSounds: streams.unreadableSounds.map(stream =>
+    audioTracks,
+    videoUnreadable: streams.unreadableVideo !== undefined,
+    unreadableAudio: streams.unreadableAudio.map(stream =>
       stream.codec_tag_string === 'apac' ? 'spatial' : 'other',
     ),
-    subtitles: readSubtitles(report, clock.joins.length > 0),
+    subtitles: readSubtitles(report, timestamps.joins.length > 0),
     chapters: readChapters(report, durationMs),
     fonts: readFonts(report),
     ...readCamera(report, streams.video, video?.frameRate ?? 0),

@@ -1,24 +1,24 @@
 import { MAX_DURATION_MS, MAX_TITLE_CHARACTERS, type Labels, type Track } from './facts';
 import { finite, flagged, positive, word, type Fields } from './fields';
 import { jumpsOf } from './joins';
-import type { Report } from './report';
+import type { ProbeReport } from './report';
 import { chooseStreams } from './streams';
 
 /** Only an MP4 that is not in fragments states each track's length, frames and bitrate. */
-export const statesItsFacts = (report: Report, stream: Fields): boolean =>
+export const statesItsFacts = (report: ProbeReport, stream: Fields): boolean =>
   report.demuxer === 'mov' &&
   [stream.duration, stream.nb_frames, stream.bit_rate].every(positive) &&
   Number(stream.nb_frames) >= report.timeline(stream).packets;
 
 /** A broadcast file's sound begins up to this long before its picture, by the encoder's delay. */
-const SOUND_LEAD_SECONDS = 0.2;
+const AUDIO_LEAD_SECONDS = 0.2;
 
 /** The file's own time at the start of its timeline, in seconds. People count from the first frame. */
-export function originOf(report: Report): number {
+export function originOf(report: ProbeReport): number {
   const stated = finite(report.format.start_time) ?? 0;
-  const video = report.isBroadcast && chooseStreams(report).video;
+  const video = report.isMpegStream && chooseStreams(report).video;
   const { start } = video ? report.timeline(video) : { start: stated };
-  return Math.abs(start - stated) < SOUND_LEAD_SECONDS ? start : stated;
+  return Math.abs(start - stated) < AUDIO_LEAD_SECONDS ? start : stated;
 }
 
 /** Seconds as milliseconds to the microsecond, never negative, and at most just past the limit. */
@@ -26,7 +26,7 @@ export const inMs = (seconds: number): number =>
   Math.round(Math.min(MAX_DURATION_MS + 1, Math.max(0, seconds * 1000) || 0) * 1000) / 1000;
 
 /** In the file's own seconds. */
-export function extent(report: Report, stream: Fields): { start: number; end: number } {
+export function extent(report: ProbeReport, stream: Fields): { start: number; end: number } {
   const { start, end, last, times, jumps } = report.timeline(stream);
   if (statesItsFacts(report, stream)) {
     const from = finite(stream.start_time) ?? 0;
@@ -42,7 +42,7 @@ export function extent(report: Report, stream: Fields): { start: number; end: nu
   return { start, end: Math.max(end + moved, (padded && positive(stream.duration)) || -Infinity) };
 }
 
-export function readTrack(report: Report, stream: Fields): Track {
+export function readTrack(report: ProbeReport, stream: Fields): Track {
   const { bytes, covered } = report.timeline(stream);
   const { start, end } = extent(report, stream);
   const seconds = report.depth === 'whole' ? end - start : covered;
@@ -51,7 +51,7 @@ export function readTrack(report: Report, stream: Fields): Track {
     index: Number(stream.index),
     codec: word(stream.codec_name),
     startMs: inMs(start - originOf(report)),
-    durationMs: inMs(end - Math.max(start, report.isBroadcast ? originOf(report) : start)),
+    durationMs: inMs(end - Math.max(start, report.isMpegStream ? originOf(report) : start)),
     bitrateBps: stated
       ? (Number(stream.bit_rate) * Number(stream.duration)) /
         Math.max(end - start, Number(stream.duration))
@@ -60,7 +60,7 @@ export function readTrack(report: Report, stream: Fields): Track {
 }
 
 /** All of a track's packets, or null if only a whole read can count them. */
-export function packetCount(report: Report, stream: Fields): number | null {
+export function packetCount(report: ProbeReport, stream: Fields): number | null {
   if (report.depth === 'whole') {
     return report.timeline(stream).packets;
   }

@@ -3,7 +3,7 @@ import { positive, type Fields } from './fields';
 import { movingRate } from './frameRate';
 import { readPicture } from './readPicture';
 import { inMs, originOf, packetCount, readTrack } from './readTrack';
-import type { Report } from './report';
+import type { ProbeReport } from './report';
 import type { Timeline } from './timeline';
 
 /** A frame that stays this long, and for several frames' time, is a pause. */
@@ -33,7 +33,7 @@ function readSpread(timeline: Timeline, track: Track) {
   };
 }
 
-export function readVideo(report: Report, stream: Fields): VideoTrack {
+export function readVideo(report: ProbeReport, stream: Fields): VideoTrack {
   const track = readTrack(report, stream);
   const timeline = report.timeline(stream);
   const { times, start, last, firstKeyframe = start, hidden, longestGap, withoutDts } = timeline;

@@ -2,7 +2,7 @@ import { Failure, type FailureCode } from '../failure';
 import { MAX_DURATION_MS, MAX_SIDE } from './facts';
 import { finite } from './fields';
 import { readPicture } from './readPicture';
-import type { Report } from './report';
+import type { ProbeReport } from './report';
 import type { Streams } from './streams';
 
 /** Why a file would not open. FFmpeg names the demuxer that it was not allowed to use. */
@@ -24,8 +24,8 @@ function causeInLog(log: string): FailureCode {
 }
 
 /** Throws what the header alone shows cannot be used. */
-export function refuseByHeader(report: Report, streams: Streams): void {
-  const { video, sounds } = streams;
+export function refuseByHeader(report: ProbeReport, streams: Streams): void {
+  const { video, audioTracks } = streams;
   if (report.encrypted || report.log.includes('DRM protected')) {
     throw new Failure('DRM', report.log);
   }
@@ -33,7 +33,7 @@ export function refuseByHeader(report: Report, streams: Streams): void {
   if (/^(hei[cx]|mif1|avif)/.test(report.format['tag:major_brand'] ?? '')) {
     throw new Failure('PHOTO');
   }
-  const main = video ?? sounds[0];
+  const main = video ?? audioTracks[0];
   if (!main) {
     throw new Failure(causeInLog(report.log), report.log);
   }
@@ -42,7 +42,7 @@ export function refuseByHeader(report: Report, streams: Streams): void {
   }
   const { width, height } = video ? readPicture(video) : { width: 2, height: 2 };
   // A broadcast file's stated length is a guess from its last timestamp, which may have wrapped.
-  const seconds = report.isBroadcast ? 0 : Number(main.duration ?? report.format.duration);
+  const seconds = report.isMpegStream ? 0 : Number(main.duration ?? report.format.duration);
   const start = Math.max(0, finite(report.format.start_time) ?? 0);
   if (Math.max(width, height) > MAX_SIDE || (seconds - start) * 1000 > MAX_DURATION_MS) {
     throw new Failure('TOO_LARGE');

@@ -8,7 +8,7 @@ export type Depth = 'ends' | 'whole';
 export const FIRST_PACKETS = 600;
 
 /** What ffprobe said about a file, gathered line by line. */
-export class Report {
+export class ProbeReport {
   format: Fields = {};
   readonly streams: Fields[] = [];
   readonly chapters: Fields[] = [];
@@ -78,7 +78,7 @@ export class Report {
   }
 
   /** MPEG-TS and MPEG-PS have no header: they can be cut and joined anywhere. */
-  get isBroadcast(): boolean {
+  get isMpegStream(): boolean {
     return this.demuxer === 'mpeg' || this.demuxer === 'mpegts';
   }
 }

@@ -87,7 +87,7 @@ export class Timeline {
   readonly times: number[] = [];
 
   private clock: number | undefined;
-  private clockWasStated = false;
+  private dtsWasStated = false;
   private step = 0;
   private statedEnd = -Infinity;
   /** From the last packet alone: for an earlier one, the step before it may have been a pause. */
@@ -172,7 +172,7 @@ export class Timeline {
     const leaps = interval > JUMP.forward && !this.pauses(clock, interval, othersNow());
     const lacksDts = dts === undefined && pts !== undefined;
     this.withoutDts += Number(lacksDts);
-    const restarts = this.clockWasStated && interval < -RESTART_SECONDS;
+    const restarts = this.dtsWasStated && interval < -RESTART_SECONDS;
     if (restarts) {
       this.restarts.count += 1;
       this.restarts.seconds -= interval;
@@ -193,7 +193,7 @@ export class Timeline {
     }
     this.sought = false;
     this.clock = clock;
-    this.clockWasStated = dts !== undefined;
+    this.dtsWasStated = dts !== undefined;
     return clock;
   }
 

@@ -20,9 +20,9 @@ export type AudioSettings = v.InferOutput<typeof AudioSchema>;
 export const audioSpec = (_: Facts, { bitrateKbps, track, span }: AudioSettings): OutputSpec => ({
   container: 'mp3',
   span,
-  picture: null,
+  video: null,
   // Only encoding is sure to give a constant rate, and the video's length.
-  sound: {
+  audio: {
     tracks: track ?? 'main',
     maxChannels: 2,
     rate: { exactBps: bitrateKbps * 1000 },

@@ -1,9 +1,9 @@
 import * as v from 'valibot';
 import { blankBps, ceilingBps, fitSize, sourceBps, wreckedBelowBps } from '../plan/bits';
 import { MAX_FRAME_RATE } from '../plan/fit';
-import { pictureOf } from '../plan/picture';
+import { videoOf } from '../plan/video';
 import { lengthMs } from '../plan/span';
-import type { Abilities, PictureSpec, OutputSpec } from '../plan/spec';
+import type { Abilities, VideoSpec, OutputSpec } from '../plan/spec';
 import {
   between,
   endMs,
@@ -40,7 +40,7 @@ const PartSchema = v.object({
   share: between(0, 1),
   count: whole(1, MAX_PARTS),
   shortSide: whole(2, MAX_SIDE),
-  soundBps: whole(1, MAX_AUDIO_BPS),
+  audioBps: whole(1, MAX_AUDIO_BPS),
   copy: v.boolean(),
 });
 
@@ -101,11 +101,11 @@ const isSendable = ({ codec, picture, frameRate, hidesFrames }: VideoTrack): boo
   !hidesFrames &&
   frameRate <= MAX_FRAME_RATE + 1;
 
-function pictureSpec(
+function videoSpec(
   video: VideoTrack,
   preset: Exclude<Preset, 'keep'>,
   settings: CompressSettings,
-): PictureSpec {
+): VideoSpec {
   const { span } = settings;
   const source = sourceBps(video);
   const mayStand = span === null && isSendable(video);
@@ -144,13 +144,13 @@ function pictureSpec(
 }
 
 /** The sound is encoded, since a copy holds whole packets and would lose the one at each cut. */
-function asPart({ picture, sound, ...spec }: OutputSpec, part: Part): OutputSpec {
+function asPart({ video, audio, ...spec }: OutputSpec, part: Part): OutputSpec {
   return {
     ...spec,
     span: part.span,
-    picture: picture && { ...picture, shortSide: part.shortSide, copy: picture.copy && part.copy },
-    sound: sound && { ...sound, rate: { maxBps: part.soundBps }, copyUpToBps: -1 },
-    fixedPicture: true,
+    video: video && { ...video, shortSide: part.shortSide, copy: video.copy && part.copy },
+    audio: audio && { ...audio, rate: { maxBps: part.audioBps }, copyUpToBps: -1 },
+    fixedResolution: true,
   };
 }
 
@@ -163,16 +163,15 @@ export function compressSpec(
   if (preset === 'keep') {
     return keepSpec(facts, abilities);
   }
-  const video = pictureOf(facts);
-  const picture = pictureSpec(video, preset, settings);
+  const video = videoOf(facts);
   const isWhole = !span && !video.picture.framed?.crop;
   // A track made at 128 kbps measures a little more. Under a limit, the planner decides.
   const copyUpToBps = preset === 'fit' ? Number.MAX_SAFE_INTEGER : MAX_AUDIO_BPS * 1.03;
   const spec: OutputSpec = {
     container: 'mp4',
     span,
-    picture,
-    sound: settings.mute
+    video: videoSpec(video, preset, settings),
+    audio: settings.mute
       ? null
       : { tracks: track ?? 'main', maxChannels: 2, rate: { maxBps: MAX_AUDIO_BPS }, copyUpToBps },
     ...(preset === 'fit'

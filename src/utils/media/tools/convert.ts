@@ -1,10 +1,10 @@
 import * as v from 'valibot';
 import { FORMATS, VIDEO_CONTAINERS, type VideoContainer } from '../formats';
 import { faithfulBps } from '../plan/bits';
-import { pictureOf } from '../plan/picture';
+import { videoOf } from '../plan/video';
 import { lengthMs, type Span } from '../plan/span';
-import type { OutputSpec, PictureSpec, SoundSpec } from '../plan/spec';
-import { endMs, isPlain, type Facts } from '../source/facts';
+import type { OutputSpec, VideoSpec, AudioSpec } from '../plan/spec';
+import { endMs, isSdr420, type Facts } from '../source/facts';
 import { TrackChoice } from './settings';
 
 export const ConvertSchema = v.object({
@@ -27,16 +27,16 @@ export function unchanged(
     span,
     track,
   }: { container: VideoContainer; span: Span | null; track: number | null },
-  picture: Pick<PictureSpec, 'copy' | 'coding'>,
-): OutputSpec & { picture: PictureSpec; sound: SoundSpec } {
-  const video = pictureOf(facts);
-  const codec = picture.coding?.codec ?? FORMATS[container].writes.video ?? 'h264';
+  how: Pick<VideoSpec, 'copy' | 'coding'>,
+): OutputSpec & { video: VideoSpec; audio: AudioSpec } {
+  const video = videoOf(facts);
+  const codec = how.coding?.codec ?? FORMATS[container].writes.video ?? 'h264';
   const bitrateBps = faithfulBps(video, codec, span ? lengthMs(span) : endMs(video));
   return {
     container,
     span,
-    picture: { ...picture, shortSide: Infinity, maxFrameRate: Infinity, bitrateBps },
-    sound: {
+    video: { ...how, shortSide: Infinity, maxFrameRate: Infinity, bitrateBps },
+    audio: {
       tracks: track ?? 'all',
       maxChannels: 6,
       rate: { maxBps: MAX_AUDIO_BPS },
@@ -48,8 +48,8 @@ export function unchanged(
 
 /** Whether the picture is already what the format would write. */
 export function isInOwnCodec(facts: Facts, container: VideoContainer): boolean {
-  const { codec, picture, hidesFrames } = pictureOf(facts);
-  return codec === FORMATS[container].writes.video && isPlain(picture) && !hidesFrames;
+  const { codec, picture, hidesFrames } = videoOf(facts);
+  return codec === FORMATS[container].writes.video && isSdr420(picture) && !hidesFrames;
 }
 
 export function convertSpec(facts: Facts, settings: ConvertSettings): OutputSpec {
@@ -57,5 +57,5 @@ export function convertSpec(facts: Facts, settings: ConvertSettings): OutputSpec
   const copy =
     isInOwnCodec(facts, container) || (mute && !ownCodec && facts.container === container);
   const spec = unchanged(facts, { ...settings, span: null }, { copy });
-  return mute ? { ...spec, sound: null } : spec;
+  return mute ? { ...spec, audio: null } : spec;
 }

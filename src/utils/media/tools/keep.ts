@@ -1,9 +1,9 @@
 /** The keep preset: a smaller copy that can take its original's place. */
 import { Failure, type KeepCode } from '../failure';
-import { copiesSound, FORMATS } from '../formats';
+import { copiesAudio, FORMATS } from '../formats';
 import { KEPT_SHARE } from '../plan/archival';
 import { sourceBps } from '../plan/bits';
-import { pictureOf } from '../plan/picture';
+import { videoOf } from '../plan/video';
 import type { Abilities, OutputSpec } from '../plan/spec';
 import { bitDepth, pixels, type Facts, type Picture, type Size } from '../source/facts';
 import { unchanged } from './convert';
@@ -19,14 +19,15 @@ export function cautiousKeptBytes(video: Size & { sizeBytes: number; durationMs:
 }
 
 /** Only the MOV muxer writes the place and the camera where galleries read them. Null if neither holds the sound. */
-export function keptContainer({ container, tags, sounds }: Facts): 'mov' | 'mp4' | null {
+export function keptContainer({ container, tags, audioTracks }: Facts): 'mov' | 'mp4' | null {
   const choices = Object.values(tags).some(Boolean)
     ? (['mov'] as const)
     : container === 'mov'
       ? (['mov', 'mp4'] as const)
       : (['mp4', 'mov'] as const);
   return (
-    choices.find(each => sounds.every(({ codec }) => copiesSound(FORMATS[each], codec))) ?? null
+    choices.find(each => audioTracks.every(({ codec }) => copiesAudio(FORMATS[each], codec))) ??
+    null
   );
 }
 
@@ -39,7 +40,7 @@ const fitsHevc = ({ width, height, pixelAspect, scan, pixelFormat }: Picture) =>
   /^yuvj?420p(10le)?$/.test(pixelFormat);
 
 function whyLeft(facts: Facts, { hevcBitDepth }: Abilities): KeepCode | undefined {
-  const { picture } = pictureOf(facts);
+  const { picture } = videoOf(facts);
   const reasons: [KeepCode, boolean][] = [
     ['KEEP_360', picture.spherical],
     ['KEEP_LAYERED', facts.special === 'layered'],
@@ -50,7 +51,7 @@ function whyLeft(facts: Facts, { hevcBitDepth }: Abilities): KeepCode | undefine
     ['KEEP_HDR', (picture.hdr !== null || bitDepth(picture) === 10) && hevcBitDepth < 10],
     [
       'KEEP_TRACKS',
-      facts.unreadableSounds.some(kind => kind === 'other' || facts.sounds.length === 0) ||
+      facts.unreadableAudio.some(kind => kind === 'other' || facts.audioTracks.length === 0) ||
         facts.subtitles.some(({ kind }) => kind === 'other'),
     ],
   ];
@@ -58,22 +59,22 @@ function whyLeft(facts: Facts, { hevcBitDepth }: Abilities): KeepCode | undefine
 }
 
 export function keepSpec(facts: Facts, abilities: Abilities): OutputSpec {
-  const video = pictureOf(facts);
+  const video = videoOf(facts);
   const [left, container] = [whyLeft(facts, abilities), keptContainer(facts)];
   if (left || !container) {
     throw new Failure(left ?? 'KEEP_TRACKS');
   }
   const hdr = video.picture.hdr !== null;
   const coding = { codec: 'hevc', bitDepth: hdr ? 10 : bitDepth(video.picture), hdr } as const;
-  const { picture, sound, ...spec } = unchanged(
-    facts,
-    { container, span: null, track: null },
-    { copy: false, coding },
-  );
+  const {
+    video: asked,
+    audio,
+    ...spec
+  } = unchanged(facts, { container, span: null, track: null }, { copy: false, coding });
   return {
     ...spec,
-    picture: { ...picture, bitrateBps: sourceBps(video) * GUESS.share },
-    sound: { ...sound, tracks: 'each', copiesAnyCodec: true },
+    video: { ...asked, bitrateBps: sourceBps(video) * GUESS.share },
+    audio: { ...audio, tracks: 'each', copiesAnyCodec: true },
     archival: true,
   };
 }

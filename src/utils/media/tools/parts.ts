@@ -2,10 +2,10 @@
 import { Failure } from '../failure';
 import { sumOf } from '../numbers';
 import { outputOf, type Output } from '../output';
-import type { CutPoint } from '../plan/cutPoints';
+import type { SplitPoint } from '../plan/splitPoints';
 import { cutsForCopies, cutsForEncoding, roomInPart } from '../plan/divide';
-import { bestWithin, ladder, soundBpsWithin } from '../plan/fit';
-import { outputPicture, type Plan } from '../plan/plan';
+import { bestWithin, ladder, audioBpsWithin } from '../plan/fit';
+import { outputVideo, type Plan } from '../plan/plan';
 import { lengthMs, MIN_SPAN_MS } from '../plan/span';
 import { MAX_SIDE, shortSide, type Facts } from '../source/facts';
 import { draftPlan, tryPlan, type ToolRequest } from './catalogue';
@@ -45,7 +45,7 @@ const alike = (facts: Facts, settings: CompressSettings, count: number, copy: bo
   span: settings.span,
   share: 1,
   shortSide: MAX_SIDE,
-  soundBps: Math.round(soundBpsWithin(settings.limitBytes * count, askedMs(facts, settings))),
+  audioBps: Math.round(audioBpsWithin(settings.limitBytes * count, askedMs(facts, settings))),
   copy,
 });
 
@@ -89,12 +89,12 @@ export function asOneFile(facts: Facts, settings: CompressSettings): Split | nul
   const { plan } = tryPlan(facts, request);
   const asPart = draftParts(facts, settings, 1)?.video;
   const keepsFrames =
-    plan?.video && asPart && outputPicture(plan.video).frameRate >= asPart.to.frameRate;
+    plan?.video && asPart && outputVideo(plan.video).frameRate >= asPart.to.frameRate;
   return plan && (keepsFrames || plan.video?.copy) ? { whole: plan, parts: [request] } : null;
 }
 
 /** The facts with the bitrate of the span that was read. */
-export function factsBetween(facts: Facts, points: readonly CutPoint[]): Facts {
+export function factsBetween(facts: Facts, points: readonly SplitPoint[]): Facts {
   const { video, durationMs } = facts;
   const { ms = 0, bytes = 0 } = points.at(-1) ?? {};
   const readMs = ms - (points[0]?.ms ?? 0);
@@ -108,13 +108,13 @@ export function split(
   facts: Facts,
   settings: CompressSettings,
   count: number,
-  points: readonly CutPoint[],
+  points: readonly SplitPoint[],
 ): Split {
   const { limitBytes } = settings;
   const copy = withoutLimit(facts, settings, alike(facts, settings, count, true));
   const copyCuts =
     copy.video?.copy &&
-    facts.clock.seeking !== 'none' &&
+    facts.timestamps.seeking !== 'none' &&
     cutsForCopies(copy, points, count, limitBytes);
   const whole = copyCuts
     ? { ...copy, limitBytes: limitBytes * count }
@@ -127,8 +127,8 @@ export function split(
     ...alike(facts, settings, count, !!copyCuts),
     shortSide: shortSide(whole.video.to),
   };
-  const soundBytesPerMs = sumOf(facts.sounds, ({ bitrateBps }) => bitrateBps / 8000);
-  const bytesOf = (picture: number, ms: number) => picture + ms * soundBytesPerMs + 1;
+  const audioBytesPerMs = sumOf(facts.audioTracks, ({ bitrateBps }) => bitrateBps / 8000);
+  const bytesOf = (picture: number, ms: number) => picture + ms * audioBytesPerMs + 1;
   const pieces = cuts.slice(1).map((to, i) => {
     const from = cuts[i] ?? to;
     const span = { startMs: from.ms, endMs: to.ms };

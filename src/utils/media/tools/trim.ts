@@ -1,8 +1,8 @@
 import * as v from 'valibot';
 import { FORMATS, VIDEO_CONTAINERS, type VideoContainer } from '../formats';
-import { pictureOf } from '../plan/picture';
+import { videoOf } from '../plan/video';
 import { SpanSchema } from '../plan/span';
-import type { Abilities, OutputSpec, PictureSpec } from '../plan/spec';
+import type { Abilities, OutputSpec, VideoSpec } from '../plan/spec';
 import { bitDepth, type Facts, type VideoTrack } from '../source/facts';
 import { isInOwnCodec, unchanged } from './convert';
 import { FramingChoice, TrackChoice } from './settings';
@@ -25,7 +25,7 @@ function keptCoding(
   { codec, picture }: VideoTrack,
   container: VideoContainer,
   { hevcBitDepth }: Abilities,
-): PictureSpec['coding'] {
+): VideoSpec['coding'] {
   const hdr = picture.hdr !== null && hevcBitDepth === 10;
   const deep = hdr || (!picture.hdr && bitDepth(picture) === 10 && hevcBitDepth === 10);
   return FORMATS[container].copies.video.includes('hevc') &&
@@ -37,11 +37,11 @@ function keptCoding(
 export function trimSpec(facts: Facts, settings: TrimSettings, abilities: Abilities): OutputSpec {
   if (facts.container !== settings.container) {
     // A turn needs only a mark, for a picture that is already what the format would write.
-    const { picture } = pictureOf(facts);
+    const { picture } = videoOf(facts);
     const copy = !!picture.framed && isInOwnCodec(facts, settings.container);
     return unchanged(facts, settings, { copy });
   }
-  const coding = keptCoding(pictureOf(facts), settings.container, abilities);
+  const coding = keptCoding(videoOf(facts), settings.container, abilities);
   const spec = unchanged(facts, settings, { copy: true, coding });
-  return { ...spec, sound: { ...spec.sound, copiesAnyCodec: true } };
+  return { ...spec, audio: { ...spec.audio, copiesAnyCodec: true } };
 }

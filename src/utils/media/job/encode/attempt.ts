@@ -31,9 +31,9 @@ export interface Attempt {
 }
 
 /** An attempt whose file passed the judge, whatever its size. */
-export type Candidate = Attempt & { facts: Facts };
+export type PassedAttempt = Attempt & { facts: Facts };
 
-export const isCandidate = (tried: Attempt): tried is Candidate => tried.facts !== undefined;
+export const hasPassed = (tried: Attempt): tried is PassedAttempt => tried.facts !== undefined;
 
 /** Null if FFmpeg says that it did its work. */
 function faultOf(

@@ -1,15 +1,15 @@
 import { openings, runArguments } from '../../ffmpeg/arguments';
 import type { Run } from '../../ffmpeg/run';
 import { maxOf } from '../../numbers';
-import { estimatedBytes, pictureCount } from '../../plan/estimate';
+import { estimatedBytes, videoFrameCount } from '../../plan/estimate';
 import { planDurationMs } from '../../plan/plan';
 import type { Reader, Statistics } from '../platform';
-import { runFfmpeg, secondsToDecode, secondsToPassOver, type Ending } from '../sessions';
+import { runFfmpeg, secondsToDecode, secondsToPassOver, type SessionEnd } from '../sessions';
 
 /** From this far in, a file that is heading this far over a limit will not come back under it. */
 const HEADING_OVER = { from: 0.25, factor: 1.3 };
 
-export interface Ran extends Ending {
+export interface Ran extends SessionEnd {
   /** Set if the run was ended early: the size that it was heading for. */
   headingForBytes?: number;
 }
@@ -28,7 +28,7 @@ export async function runPass(
 
   // FFmpeg's time is that of the track that is furthest behind, which may be in a gap.
   function onStatistics({ frames, outputMs, bytes }: Statistics) {
-    const other = encoder ? frames / pictureCount(plan) : bytes / estimatedBytes(plan);
+    const other = encoder ? frames / videoFrameCount(plan) : bytes / estimatedBytes(plan);
     const fraction = Math.max(outputMs / planDurationMs(plan), other);
     if (running && fraction > reached) {
       reached = fraction;
@@ -57,17 +57,17 @@ export async function runPass(
   }
 
   // It reports nothing before the first frame of each track, or while it moves the moov box to the front.
-  const soundWaitMs = Math.max(
+  const audioWaitMs = Math.max(
     0,
-    maxOf(plan.sounds, ({ beginsByMs }) => beginsByMs - span.startMs),
+    maxOf(plan.audioTracks, ({ beginsByMs }) => beginsByMs - span.startMs),
   );
   const silentSeconds = () =>
     reached > 0
       ? secondsToPassOver(estimatedBytes(plan) * Math.min(1, reached))
       : secondsToDecode(span.startMs - (seek?.keyframeMs ?? seek?.toMs ?? 0)) +
-        secondsToPassOver((source.sizeBytes * soundWaitMs) / source.durationMs);
+        secondsToPassOver((source.sizeBytes * audioWaitMs) / source.durationMs);
 
-  const ending = await runFfmpeg(reader, (url, soundUrl) => runArguments(run, url, soundUrl), {
+  const ending = await runFfmpeg(reader, (url, audioUrl) => runArguments(run, url, audioUrl), {
     openings: openings(run),
     onStatistics,
     shouldStop,

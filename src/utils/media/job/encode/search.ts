@@ -4,20 +4,20 @@ import { copyRoutes, gainsAPass, routesFor, type Route } from '../../ffmpeg/rout
 import { aimLarger, aimLower, type SizedOutput } from '../../plan/aim';
 import { aimHigher, mostKeptBytes } from '../../plan/archival';
 import { estimatedBytes, largestAcceptedBytes } from '../../plan/estimate';
-import { withMainTracksOnly, withSoundEncoded, withUserDataStripped } from '../../plan/fallback';
+import { withMainTracksOnly, withAudioEncoded, withUserDataStripped } from '../../plan/fallback';
 import type { Plan } from '../../plan/plan';
 import type { MediaPlatform } from '../platform';
 import { decodesFromStart } from '../verify/verdict';
-import { isCandidate, type Attempt, type Candidate, type Trial } from './attempt';
+import { hasPassed, type Attempt, type PassedAttempt, type Trial } from './attempt';
 import { blame, isBanned } from './bans';
 
 type Trials<Result> = Generator<Trial, Result, Attempt>;
 
-const copiesSound = ({ plan }: Route) => plan.sounds.some(({ copy }) => copy);
+const copiesAudio = ({ plan }: Route) => plan.audioTracks.some(({ copy }) => copy);
 
 /** Nothing is left to leave out of this route, so what it could not decode is not there. */
 const isLastWord = (route: Route) =>
-  decodesFromStart(route) && !copiesSound(route) && !withMainTracksOnly(route.plan);
+  decodesFromStart(route) && !copiesAudio(route) && !withMainTracksOnly(route.plan);
 
 /** Each route is held to its own estimate, however low a later attempt aims. */
 const mostBytesOf = ({ plan, encoder }: Route) =>
@@ -61,16 +61,16 @@ function* follow(route: Route): Trials<Attempt> {
 export const smallestOf = (
   { limitBytes, archival }: Plan,
   attempts: readonly Attempt[],
-): Candidate | undefined =>
+): PassedAttempt | undefined =>
   limitBytes === null && !archival
     ? attempts
-        .filter(isCandidate)
+        .filter(hasPassed)
         .filter(({ verdict }) => verdict === 'too-big')
         .sort((a, b) => a.sizeBytes - b.sizeBytes)[0]
     : undefined;
 
 /** That output, or the source's own picture if that is smaller. */
-function* lastResort(plan: Plan, smallest: Candidate): Trials<Candidate> {
+function* lastResort(plan: Plan, smallest: PassedAttempt): Trials<PassedAttempt> {
   const { video, source } = plan;
   const worthless =
     estimatedBytes(plan) <= source.sizeBytes && smallest.sizeBytes >= source.sizeBytes;
@@ -79,7 +79,7 @@ function* lastResort(plan: Plan, smallest: Candidate): Trials<Candidate> {
       ? copyRoutes({ ...plan, video: { ...video, copy: true } })
       : [];
   const copy = copying && (yield* follow(copying));
-  return copy && isCandidate(copy) ? copy : smallest;
+  return copy && hasPassed(copy) ? copy : smallest;
 }
 
 /** Goes through the routes, best first, until one's output passes the judge. The caller adds each attempt to `attempts`. */
@@ -87,23 +87,23 @@ export function* search(
   platform: MediaPlatform,
   plan: Plan,
   attempts: readonly Attempt[],
-): Trials<Candidate | null> {
+): Trials<PassedAttempt | null> {
   const failed: Route[] = [];
   const overshot = new Set<Route['encoder']>();
-  let soundCopies = true;
+  let audioCopies = true;
   for (const listed of routesFor(plan, platform.encoders)) {
     if (isBanned(platform, listed) || overshot.has(listed.encoder)) {
       continue;
     }
-    const soundEncoded = { ...listed, plan: withSoundEncoded(listed.plan) };
-    let last = yield* follow(soundCopies ? listed : soundEncoded);
+    const audioEncoded = { ...listed, plan: withAudioEncoded(listed.plan) };
+    let last = yield* follow(audioCopies ? listed : audioEncoded);
     // The picture's route is not at fault, and keeps its turn.
-    if (last.verdict === 'bad-sound' && !plan.archival && listed.encoder && copiesSound(last.run)) {
-      soundCopies = false;
-      last = yield* follow(soundEncoded);
+    if (last.verdict === 'bad-sound' && !plan.archival && listed.encoder && copiesAudio(last.run)) {
+      audioCopies = false;
+      last = yield* follow(audioEncoded);
     }
     const { verdict, run, log } = last;
-    if (verdict === 'good' && isCandidate(last)) {
+    if (verdict === 'good' && hasPassed(last)) {
       blame(platform, failed, listed);
       return last;
     }

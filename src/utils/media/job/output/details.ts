@@ -24,7 +24,7 @@ export function scrubbedLog(log: string, paths: readonly string[]): string {
 
 const kbps = (bitrateBps: number) => `${Math.round(bitrateBps / 1000)} kbps`;
 
-function sourceSummary({ source, video, sounds }: Plan): string {
+function sourceSummary({ source, video, audioTracks }: Plan): string {
   const picture = video?.from.picture;
   return [
     `${source.container}, ${source.sizeBytes} bytes, ${Math.round(source.durationMs)} ms`,
@@ -35,7 +35,7 @@ function sourceSummary({ source, video, sounds }: Plan): string {
         `${video.from.frameRate.toFixed(2)} fps${video.from.hasPauses ? ' variable' : ''}`,
         `${picture.scan}, ${picture.hdr?.curve ?? 'sdr'}, ${kbps(video.from.bitrateBps)}`,
       ].join(', '),
-    ...sounds
+    ...audioTracks
       .flatMap(({ from }) => from)
       .map(
         track =>
@@ -54,7 +54,7 @@ function routeSummary({ plan, encoder, decoder, plain, missed }: Run) {
       plan.video &&
       `${plan.video.to.width}x${plan.video.to.height} at ${kbps(plan.video.to.bitrateBps)}`,
     plan.seek && 'seek',
-    plan.sounds.some(({ copy }) => copy) && 'sound copied',
+    plan.audioTracks.some(({ copy }) => copy) && 'sound copied',
     missed && 'aimed again',
     plain && 'plain',
   ];

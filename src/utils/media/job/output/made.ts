@@ -1,5 +1,5 @@
 import type { JobDetails } from '../../details';
-import { outputPicture, type Plan } from '../../plan/plan';
+import { outputVideo, type Plan } from '../../plan/plan';
 import { pixels, type Size } from '../../source/facts';
 
 /** How an output can differ from its plan. Stored history holds these, so none is ever renamed. */
@@ -33,16 +33,14 @@ export interface Made {
 
 /** How the plan that a route followed differs from the one that was promised. */
 export function deviationsOf(promised: Plan, followed: Plan): Deviation[] {
-  const [wanted, got] = [promised.video, followed.video].map(
-    video => video && outputPicture(video),
-  );
-  const copiedSounds = ({ sounds }: Plan) => sounds.filter(({ copy }) => copy).length;
-  const tracks = ({ sounds, subtitles, chapters }: Plan) =>
-    sounds.length + subtitles.length + chapters.length;
+  const [wanted, got] = [promised.video, followed.video].map(video => video && outputVideo(video));
+  const copiedTracks = ({ audioTracks }: Plan) => audioTracks.filter(({ copy }) => copy).length;
+  const tracks = ({ audioTracks, subtitles, chapters }: Plan) =>
+    audioTracks.length + subtitles.length + chapters.length;
   const found: Record<Deviation, unknown> = {
     PICTURE_ENCODED: promised.video?.copy && !followed.video?.copy,
     // Beside an encoded picture, nothing was said of the sound's being copied.
-    SOUND_ENCODED: promised.video?.copy && copiedSounds(followed) < copiedSounds(promised),
+    SOUND_ENCODED: promised.video?.copy && copiedTracks(followed) < copiedTracks(promised),
     BECAME_H264: wanted?.codec === 'hevc' && got?.codec === 'h264',
     BECAME_SDR: wanted?.hdr && !got?.hdr,
     PICTURE_SMALLER: wanted && got && pixels(got) < pixels(wanted) * 0.98,

@@ -6,7 +6,7 @@ import type { Part } from '../../tools/compress';
 const MAX_PREFIX_CHARACTERS = 40;
 /** File systems allow 255 bytes, and the rest of the name needs room. */
 const MAX_PREFIX_BYTES = 200;
-const PLAIN_PREFIX = 'video';
+const DEFAULT_PREFIX = 'video';
 
 /** What a memory card, Windows or a gallery would refuse, and marks that reverse text. */
 const UNSAFE = /[\p{Cc}\p{Cs}\u202a-\u202e\u2066-\u2069/\\:*?"<>|]/gu;
@@ -59,7 +59,7 @@ export function outputName(of: {
   part?: Part | null;
   taken: readonly string[];
 }): string {
-  const prefix = safeName(withoutExtension(of.sourceName ?? '')) || PLAIN_PREFIX;
+  const prefix = safeName(withoutExtension(of.sourceName ?? '')) || DEFAULT_PREFIX;
   const stem = `${prefix}_${of.tool}_${format(of.at, 'yyyyMMdd_HHmmss')}`;
   const ending = `${partSuffix(of.part)}.${of.container}`;
   let name = stem + ending;

@@ -7,7 +7,7 @@ import { isJoined } from '../../source/joins';
 import { logsPosition } from '../../source/readExtras';
 import { endsSuffice, readFacts } from '../../source/readFacts';
 import { inMs, originOf } from '../../source/readTrack';
-import { Report } from '../../source/report';
+import { ProbeReport } from '../../source/report';
 import { chooseStreams } from '../../source/streams';
 import type { Joining } from '../../source/timeline';
 import type { MediaPlatform, Reader } from '../platform';
@@ -38,10 +38,10 @@ export async function readHead(
 
 export async function fillReport(
   reader: Reader,
-  report: Report,
+  report: ProbeReport,
   sizeBytes = 0,
   lastTrackMs = 0,
-): Promise<Report> {
+): Promise<ProbeReport> {
   report.log = await probe(
     reader,
     url => factsProbe(url, report.depth, lastTrackMs),
@@ -51,8 +51,8 @@ export async function fillReport(
   return report;
 }
 
-async function readEnough(reader: Reader): Promise<Report> {
-  const ends = await fillReport(reader, new Report('ends'));
+async function readEnough(reader: Reader): Promise<ProbeReport> {
+  const ends = await fillReport(reader, new ProbeReport('ends'));
   // ffprobe prints no header when its seek fails, as in a file with no index.
   if (ends.streams.length > 0 && endsSuffice(ends)) {
     return ends;
@@ -64,13 +64,13 @@ async function readEnough(reader: Reader): Promise<Report> {
   }
   const sizeBytes = head?.sizeBytes ?? (Number(ends.format.size) || 0);
   const readWhole = (joining: Joining, lastTrackMs?: number) =>
-    fillReport(reader, new Report('whole', joining), sizeBytes, lastTrackMs);
-  const guess = ends.isBroadcast ? 'any' : 'none';
+    fillReport(reader, new ProbeReport('whole', joining), sizeBytes, lastTrackMs);
+  const guess = ends.isMpegStream ? 'any' : 'none';
   const first = await readWhole(guess);
   const joining = guess === 'none' && isJoined(first) ? 'restarts' : guess;
-  const { unreadableSounds, unreadablePicture } = chooseStreams(first);
+  const { unreadableAudio, unreadableVideo } = chooseStreams(first);
   const lateMs = maxOf(
-    [...unreadableSounds, ...(unreadablePicture ? [unreadablePicture] : [])],
+    [...unreadableAudio, ...(unreadableVideo ? [unreadableVideo] : [])],
     stream =>
       inMs(
         maxOf(first.timeline(stream).times.slice(0, MOST_DELAY_FRAMES), time => time) -
@@ -91,7 +91,7 @@ async function asDecoded(reader: Reader, source: Facts, video: VideoTrack): Prom
     framesMs: [firstMs = NaN, secondMs = NaN],
   } = await readEntry(reader, { source, video, seek: null, decodes, seiUntilMs: null });
   const frameMs = 1000 / video.frameRate;
-  const delayMs = (isDelayed && firstMs - source.clock.originMs - firstFrameMs(video)) || 0;
+  const delayMs = (isDelayed && firstMs - source.timestamps.originMs - firstFrameMs(video)) || 0;
   return {
     ...video,
     decoderDelayMs: clamp(delayMs, 0, MOST_DELAY_FRAMES * frameMs),

@@ -5,7 +5,7 @@ import { keyframeFor, type PlacedPacket, type SpanPackets } from '../../plan/fin
 import { lengthMs, SAME_FRAME_MS, type Span } from '../../plan/span';
 import type { Facts, VideoTrack } from '../../source/facts';
 import { inMs } from '../../source/readTrack';
-import { Report } from '../../source/report';
+import { ProbeReport } from '../../source/report';
 import type { MediaPlatform, Reader } from '../platform';
 import { probe } from '../sessions';
 
@@ -31,9 +31,9 @@ export async function readPackets(
   toMs: number,
   onPacket: (packet: PlacedPacket, index: number) => void,
 ): Promise<void> {
-  const { originMs, broadcast, joins, seeking } = source.clock;
-  const joining = broadcast ? 'any' : joins.length > 0 ? 'restarts' : 'none';
-  const report = new Report('whole', joining, (index, { time, duration, ...rest }) => {
+  const { originMs, mpegStream, joins, seeking } = source.timestamps;
+  const joining = mpegStream ? 'any' : joins.length > 0 ? 'restarts' : 'none';
+  const report = new ProbeReport('whole', joining, (index, { time, duration, ...rest }) => {
     const fromOrigin = time - originMs / 1000;
     const ms = fromOrigin < 0 ? fromOrigin * 1000 : inMs(fromOrigin);
     onPacket({ ...rest, ms, durationMs: duration * 1000 }, index);
@@ -55,7 +55,7 @@ export async function readKeyframes(
   const { source, nearMs } = ask;
   const { video } = source;
   // Where there is no seeking, no cut is copied.
-  if (!video || source.clock.seeking === 'none') {
+  if (!video || source.timestamps.seeking === 'none') {
     return [];
   }
   const seekMs = seekFor(source, video, nearMs - KEYFRAMES_WITHIN_MS);
@@ -88,12 +88,11 @@ async function readAround(
     const tracks: Tracks = new Map();
     await readPackets(reader, source, seekMs, toMs, (packet, index) => {
       const { ms, key } = packet;
-      const isPicture = index === video?.index;
-      if (key && isPicture && ms < span.startMs - leadMs) {
+      const isVideo = index === video?.index;
+      if (key && isVideo && ms < span.startMs - leadMs) {
         tracks.delete(index);
       }
-      const isNear =
-        (isPicture || ms > span.startMs - LONGEST_CUE_MS) && ms < toMs + LONGEST_CUE_MS;
+      const isNear = (isVideo || ms > span.startMs - LONGEST_CUE_MS) && ms < toMs + LONGEST_CUE_MS;
       if (isNear && !(unread && ms > unread.startMs && ms < unread.endMs)) {
         const kept = tracks.get(index) ?? [];
         kept.push(packet);
@@ -116,7 +115,7 @@ async function readAround(
       video &&
       later < (video.hasBFrames ? MOST_FRAMES_AHEAD : 1) &&
       toMs < source.durationMs &&
-      source.clock.seeking !== 'none'
+      source.timestamps.seeking !== 'none'
     ) {
       return from(seekMs, marginMs * 8);
     }
@@ -140,7 +139,7 @@ export async function readSpan(
     lengthMs(span) > READ_WHOLE_MS
       ? { startMs: span.startMs + ENDS_MS.head, endMs: span.endMs - ENDS_MS.tail }
       : null;
-  if (!unread || source.clock.seeking === 'none') {
+  if (!unread || source.timestamps.seeking === 'none') {
     const { seekMs, tracks } = await readAround(reader, source, video, span, unread);
     return { seekMs, packets: { span, tracks, unread } };
   }

@@ -44,7 +44,7 @@ async function checkEntry(reader: Reader, plan: Plan, { packets }: Findings): Pr
     seiUntilMs,
   });
   // With intra refresh, or a wrong index, a keyframe is no whole picture.
-  const lateMs = frameMs - source.clock.originMs - from.decoderDelayMs - (keyframeMs ?? 0);
+  const lateMs = frameMs - source.timestamps.originMs - from.decoderDelayMs - (keyframeMs ?? 0);
   return keyframeMs === null || lateMs < SAME_FRAME_MS + reorderMs(from)
     ? { sei }
     : { sei, seek: null };
@@ -55,8 +55,8 @@ export async function resolveSpec(
   source: Facts,
   specOf: (facts: Facts) => OutputSpec,
 ): Promise<Plan> {
-  const { span, picture } = specOf(source);
-  const video = picture && source.video;
+  const { span, video: wanted } = specOf(source);
+  const video = wanted && source.video;
   const read =
     span && (await readSpan(reader, source, video, checkedSpan(span, source.durationMs)));
   const facts = read ? factsInSpan(source, read.packets) : source;
@@ -70,7 +70,8 @@ export async function resolveSpec(
       video && keyframeFor(packetsOf(packets, video), (firstMs ?? 0) - reorderMs(video))?.ms;
     // Every decoder starts at the file's first keyframe, so that one needs no seek and no check.
     const seeks =
-      source.clock.seeking !== 'none' && (video ? (keyMs ?? 0) > firstFrameMs(video) : toMs > 0);
+      source.timestamps.seeking !== 'none' &&
+      (video ? (keyMs ?? 0) > firstFrameMs(video) : toMs > 0);
     findings = { packets, seek: seeks ? { toMs, keyframeMs: keyMs ?? null } : null };
   }
   return planWith({ ...findings, ...(await checkEntry(reader, planWith(findings), findings)) });

@@ -3,16 +3,16 @@ import type { Route } from '../../ffmpeg/routes';
 import { formatOf, FORMATS } from '../../formats';
 import {
   dropsFrames,
-  outputPicture,
-  outputSound,
-  pictureMs,
+  outputVideo,
+  outputAudio,
+  videoMs,
   planDurationMs,
-  soundMs,
+  audioMs,
   type Plan,
-  type SoundPlan,
+  type AudioPlan,
   type VideoPlan,
 } from '../../plan/plan';
-import { endMs, isTurned, type AudioTrack, type Facts, type VideoTrack } from '../../source/facts';
+import { endMs, isRotated, type AudioTrack, type Facts, type VideoTrack } from '../../source/facts';
 import { decodesFromStart, worstOf, type Verdict } from './verdict';
 
 /** Sound comes in whole packets, and a muxer may move a track on by the encoder's delay. */
@@ -27,16 +27,16 @@ const damageMs = (plan: Plan) => 500 + planDurationMs(plan) * 0.01;
 function slackMs(route: Route): number {
   const { plan } = route;
   const frameMs = plan.video ? 1000 / plan.video.to.frameRate : 0;
-  const wholeMs = plan.isPart ? 0 : Math.min(1000, Math.max(80, planDurationMs(plan) * 0.01));
+  const wholeMs = plan.isTrimmed ? 0 : Math.min(1000, Math.max(80, planDurationMs(plan) * 0.01));
   return PACKING_MS + 2 * frameMs + (decodesFromStart(route) ? damageMs(plan) : wholeMs);
 }
 
-function hasPlannedPicture(
+function hasPlannedVideo(
   { container, archival }: Plan,
   video: VideoPlan,
   { codec, picture }: VideoTrack,
 ): boolean {
-  const wanted = outputPicture(video);
+  const wanted = outputVideo(video);
   const { holds } = FORMATS[container];
   const own = video.from.picture;
   return (
@@ -46,7 +46,7 @@ function hasPlannedPicture(
     picture.hdr?.curve === wanted.hdr?.curve &&
     (video.copy || archival
       ? JSON.stringify(picture.orientation) === JSON.stringify(own.orientation)
-      : !isTurned(picture)) &&
+      : !isRotated(picture)) &&
     (video.copy
       ? picture.pixelFormat === own.pixelFormat &&
         (picture.spherical || !own.spherical || !holds.includes('spherical'))
@@ -68,53 +68,53 @@ function surplusFrames(route: Route, video: VideoPlan, made: VideoTrack): number
   }
   if (regridded || frames.count === null) {
     // A steady source still has to fill its time.
-    const { frameRate } = outputPicture(video);
+    const { frameRate } = outputVideo(video);
     const due = from.hasPauses ? 0 : ((frames.lastMs - frames.firstMs) * frameRate) / 1000;
     return Math.min(0, count + 2 - due * 0.7);
   }
   const surplus = count - frames.count;
-  if (plan.isPart && !decodesFromStart(route)) {
+  if (plan.isTrimmed && !decodesFromStart(route)) {
     return surplus;
   }
   const excused = ((slackMs(route) + from.leadInMs) * from.frameRate) / 1000;
   return Math.min(0, surplus + (encoder ? excused : 0));
 }
 
-function judgePicture(route: Route, video: VideoPlan, made: VideoTrack): Verdict {
+function judgeVideo(route: Route, video: VideoPlan, made: VideoTrack): Verdict {
   const { plan, encoder } = route;
   const slack = slackMs(route);
   const lateMs = made.startMs - (encoder ? 0 : video.frames.firstMs - plan.span.startMs);
-  const overMs = endMs(made) - pictureMs(plan);
+  const overMs = endMs(made) - videoMs(plan);
   const surplus = surplusFrames(route, video, made);
-  const hides = made.hidesFrames && (plan.isPart || encoder);
+  const hides = made.hidesFrames && (plan.isTrimmed || encoder);
   const strays = !decodesFromStart(route) && (lateMs > slack || overMs > slack || surplus > 0);
-  if (!hasPlannedPicture(plan, video, made) || made.leadInMs > 0 || hides || strays) {
+  if (!hasPlannedVideo(plan, video, made) || made.leadInMs > 0 || hides || strays) {
     return 'malformed';
   }
   return overMs < -slack || surplus < 0 ? 'short' : 'good';
 }
 
-function judgeSound(route: Route, sound: SoundPlan, made: AudioTrack | undefined): Verdict {
+function judgeAudio(route: Route, audio: AudioPlan, made: AudioTrack | undefined): Verdict {
   const { plan } = route;
-  const wanted = outputSound(sound);
+  const wanted = outputAudio(audio);
   if (!made) {
     return 'bad-sound';
   }
   const slack =
-    slackMs(route) + Math.max(2_048_000 / made.sampleRate, sound.copy ? LONGEST_PACKET_MS : 0);
-  const overMs = endMs(made) - soundMs(plan, sound);
-  const trusted = !sound.copy && plan.seek === null;
+    slackMs(route) + Math.max(2_048_000 / made.sampleRate, audio.copy ? LONGEST_PACKET_MS : 0);
+  const overMs = endMs(made) - audioMs(plan, audio);
+  const trusted = !audio.copy && plan.seek === null;
   if (
     made.codec !== wanted.codec ||
     made.channels !== wanted.channels ||
     made.sampleRate !== wanted.sampleRate ||
     (overMs > slack && !(trusted && decodesFromStart(route))) ||
-    (sound.copy &&
-      made.startMs - (sound.beginsByMs - plan.span.startMs) > LONGEST_PACKET_MS + PACKING_MS) ||
+    (audio.copy &&
+      made.startMs - (audio.beginsByMs - plan.span.startMs) > LONGEST_PACKET_MS + PACKING_MS) ||
     // A copy is judged by its packets, and those of silence are tiny. A container's own bytes are a few kbps.
-    (sound.copy && !plan.video?.copy && made.bitrateBps < wanted.bitrateBps / 2 - 4000) ||
+    (audio.copy && !plan.video?.copy && made.bitrateBps < wanted.bitrateBps / 2 - 4000) ||
     // Squeezed timestamps can hide sound that is too long. Only a moov box shows that at a glance.
-    (FORMATS[plan.container].hasMoov && !sound.copy && !made.plain) ||
+    (FORMATS[plan.container].hasMoov && !audio.copy && !made.gapless) ||
     (plan.container === 'mp3' && Math.abs(made.bitrateBps / wanted.bitrateBps - 1) > 0.15)
   ) {
     return 'bad-sound';
@@ -127,14 +127,18 @@ function judgeSound(route: Route, sound: SoundPlan, made: AudioTrack | undefined
 }
 
 function hasPlannedTracks(plan: Plan, output: Facts): boolean {
-  const { container, video, sounds, subtitles, chapters, fonts, archival } = plan;
+  const { container, video, audioTracks, subtitles, chapters, fonts, archival } = plan;
   // MP4 keeps its chapters in a track.
   const chapterTracks = chapters.length > 0 && FORMATS[container].hasMoov ? 1 : 0;
   return (
     formatOf(output.container)?.demuxer === FORMATS[container].demuxer &&
     (video === null) === (output.video === null) &&
     output.streams <=
-      Number(video !== null) + sounds.length + subtitles.length + fonts.length + chapterTracks &&
+      Number(video !== null) +
+        audioTracks.length +
+        subtitles.length +
+        fonts.length +
+        chapterTracks &&
     output.subtitles.length >= subtitles.filter(({ hasCues }) => hasCues).length &&
     output.chapters.length === chapters.length &&
     (!archival ||
@@ -144,10 +148,10 @@ function hasPlannedTracks(plan: Plan, output: Facts): boolean {
 }
 
 export function judgeFacts(route: Route, output: Facts): Verdict {
-  const { video, sounds } = route.plan;
+  const { video, audioTracks } = route.plan;
   return worstOf([
     hasPlannedTracks(route.plan, output) ? 'good' : 'malformed',
-    video && output.video ? judgePicture(route, video, output.video) : 'good',
-    ...sounds.map((sound, i) => judgeSound(route, sound, output.sounds[i])),
+    video && output.video ? judgeVideo(route, video, output.video) : 'good',
+    ...audioTracks.map((audio, i) => judgeAudio(route, audio, output.audioTracks[i])),
   ]);
 }

@@ -1,20 +1,20 @@
 /** Judges an output: its facts against the plan, then its picture and sound against the source's. */
 import { scratchFiles, type Run } from '../../ffmpeg/run';
-import { soundCheckArguments } from '../../ffmpeg/samples';
+import { audioCheckArguments } from '../../ffmpeg/samples';
 import { FORMATS } from '../../formats';
 import { estimatedBytes } from '../../plan/estimate';
 import type { Plan } from '../../plan/plan';
 import { meanRate, type Facts } from '../../source/facts';
 import { readFacts } from '../../source/readFacts';
-import { Report, type Depth } from '../../source/report';
+import { ProbeReport, type Depth } from '../../source/report';
 import type { Reader } from '../platform';
 import { fillReport } from '../read/inspect';
 import { runAndRead, settleAll } from '../sessions';
 import { judgeFacts } from './facts';
-import { readLevels, soundsAlike } from './loudness';
-import { checkCopiedPicture, checkEncodedPicture } from './picture';
+import { readLevels, levelsAlike } from './loudness';
+import { checkCopiedVideo, checkEncodedVideo } from './video';
 import { worstOf, type Verdict } from './verdict';
-import { checkWholePicture } from './whole';
+import { checkWholeVideo } from './whole';
 
 export interface Judgement {
   verdict: Verdict;
@@ -34,7 +34,7 @@ async function probeOutput(output: Reader, run: Run): Promise<Judgement> {
   const judgeAt = async (depth: Depth): Promise<Judgement> => {
     const report = await fillReport(
       output,
-      new Report(depth),
+      new ProbeReport(depth),
       depth === 'whole' ? estimatedBytes(plan) : 0,
       slowFramesMs(plan),
     );
@@ -49,15 +49,15 @@ async function probeOutput(output: Reader, run: Run): Promise<Judgement> {
   if (FORMATS[plan.container].hasMoov) {
     return judgeAt('ends');
   }
-  const glance = plan.video?.copy && !plan.isPart ? await judgeAt('ends') : null;
+  const glance = plan.video?.copy && !plan.isTrimmed ? await judgeAt('ends') : null;
   return glance?.verdict === 'good' ? glance : judgeAt('whole');
 }
 
 /** An encoding's own filter graph has written the source's levels. Those of a copy that is kept are read here. */
-async function checkSounds(source: Reader, run: Run): Promise<Verdict> {
+async function checkAudio(source: Reader, run: Run): Promise<Verdict> {
   const { plan, scratchStem } = run;
   const { sourceLevels, outputLevels } = scratchFiles(scratchStem);
-  const tracks = plan.sounds.flatMap(({ copy, from }, i) =>
+  const tracks = plan.audioTracks.flatMap(({ copy, from }, i) =>
     copy && !plan.archival ? [] : [{ i, index: from[0].index }],
   );
   if (tracks.length === 0) {
@@ -66,7 +66,7 @@ async function checkSounds(source: Reader, run: Run): Promise<Verdict> {
   const levelsOf = (reader: Reader, wanted: { stream: string; path: string }[]) =>
     runAndRead(
       reader,
-      url => soundCheckArguments(url, plan, wanted),
+      url => audioCheckArguments(url, plan, wanted),
       wanted.map(({ path }) => path),
     );
   const made = await levelsOf(
@@ -80,7 +80,7 @@ async function checkSounds(source: Reader, run: Run): Promise<Verdict> {
       ? levelsOf(source, own)
       : Promise.all(own.map(({ path }) => source.platform.read(path)))));
   return given &&
-    made.every((levels, i) => soundsAlike(readLevels(given[i] ?? ''), readLevels(levels)))
+    made.every((levels, i) => levelsAlike(readLevels(given[i] ?? ''), readLevels(levels)))
     ? 'good'
     : 'bad-sound';
 }
@@ -102,15 +102,15 @@ export async function judge(
     }
     const encoding = { ...run, video, encoder };
     const check = plan.archival
-      ? checkWholePicture(source, encoding, facts.video, onFraction)
-      : checkEncodedPicture(source, encoding, facts, facts.video);
+      ? checkWholeVideo(source, encoding, facts.video, onFraction)
+      : checkEncodedVideo(source, encoding, facts, facts.video);
     return { facts, verdict: await check };
   }
 
   const [{ facts, verdict }, ...others] = await settleAll([
     probeThenDecode(),
-    video?.copy ? checkCopiedPicture(output, run, video) : ('good' as const),
-    checkSounds(source, run),
+    video?.copy ? checkCopiedVideo(output, run, video) : ('good' as const),
+    checkAudio(source, run),
   ]);
   return { facts, verdict: worstOf([verdict, ...others]) };
 }

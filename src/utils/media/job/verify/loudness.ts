@@ -19,7 +19,7 @@ export const readLevels = (bytes: string): Float64Array =>
   );
 
 /** False for sound that is anywhere silent, late, early, much louder or cut off. */
-export function soundsAlike(source: Float64Array, output: Float64Array): boolean {
+export function levelsAlike(source: Float64Array, output: Float64Array): boolean {
   const levels = Array.from(source);
   const floor = Math.max(
     FLOOR.least,

@@ -20,7 +20,7 @@ export async function score(
     (await runAndRead(
       source,
       url => scoreArguments(scoring, url),
-      plan.isPart ? [psnr, motion, vif] : [psnr, motion],
+      plan.isTrimmed ? [psnr, motion, vif] : [psnr, motion],
       { ...watch, silentSeconds },
     )) ?? [];
   const changes = printedValues(motions, 'mafd');
@@ -34,7 +34,7 @@ export async function score(
   return frames.length > 0 ? { frames, vif: { fine: atScale(0), coarse: atScale(3) } } : null;
 }
 
-export async function checkWholePicture(
+export async function checkWholeVideo(
   source: Reader,
   run: EncodingRun,
   made: VideoTrack,

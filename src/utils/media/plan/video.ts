@@ -1,24 +1,24 @@
 /** The picture of a plan: its frames, and whether they are copied. */
 import { Failure, type FailureCode } from '../failure';
 import { FORMATS } from '../formats';
-import { firstFrameMs, isTurned, type Facts, type VideoTrack } from '../source/facts';
+import { firstFrameMs, isRotated, type Facts, type VideoTrack } from '../source/facts';
 import { fitSize } from './bits';
 import { guessedCut, isOneFrame, measuredCut, wholeCut, type Cut } from './cut';
 import type { Findings } from './findings';
 import type { VideoPlan } from './plan';
 import type { Span } from './span';
-import type { OutputSpec, PictureSpec } from './spec';
+import type { OutputSpec, VideoSpec } from './spec';
 
 /** In frames a second. */
 const SLOWEST_GRID = 10;
 
-export const whyNoPicture = (facts: Facts): FailureCode =>
-  facts.pictureUnreadable ? 'UNREADABLE' : 'NO_PICTURE';
+export const whyNoVideo = (facts: Facts): FailureCode =>
+  facts.videoUnreadable ? 'UNREADABLE' : 'NO_PICTURE';
 
 /** The picture of a video that a tool needs one from. */
-export function pictureOf(facts: Facts): VideoTrack {
+export function videoOf(facts: Facts): VideoTrack {
   if (!facts.video) {
-    throw new Failure(whyNoPicture(facts));
+    throw new Failure(whyNoVideo(facts));
   }
   return facts.video;
 }
@@ -30,18 +30,18 @@ function copiesFaithfully(
   { sei, seek }: Findings,
   firstMs: number,
 ): boolean {
-  const video = pictureOf(facts);
+  const video = videoOf(facts);
   const { framed } = video.picture;
   const format = FORMATS[spec.container];
   const staysPut = facts.container === spec.container;
   return (
     format.copies.video.includes(video.codec) &&
     !framed?.crop &&
-    (format.keepsRotation || (!framed && (staysPut || !isTurned(video.picture)))) &&
+    (format.keepsRotation || (!framed && (staysPut || !isRotated(video.picture)))) &&
     (staysPut || !format.constantFrameRate) &&
     !(sei?.needed && sei.foreign) &&
     // Only a broadcast repeats its codec's headers, and states when each frame is decoded.
-    (facts.clock.broadcast || facts.clock.joins.length === 0) &&
+    (facts.timestamps.mpegStream || facts.timestamps.joins.length === 0) &&
     (spec.span
       ? video.timed &&
         !isOneFrame(video, spec.span) &&
@@ -51,22 +51,22 @@ function copiesFaithfully(
 }
 
 /** `spec.span` has been checked. The span that comes back is the picture's own. */
-export function planPicture(
+export function planVideo(
   facts: Facts,
   spec: OutputSpec,
-  asked: PictureSpec,
+  asked: VideoSpec,
   findings: Findings,
 ): { video: VideoPlan; span: Span } {
   const { span } = spec;
   const { packets, sei } = findings;
-  const track = pictureOf(facts);
+  const track = videoOf(facts);
   const from = span && isOneFrame(track, span) ? { ...track, hasPauses: true } : track;
   const codec = FORMATS[spec.container].writes.video;
   if (!codec) {
     throw new Failure('ENCODER_UNAVAILABLE');
   }
   const cuts = !span
-    ? wholeCut(from, !spec.sound || facts.sounds.length === 0)
+    ? wholeCut(from, !spec.audio || facts.audioTracks.length === 0)
     : packets
       ? measuredCut(from, packets)
       : guessedCut(from, span);

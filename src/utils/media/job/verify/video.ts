@@ -4,7 +4,7 @@ import { frameThreads } from '../../ffmpeg/decoding';
 import { encodingOf } from '../../ffmpeg/encoder';
 import { gopSeconds, SHORT_GOP_SECONDS } from '../../ffmpeg/gop';
 import { scratchFiles, type EncodingRun, type Run } from '../../ffmpeg/run';
-import { pictureCheckArguments, sampleCountProbe, tailCheckArguments } from '../../ffmpeg/samples';
+import { videoCheckArguments, sampleCountProbe, tailCheckArguments } from '../../ffmpeg/samples';
 import type { VideoPlan } from '../../plan/plan';
 import { pixels, type Facts, type VideoTrack } from '../../source/facts';
 import { readSei } from '../../source/sei';
@@ -40,7 +40,7 @@ async function lacksGivenFrames(
   return (made.frames ?? Infinity) < given;
 }
 
-export async function checkEncodedPicture(
+export async function checkEncodedVideo(
   source: Reader,
   run: EncodingRun,
   facts: Facts,
@@ -49,8 +49,8 @@ export async function checkEncodedPicture(
   const { scratchStem, plan, video } = run;
   const { framePairs } = scratchFiles(scratchStem);
   const check = {
-    startMs: facts.clock.originMs + made.startMs,
-    tailMs: facts.clock.originMs + (made.keyframesMs.at(-1) ?? 0),
+    startMs: facts.timestamps.originMs + made.startMs,
+    tailMs: facts.timestamps.originMs + (made.keyframesMs.at(-1) ?? 0),
     byKeyframes: hasShortGops(run, made),
     threads: frameThreads(made, run.decoderThreads),
     scratchStem,
@@ -59,7 +59,7 @@ export async function checkEncodedPicture(
     !!files && looksAlike(readPairs(files.join('')), pixels(video.to));
   const output = { ...source, input: run.outputPath };
   const [pairs, lacksFrames] = await settleAll([
-    runAndRead(output, url => pictureCheckArguments(url, check), [framePairs]),
+    runAndRead(output, url => videoCheckArguments(url, check), [framePairs]),
     lacksGivenFrames(source, run, made),
   ]);
   if (lacksFrames || !alike(pairs)) {
@@ -76,7 +76,7 @@ export async function checkEncodedPicture(
 }
 
 /** The resolve step has seen the first frame, and the facts count the others. That leaves a tail that was never written. */
-export async function checkCopiedPicture(
+export async function checkCopiedVideo(
   output: Reader,
   run: Run,
   video: VideoPlan,

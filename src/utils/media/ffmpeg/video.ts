@@ -1,6 +1,6 @@
 /** What a copied and an encoded picture both need. */
 import { FORMATS } from '../formats';
-import { outputPicture, pictureMs, type Plan, type VideoPlan } from '../plan/plan';
+import { outputVideo, videoMs, type Plan, type VideoPlan } from '../plan/plan';
 import { seconds } from './input';
 
 /** A frame this long that runs past the end would make the output seem too long. */
@@ -11,7 +11,7 @@ export const LONG_FRAME_MS = 50;
  * with B-frames gives a pause's length to a frame after the pause.
  */
 export function holdLastFrame(plan: Plan): string {
-  const left = `max(1\\,${seconds(pictureMs(plan))}/TB-PTS)`;
+  const left = `max(1\\,${seconds(videoMs(plan))}/TB-PTS)`;
   return `setts=pts=PTS:dts=DTS:duration=if(eq(NEXT_PTS\\,NOPTS)\\,${left}\\,min(DURATION\\,${left}))`;
 }
 
@@ -20,6 +20,4 @@ export const lastFrameShows = ({ from }: VideoPlan) =>
 
 /** Apple's players open HEVC only under this tag. */
 export const appleTag = (plan: Plan, video: VideoPlan) =>
-  FORMATS[plan.container].hasMoov && outputPicture(video).codec === 'hevc'
-    ? ['-tag:v', 'hvc1']
-    : [];
+  FORMATS[plan.container].hasMoov && outputVideo(video).codec === 'hevc' ? ['-tag:v', 'hvc1'] : [];

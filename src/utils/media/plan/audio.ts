@@ -1,13 +1,13 @@
 /** The sound tracks of a plan, and whether each is copied. */
 import { Failure } from '../failure';
-import { copiesSound, formatOf, FORMATS } from '../formats';
+import { copiesAudio, formatOf, FORMATS } from '../formats';
 import { maxOf } from '../numbers';
-import { endMs, soundUnreadable, type AudioTrack, type Facts } from '../source/facts';
+import { endMs, audioUnreadable, type AudioTrack, type Facts } from '../source/facts';
 import { packetsOf, within, type SpanPackets } from './findings';
-import type { SoundPlan } from './plan';
-import { soundTarget } from './soundBits';
+import type { AudioPlan } from './plan';
+import { audioTarget } from './audioBits';
 import type { Span } from './span';
-import type { OutputSpec, SoundSpec } from './spec';
+import type { OutputSpec, AudioSpec } from './spec';
 
 /** A copy holds whole packets. It may lack this much at either end. AVI cannot say that its sound starts late. */
 const MOST_MISSING_MS = { usually: 100, untimed: 30 };
@@ -15,25 +15,25 @@ const MOST_MISSING_MS = { usually: 100, untimed: 30 };
 const GAP_MS = 130;
 
 /** What a player plays. QuickTime plays every track of a language that is marked to, such as a screen recording's microphone. */
-export function mainSounds({ sounds, container }: Facts): AudioTrack[] {
-  const first = sounds.find(sound => sound.isDefault) ?? sounds[0];
+export function mainAudio({ audioTracks, container }: Facts): AudioTrack[] {
+  const first = audioTracks.find(audio => audio.isDefault) ?? audioTracks[0];
   const mixes = formatOf(container)?.demuxer === 'mov';
-  return sounds.filter(
-    sound => sound === first || (mixes && sound.isDefault && sound.language === first?.language),
+  return audioTracks.filter(
+    audio => audio === first || (mixes && audio.isDefault && audio.language === first?.language),
   );
 }
 
 /** The source's tracks for each track of the output. */
-function chosen(facts: Facts, tracks: SoundSpec['tracks']): SoundPlan['from'][] {
-  const [first, ...mixed] = mainSounds(facts);
-  return facts.sounds.flatMap((sound): SoundPlan['from'][] => {
+function chosen(facts: Facts, tracks: AudioSpec['tracks']): AudioPlan['from'][] {
+  const [first, ...mixed] = mainAudio(facts);
+  return facts.audioTracks.flatMap((audio): AudioPlan['from'][] => {
     if (typeof tracks === 'number' || tracks === 'each') {
-      return sound.number === tracks || tracks === 'each' ? [[sound]] : [];
+      return audio.number === tracks || tracks === 'each' ? [[audio]] : [];
     }
-    return sound === first
-      ? [[sound, ...mixed]]
-      : tracks === 'all' && !mixed.includes(sound)
-        ? [[sound]]
+    return audio === first
+      ? [[audio, ...mixed]]
+      : tracks === 'all' && !mixed.includes(audio)
+        ? [[audio]]
         : [];
   });
 }
@@ -57,62 +57,62 @@ function fillsSpan(track: AudioTrack, span: Span, packets: SpanPackets, spec: Ou
 }
 
 function copies(
-  sound: Omit<SoundPlan, 'copy'>,
+  audio: Omit<AudioPlan, 'copy'>,
   facts: Facts,
   spec: OutputSpec,
-  asked: SoundSpec,
+  asked: AudioSpec,
   kept: Span,
   packets?: SpanPackets,
 ): boolean {
   const {
     from: [track, ...mixed],
     to,
-  } = sound;
+  } = audio;
   const asItIs = to.sampleRate === track.sampleRate && track.channels <= 2;
   const suits =
-    track.plain &&
+    track.gapless &&
     track.codec === to.codec &&
     track.bitrateBps <= asked.copyUpToBps &&
     (asItIs || asked.copyUpToBps === Infinity);
-  const held = !!asked.copiesAnyCodec && copiesSound(FORMATS[spec.container], track.codec);
+  const held = !!asked.copiesAnyCodec && copiesAudio(FORMATS[spec.container], track.codec);
   const cuttable = packets
-    ? fillsSpan(track, { ...kept, endMs: sound.endMs }, packets, spec)
-    : facts.clock.seeking !== 'none';
-  return mixed.length === 0 && !track.clockless && (suits || held) && (!spec.span || cuttable);
+    ? fillsSpan(track, { ...kept, endMs: audio.endMs }, packets, spec)
+    : facts.timestamps.seeking !== 'none';
+  return mixed.length === 0 && !track.badTimestamps && (suits || held) && (!spec.span || cuttable);
 }
 
 /** `kept` is the most that the output holds. Throws what is refused. */
-export function planSounds(
+export function planAudio(
   facts: Facts,
   spec: OutputSpec,
-  asked: SoundSpec,
+  asked: AudioSpec,
   kept: Span,
   packets?: SpanPackets,
-): SoundPlan[] {
-  if (soundUnreadable(facts)) {
+): AudioPlan[] {
+  if (audioUnreadable(facts)) {
     throw new Failure('SOUND_UNREADABLE');
   }
   const all = chosen(facts, asked.tracks);
-  if (all.length === 0 && facts.sounds.length > 0) {
+  if (all.length === 0 && facts.audioTracks.length > 0) {
     throw new Failure('NO_SUCH_TRACK');
   }
-  const main = mainSounds(facts);
+  const main = mainAudio(facts);
   // A span may start in a gap.
   const beginsMs = (track: AudioTrack) =>
-    packets && !track.clockless
+    packets && !track.badTimestamps
       ? (within(kept, packetsOf(packets, track))[0]?.ms ?? endMs(track))
       : Math.max(kept.startMs, track.startMs);
   return all
     .map(from => {
-      const sound = {
+      const audio = {
         from,
         beginsByMs: maxOf(from, beginsMs),
         // An MP3 is as long as its video.
-        endMs: spec.picture ? Math.min(kept.endMs, maxOf(from, endMs)) : kept.endMs,
+        endMs: spec.video ? Math.min(kept.endMs, maxOf(from, endMs)) : kept.endMs,
         isDefault: all.length === 1 || main.includes(from[0]),
-        to: soundTarget(from, FORMATS[spec.container].writes.audio, asked),
+        to: audioTarget(from, FORMATS[spec.container].writes.audio, asked),
       };
-      return { ...sound, copy: copies(sound, facts, spec, asked, kept, packets) };
+      return { ...audio, copy: copies(audio, facts, spec, asked, kept, packets) };
     })
-    .filter(sound => sound.endMs > kept.startMs + MOST_MISSING_MS.usually || !spec.span);
+    .filter(audio => audio.endMs > kept.startMs + MOST_MISSING_MS.usually || !spec.span);
 }

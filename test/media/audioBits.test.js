@@ -31,8 +31,8 @@ describe('a download with HE-AAC at 32 kbps', () => {
     ['Fit under', compressing('fit', { limitBytes: 8e6 })],
     ['Convert', converting('mkv')],
   ])('has it copied by %s, or else given what AAC-LC needs', (_, request) => {
-    expect(planOf(source(), request).sounds[0].copy).toBe(true);
-    const [{ copy, to }] = planOf(source({ plain: false }), request).sounds;
+    expect(planOf(source(), request).audioTracks[0].copy).toBe(true);
+    const [{ copy, to }] = planOf(source({ gapless: false }), request).audioTracks;
     expect([copy, to.channels]).toEqual([false, 2]);
     expect(to.bitrateBps).toBeGreaterThanOrEqual(90_000);
   });
@@ -41,9 +41,9 @@ describe('a download with HE-AAC at 32 kbps', () => {
     ['webm', 48_000],
     ['avi', 128_000],
   ])('gets enough in %s', (container, leastBps) => {
-    expect(planOf(source(), converting(container)).sounds[0].to.bitrateBps).toBeGreaterThanOrEqual(
-      leastBps,
-    );
+    expect(
+      planOf(source(), converting(container)).audioTracks[0].to.bitrateBps,
+    ).toBeGreaterThanOrEqual(leastBps);
   });
 
   test('is said to become duller where a limit leaves it too little', () => {

@@ -1,5 +1,5 @@
 import type { AudioCodec } from '../formats';
-import { soundMs, type Plan, type SoundPlan } from '../plan/plan';
+import { audioMs, type Plan, type AudioPlan } from '../plan/plan';
 import type { AudioTrack } from '../source/facts';
 import { labelArguments } from './extras';
 import { bitstreamFilters, minus, seconds, zeroMs } from './input';
@@ -16,7 +16,7 @@ const STARTS_AS_STATED = /^(aac|mp3|opus|e?ac3|flac|alac|pcm_.*)$/;
 const HEADROOM = 0.89;
 const LIMITER = `alimiter=limit=${HEADROOM}:level=0:latency=1`;
 
-export const SOUND_ENCODERS: Record<AudioCodec, string> = {
+export const AUDIO_ENCODERS: Record<AudioCodec, string> = {
   aac: 'aac',
   opus: 'libopus',
   mp3: 'libmp3lame',
@@ -52,23 +52,23 @@ const toMono = (name: string) =>
   `[${name}r]aformat=cl=mono,aphaseshift=shift=0.5[${name}y];[${name}x][${name}y]amix=weights=0.707 0.707:normalize=0,${LIMITER}`;
 
 /** One track, from time zero with no gap, in the output's channels and rate. */
-function trackFilters(plan: Plan, sound: SoundPlan, track: AudioTrack, input: number): string {
-  const { to } = sound;
-  const byMs = sound.beginsByMs - plan.span.startMs;
+function trackFilters(plan: Plan, audio: AudioPlan, track: AudioTrack, input: number): string {
+  const { to } = audio;
+  const byMs = audio.beginsByMs - plan.span.startMs;
   // Ambisonics have all of the sound in their first channel. Unnamed channels cannot be mixed.
   const firstChannels = track.layout === 'ambisonic' ? 'pan=mono|c0=c0' : 'pan=stereo|c0=c0|c1=c1';
   const viaStereo = to.channels === 1 && track.channels > 1 && track.layout !== 'ambisonic';
   const channels = viaStereo ? 2 : to.channels;
   const filters = [
-    track.clockless
+    track.badTimestamps
       ? `asetpts=N/SR/TB${minus(plan.span.startMs)}/TB`
       : `asetpts=PTS${minus(zeroMs(plan))}/TB`,
     'atrim=start=0',
     ...(track.layout === 'speakers' ? [] : [firstChannels]),
-    ...(plan.isPart || byMs > ON_TIME_MS || !STARTS_AS_STATED.test(track.codec)
+    ...(plan.isTrimmed || byMs > ON_TIME_MS || !STARTS_AS_STATED.test(track.codec)
       ? startAtZero(byMs)
       : []),
-    ...(plan.isPart ? [`atrim=end=${seconds(soundMs(plan, sound))}`] : []),
+    ...(plan.isTrimmed ? [`atrim=end=${seconds(audioMs(plan, audio))}`] : []),
     // Fills gaps with silence, since many players count samples. Unscaled, a mix of speakers clips.
     `aresample=${to.sampleRate}:async=1:min_hard_comp=0.04:ochl=${LAYOUTS[channels]}` +
       (track.channels > channels ? `:rematrix_maxval=${HEADROOM}` : ''),
@@ -81,43 +81,45 @@ function trackFilters(plan: Plan, sound: SoundPlan, track: AudioTrack, input: nu
  * It ends in `[sound<i>]`, and in `[levels<i>]` for the judge. A copied track has none: FFmpeg can
  * deadlock where it both copies and decodes one track, while another pauses.
  */
-function soundGraph(plan: Plan, sound: SoundPlan, i: number, input: number): string {
-  const { from } = sound;
+function audioGraph(plan: Plan, audio: AudioPlan, i: number, input: number): string {
+  const { from } = audio;
   const together = [
     ...(from.length > 1 ? [`amix=inputs=${from.length}:normalize=0`, LIMITER] : []),
     // An MP3 lasts as long as its video, and a part may end in a gap.
-    ...(plan.isPart || !plan.video ? ['apad', `atrim=end=${seconds(soundMs(plan, sound))}`] : []),
+    ...(plan.isTrimmed || !plan.video
+      ? ['apad', `atrim=end=${seconds(audioMs(plan, audio))}`]
+      : []),
     `asplit[sound${i}][judged];[judged]${toLevels('l')}[levels${i}]`,
   ];
   return [
-    ...from.map(track => `${trackFilters(plan, sound, track, input)}[s${track.index}]`),
+    ...from.map(track => `${trackFilters(plan, audio, track, input)}[s${track.index}]`),
     from.map(({ index }) => `[s${index}]`).join('') + together.join(','),
   ].join(';');
 }
 
-function copiedSound(plan: Plan, sound: SoundPlan, stream: string, input: number): string[] {
+function copiedAudio(plan: Plan, audio: AudioPlan, stream: string, input: number): string[] {
   const originMs = zeroMs(plan);
   // A whole MP4's first packets come before zero, and prime the decoder.
-  const cuts = plan.isPart || plan.source.clock.broadcast;
-  const kept = keptWithin(originMs - ROUNDING_MS, originMs + soundMs(plan, sound) + ROUNDING_MS);
+  const cuts = plan.isTrimmed || plan.source.timestamps.mpegStream;
+  const kept = keptWithin(originMs - ROUNDING_MS, originMs + audioMs(plan, audio) + ROUNDING_MS);
   return [
     // Some recorders mark no packet of sound as a keyframe.
-    ...['-map', `${input}:${sound.from[0].index}`, `-c:${stream}`, 'copy', `-copyinkf:${stream}`],
+    ...['-map', `${input}:${audio.from[0].index}`, `-c:${stream}`, 'copy', `-copyinkf:${stream}`],
     ...bitstreamFilters(stream, [...(cuts ? [kept] : []), ...shiftedBack(originMs)]),
   ];
 }
 
 /** `input` is the number of the command's input that it is read from. */
-export function soundArguments(plan: Plan, sound: SoundPlan, i: number, input: number): string[] {
-  const { from, to } = sound;
+export function audioArguments(plan: Plan, audio: AudioPlan, i: number, input: number): string[] {
+  const { from, to } = audio;
   const stream = `a:${i}`;
   return [
-    ...(sound.copy
-      ? copiedSound(plan, sound, stream, input)
+    ...(audio.copy
+      ? copiedAudio(plan, audio, stream, input)
       : [
-          ...['-filter_complex', soundGraph(plan, sound, i, input), '-map', `[sound${i}]`],
+          ...['-filter_complex', audioGraph(plan, audio, i, input), '-map', `[sound${i}]`],
           `-c:${stream}`,
-          SOUND_ENCODERS[to.codec],
+          AUDIO_ENCODERS[to.codec],
           ...ENCODER_OPTIONS[to.codec](stream),
           `-b:${stream}`,
           String(to.bitrateBps),
@@ -126,8 +128,8 @@ export function soundArguments(plan: Plan, sound: SoundPlan, i: number, input: n
     ...(plan.video
       ? labelArguments(plan, stream, {
           ...from[0],
-          title: plan.sounds.length > 1 ? from[0].title : '',
-          isDefault: sound.isDefault,
+          title: plan.audioTracks.length > 1 ? from[0].title : '',
+          isDefault: audio.isDefault,
         })
       : []),
   ];

@@ -1,21 +1,21 @@
 import { seekFor } from '../../ffmpeg/input';
-import { CutPointFinder, type CutPoint } from '../../plan/cutPoints';
-import { pictureOf } from '../../plan/picture';
+import { SplitPointFinder, type SplitPoint } from '../../plan/splitPoints';
+import { videoOf } from '../../plan/video';
 import { checkedSpan, type Span } from '../../plan/span';
 import type { Facts } from '../../source/facts';
 import type { Reader } from '../platform';
 import { readPackets } from './packets';
 
 /** Reads the size of every frame of a span, once, and keeps few of them. A null span is the whole video. */
-export async function readCutPoints(
+export async function readSplitPoints(
   reader: Reader,
   source: Facts,
   asked: Span | null,
-): Promise<CutPoint[]> {
-  const video = pictureOf(source);
+): Promise<SplitPoint[]> {
+  const video = videoOf(source);
   const { durationMs } = source;
   const span = asked ? checkedSpan(asked, durationMs) : { startMs: 0, endMs: durationMs };
-  const finder = new CutPointFinder(video, span);
+  const finder = new SplitPointFinder(video, span);
   const seekMs = seekFor(source, video, span.startMs);
   await readPackets(reader, source, seekMs, span.endMs, (packet, index) => {
     if (index === video.index) {

@@ -2,8 +2,8 @@
 import type { AudioCodec } from '../formats';
 import { clamp, maxOf } from '../numbers';
 import type { AudioTrack } from '../source/facts';
-import type { SoundTarget } from './plan';
-import type { SoundSpec } from './spec';
+import type { AudioTarget } from './plan';
+import type { AudioSpec } from './spec';
 
 /** For each channel: an encoder overshoots less than `least`, AAC-LC is dull under `clear`, and `ample` loses nothing that is heard. */
 const CHANNEL_BPS = { least: 12_000, clear: 32_000, ample: 64_000 };
@@ -41,15 +41,15 @@ function neededBps(track: AudioTrack, codec: AudioCodec, channels: number): numb
 }
 
 /** Whether so few bits cut off high notes that the source has. */
-export const soundsDull = (from: AudioTrack, to: SoundTarget): boolean =>
+export const isDulled = (from: AudioTrack, to: AudioTarget): boolean =>
   to.bitrateBps <
   0.8 * Math.min(CHANNEL_BPS.clear * to.channels, neededBps(from, to.codec, to.channels));
 
-export function soundTarget(
+export function audioTarget(
   from: readonly AudioTrack[],
   codec: AudioCodec,
-  { rate, maxChannels }: SoundSpec,
-): SoundTarget {
+  { rate, maxChannels }: AudioSpec,
+): AudioTarget {
   const maxBps = 'maxBps' in rate ? rate.maxBps : rate.exactBps;
   const speakers = maxOf(from, ({ layout, channels }) =>
     layout === 'ambisonic' ? 1 : layout === 'unknown' ? 2 : channels,

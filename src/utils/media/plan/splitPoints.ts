@@ -3,7 +3,7 @@ import { endMs, type VideoTrack } from '../source/facts';
 import type { PlacedPacket } from './findings';
 import { lengthMs, MIN_SPAN_MS, type Span } from './span';
 
-export interface CutPoint {
+export interface SplitPoint {
   ms: number;
   /** A `keyframe` begins a closed GOP, so a copy can be cut there. In a `pause`, both parts show the frame. */
   on: 'keyframe' | 'frame' | 'pause';
@@ -15,12 +15,12 @@ export interface CutPoint {
 const MOST_POINTS = 1500;
 
 /** Takes a picture's packets in decoding order. Its points begin and end with the span, and no two are too close for a part. */
-export class CutPointFinder {
-  private readonly found: CutPoint[] = [];
+export class SplitPointFinder {
+  private readonly found: SplitPoint[] = [];
   private readonly stepMs: number;
   private bytes = 0;
   private latestMs = -Infinity;
-  private keyframe: CutPoint | undefined;
+  private keyframe: SplitPoint | undefined;
 
   constructor(
     private readonly video: VideoTrack,
@@ -35,7 +35,7 @@ export class CutPointFinder {
       this.keyframe.on = 'frame';
     }
     if (ms > this.latestMs && this.leavesRoom(ms)) {
-      const sinceMs = (point?: CutPoint) => ms - (point?.ms ?? span.startMs);
+      const sinceMs = (point?: SplitPoint) => ms - (point?.ms ?? span.startMs);
       // A field is no frame, and among packets that state a time, the others' is a guess.
       const beginsFrame = !video.fieldCoded && !(untimed && video.decoderDelayMs === 0);
       if (key && sinceMs(this.keyframe) >= stepMs) {
@@ -52,11 +52,11 @@ export class CutPointFinder {
     this.bytes += ms >= span.startMs && ms < span.endMs ? size : 0;
   }
 
-  get points(): CutPoint[] {
+  get points(): SplitPoint[] {
     const { span, stepMs } = this;
-    const points: CutPoint[] = [];
+    const points: SplitPoint[] = [];
     let fromMs = span.startMs;
-    const last: CutPoint = { ms: span.endMs, on: 'keyframe', bytes: this.bytes };
+    const last: SplitPoint = { ms: span.endMs, on: 'keyframe', bytes: this.bytes };
     for (const point of [{ ...last, ms: fromMs, bytes: 0 }, ...this.found, last]) {
       for (let ms = fromMs + stepMs; ms < point.ms - stepMs; ms += stepMs) {
         if (this.leavesRoom(ms)) {

@@ -1,14 +1,14 @@
-import { Failure } from '../../failure';
-import { scratchFiles } from '../../ffmpeg/run';
-import { stillArguments, stillSeekMs, type Approach, type FrameAt } from '../../ffmpeg/stills';
-import { clamp } from '../../numbers';
-import { pictureOf } from '../../plan/picture';
-import { SAME_FRAME_MS } from '../../plan/span';
-import { endMs, firstFrameMs, type Facts } from '../../source/facts';
-import type { MediaPlatform } from '../platform';
-import { runFfmpeg, secondsToDecode } from '../sessions';
-import { writeToneTable } from '../toneTable';
-import { readHead } from './inspect';
+import { Failure } from '../failure';
+import { scratchFiles } from '../ffmpeg/run';
+import { stillArguments, stillSeekMs, type Approach, type FrameAt } from '../ffmpeg/stills';
+import { clamp } from '../numbers';
+import { videoOf } from '../plan/video';
+import { SAME_FRAME_MS } from '../plan/span';
+import { endMs, firstFrameMs, type Facts } from '../source/facts';
+import type { MediaPlatform } from './platform';
+import { runFfmpeg, secondsToDecode } from './sessions';
+import { writeToneTable } from './toneTable';
+import { readHead } from './read/inspect';
 
 /** Past a fade from black or a title. */
 const POSTER_AT_MS = 3000;
@@ -28,7 +28,7 @@ export function posterTimeMs({ video }: Facts): number {
 export async function writeStill(platform: MediaPlatform, still: Still): Promise<void> {
   const { input, source, path, signal, exact } = still;
   const reader = { platform, input, signal };
-  const video = pictureOf(source);
+  const video = videoOf(source);
   const atMs = clamp(still.atMs, firstFrameMs(video), endMs(video)) + SAME_FRAME_MS;
   const frame = { ...still, video, atMs };
   const { toneTable } = scratchFiles(path);
@@ -36,7 +36,7 @@ export async function writeStill(platform: MediaPlatform, still: Still): Promise
     video.timed && video.keyframesMs.some(ms => Math.abs(ms - still.atMs) < SAME_FRAME_MS);
   // Only an index finds the keyframe before a time.
   const takesKeyframe =
-    (!exact && source.clock.seeking !== 'none') || (onKeyframe && source.container === 'mp4');
+    (!exact && source.timestamps.seeking !== 'none') || (onKeyframe && source.container === 'mp4');
 
   async function take(approach: Approach) {
     const silentSeconds = () => secondsToDecode(atMs - stillSeekMs(frame, approach));

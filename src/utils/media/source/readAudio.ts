@@ -2,7 +2,7 @@ import type { AudioTrack, Track } from './facts';
 import type { Fields } from './fields';
 import { isJoined } from './joins';
 import { extent, inMs, originOf, packetCount, readLabels, readTrack } from './readTrack';
-import type { Report } from './report';
+import type { ProbeReport } from './report';
 
 /** A packet holds a multiple of this many samples. */
 const GRAINS: Partial<Record<string, number>> = { aac: 1024, mp3: 576, opus: 120 };
@@ -24,7 +24,7 @@ function readLayout({ channel_layout: name, channels }: Fields): AudioTrack['lay
 }
 
 /** Many players count samples and ignore timestamps, so the samples have to add up to the length. */
-function isGapless(report: Report, stream: Fields, track: Track): boolean {
+function isGapless(report: ProbeReport, stream: Fields, track: Track): boolean {
   const { start, end } = extent(report, stream);
   const { times } = report.timeline(stream);
   const steps = times.map((time, i) => time - (times[i - 1] ?? time)).sort((a, b) => a - b);
@@ -37,32 +37,32 @@ function isGapless(report: Report, stream: Fields, track: Track): boolean {
 }
 
 /** A glitch or two leave a clock that is worth following. This one runs back again and again, and not at joins. */
-function isClockless(report: Report, stream: Fields, track: Track): boolean {
+function hasBadTimestamps(report: ProbeReport, stream: Fields, track: Track): boolean {
   const { count, seconds } = report.timeline(stream).restarts;
   return (
-    !report.isBroadcast && count > 2 && seconds * 1000 > track.durationMs / 2 && !isJoined(report)
+    !report.isMpegStream && count > 2 && seconds * 1000 > track.durationMs / 2 && !isJoined(report)
   );
 }
 
-export function readSound(report: Report, stream: Fields): AudioTrack {
+export function readAudio(report: ProbeReport, stream: Fields): AudioTrack {
   const track = readTrack(report, stream);
-  const clockless = isClockless(report, stream, track);
+  const badTimestamps = hasBadTimestamps(report, stream, track);
   const profile = track.codec === 'aac' ? (stream.profile ?? '') : null;
   return {
     ...track,
-    ...(clockless && {
+    ...(badTimestamps && {
       startMs: 0,
       durationMs: inMs(extent(report, stream).end - originOf(report)),
     }),
-    clockless,
+    badTimestamps,
     number: report.streams.filter(each => each.codec_type === 'audio').indexOf(stream) + 1,
     ...readLabels(stream),
     highEfficiency: [...HE_AAC, ...XHE_AAC].includes(profile ?? ''),
     channels: Math.ceil(Number(stream.channels)),
     layout: readLayout(stream),
     sampleRate: Number(stream.sample_rate),
-    plain:
-      !clockless &&
+    gapless:
+      !badTimestamps &&
       (profile === null || [...AAC_LC, ...HE_AAC].includes(profile)) &&
       track.startMs < ON_TIME_MS &&
       report.timeline(stream).jumps.length === 0 &&

@@ -2,10 +2,10 @@ import { FORMATS } from '../formats';
 import type { Plan, VideoPlan } from '../plan/plan';
 import { SAME_FRAME_MS } from '../plan/span';
 import { SEI_UNITS } from '../source/sei';
-import { withoutTurnInFrames } from './decoding';
+import { withoutOrientationSei } from './decoding';
 import { bitstreamFilters, zeroMs } from './input';
 import { keptBetween, shiftedBack } from './packets';
-import { appleTag, holdLastFrame, lastFrameShows } from './picture';
+import { appleTag, holdLastFrame, lastFrameShows } from './video';
 import { scratchFiles, type Run } from './run';
 
 /** The units in which each codec carries a maker's own data: SEI, user data, and Exif with its kin. */
@@ -25,10 +25,10 @@ const FILLER_UNITS: typeof SEI_UNITS = { h264: '12', hevc: '38' };
  * A seek starts at an earlier keyframe, and MP4 would keep those frames behind an edit list. An open
  * GOP's keyframe is followed by frames that are shown before it, and need the GOP before.
  */
-function keptFrames({ isPart, source }: Plan, { from, frames }: VideoPlan): string[] {
-  const at = (ms: number) => source.clock.originMs + ms;
+function keptFrames({ isTrimmed, source }: Plan, { from, frames }: VideoPlan): string[] {
+  const at = (ms: number) => source.timestamps.originMs + ms;
   const secondFieldMs = from.fieldCoded ? 500 / from.frameRate : 0;
-  return isPart
+  return isTrimmed
     ? [
         keptBetween(
           at(frames.firstMs) - SAME_FRAME_MS,
@@ -48,22 +48,22 @@ export const seiOutput = ({ plan, scratchStem }: Run, video: VideoPlan): string[
   ...['-f', 'data', `file:${scratchFiles(scratchStem).sei}`],
 ];
 
-export function copiedPicture(plan: Plan, video: VideoPlan): string[] {
+export function copiedVideo(plan: Plan, video: VideoPlan): string[] {
   const { from } = video;
   const { constantFrameRate, hasMoov } = FORMATS[plan.container];
   const units =
     video.userData === 'strip'
       ? USER_DATA_UNITS[from.codec]
-      : plan.isPart && FILLER_UNITS[from.codec];
+      : plan.isTrimmed && FILLER_UNITS[from.codec];
   return [
     ...['-map', `0:${from.index}`, '-c:v', 'copy'],
     ...bitstreamFilters('v', [
       ...keptFrames(plan, video),
       ...(units ? [`filter_units=remove_types=${units}`] : []),
       // It would outlast the new mark, and is then what FFmpeg's players follow.
-      ...(from.picture.framed ? withoutTurnInFrames(from) : []),
+      ...(from.picture.framed ? withoutOrientationSei(from) : []),
       ...shiftedBack(zeroMs(plan)),
-      ...(lastFrameShows(video) && !constantFrameRate && from.timed && (plan.isPart || !hasMoov)
+      ...(lastFrameShows(video) && !constantFrameRate && from.timed && (plan.isTrimmed || !hasMoov)
         ? [FINE_TIME_BASE, ...(hasMoov && from.hasBFrames ? [CATCH_UP] : []), holdLastFrame(plan)]
         : []),
     ]),

@@ -1,13 +1,13 @@
 import { FORMATS } from '../formats';
-import { dropsFrames, pictureMs, type Plan, type VideoPlan } from '../plan/plan';
+import { dropsFrames, videoMs, type Plan, type VideoPlan } from '../plan/plan';
 import { cutOffMs, SAME_FRAME_MS } from '../plan/span';
 import { meanRate } from '../source/facts';
-import { fineClock } from './decoding';
+import { inMicroseconds } from './decoding';
 import { encodingOf, type Encoder } from './encoder';
-import { pictureFilters } from './filters';
+import { videoFilters } from './filters';
 import { gopFrames } from './gop';
 import { bitstreamFilters, seconds, zeroMs } from './input';
-import { appleTag, holdLastFrame, lastFrameShows } from './picture';
+import { appleTag, holdLastFrame, lastFrameShows } from './video';
 import { scratchFiles, type EncodingRun } from './run';
 import { TO_SAMPLE } from './samples';
 
@@ -41,16 +41,16 @@ function timing(plan: Plan, video: VideoPlan, encoder: Encoder): string[] {
   const gridMs = FORMATS[plan.container].constantFrameRate ? 1000 / video.to.frameRate : 1;
   const uneven = Math.abs(meanRate(from) / from.frameRate - 1) > 0.05;
   return [
-    ...(plan.isPart
+    ...(plan.isTrimmed
       ? [
-          `trim=start=${seconds(firstMs - SAME_FRAME_MS)}:end=${seconds(Math.max(cutOffMs(pictureMs(plan)), firstMs + SAME_FRAME_MS / 2))}`,
+          `trim=start=${seconds(firstMs - SAME_FRAME_MS)}:end=${seconds(Math.max(cutOffMs(videoMs(plan)), firstMs + SAME_FRAME_MS / 2))}`,
         ]
       : []),
     // N starts again wherever the picture changes its size, so the time has to agree.
     `setpts='if(eq(N,0)*lt(T,${seconds(firstMs + 250)}),0,PTS)'`,
     ...(dropsFrames(video) ? thinned(video) : []),
     ...(video.to.frameRate > from.frameRate
-      ? [`fps=${video.to.frameRate.toFixed(4)}`, `trim=end=${seconds(cutOffMs(pictureMs(plan)))}`]
+      ? [`fps=${video.to.frameRate.toFixed(4)}`, `trim=end=${seconds(cutOffMs(videoMs(plan)))}`]
       : []),
     // An uneven source may state a clock's rate, such as 1000, which these encoders would refuse or
     // divide their bits by. With none, hardware assumes 30, and MPEG-4 goes by its time base.
@@ -74,17 +74,17 @@ function timeBase(plan: Plan, { to: { frameRate } }: VideoPlan): string {
 function askedBps(plan: Plan, { from, to, frames }: VideoPlan): number {
   const frameMs = 1000 / from.frameRate;
   const held = from.hasPauses
-    ? pictureMs(plan) / Math.max(frameMs, frames.lastMs - plan.span.startMs + frameMs)
+    ? videoMs(plan) / Math.max(frameMs, frames.lastMs - plan.span.startMs + frameMs)
     : 1;
   return Math.max(MIN_BITRATE_BPS, to.bitrateBps, Math.min(MAX_RAISED_BPS, to.bitrateBps * held));
 }
 
 /** The source's decoded frames, each at its time in the output. */
 export const timedFrames = (plan: Plan, video: VideoPlan, encoder: Encoder): string =>
-  `[0:${video.from.index}]${[...fineClock(video.from, zeroMs(plan)), ...timing(plan, video, encoder)].join(',')}`;
+  `[0:${video.from.index}]${[...inMicroseconds(video.from, zeroMs(plan)), ...timing(plan, video, encoder)].join(',')}`;
 
 /** From the source's decoded frames to those that the encoder is given. */
-export function pictureChain({ plan, video, encoder, scratchStem }: EncodingRun): string {
+export function videoChain({ plan, video, encoder, scratchStem }: EncodingRun): string {
   const { from, to } = video;
   const change = {
     ...to,
@@ -92,7 +92,7 @@ export function pictureChain({ plan, video, encoder, scratchStem }: EncodingRun)
     untagged: to.codec === 'mpeg4',
     marked: !!plan.archival,
   };
-  const filters = pictureFilters(
+  const filters = videoFilters(
     change,
     encoder.pixelFormats[to.bitDepth] ?? encoder.pixelFormats[8],
     scratchFiles(scratchStem).toneTable,
@@ -107,7 +107,7 @@ const frameTimes = (plan: Plan, video: VideoPlan) => [
   timeBase(plan, video),
 ];
 
-export function encodedPicture(run: EncodingRun): string[] {
+export function encodedVideo(run: EncodingRun): string[] {
   const { plan, video, encoder, pass } = run;
   const encoding = encodingOf(plan, video, run.missed);
   // HDR's mastering data reaches only a graph's first output.
@@ -116,7 +116,7 @@ export function encodedPicture(run: EncodingRun): string[] {
       ? '[picture]'
       : `,split[picture][judged];[judged]${TO_SAMPLE}[samples]`;
   return [
-    ...['-filter_complex', pictureChain(run) + ending, '-map', '[picture]'],
+    ...['-filter_complex', videoChain(run) + ending, '-map', '[picture]'],
     ...frameTimes(plan, video),
     ...[
       '-c:v',
