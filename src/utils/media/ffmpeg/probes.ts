@@ -1,6 +1,6 @@
 /** Commands that only read. */
 import type { Plan } from '../plan/plan';
-import type { FileFacts, SubtitleTrack, VideoTrack } from '../source/facts';
+import { DISPOSITIONS, type FileFacts, type SubtitleTrack, type VideoTrack } from '../source/facts';
 import { CAMERA_TAGS } from '../source/readCamera';
 import { FIRST_PACKETS, type Depth } from '../source/report';
 import { fromKeyframe, oneFrameAtATime } from './decoding';
@@ -26,7 +26,7 @@ const FACTS = [
   'stream=index,codec_type,codec_name,codec_tag_string,profile,time_base,start_time,duration,nb_frames,bit_rate,' +
     'width,height,sample_aspect_ratio,pix_fmt,field_order,has_b_frames,r_frame_rate,' +
     'color_space,color_primaries,color_transfer,sample_fmt,sample_rate,channels,channel_layout',
-  'stream_disposition=default,forced,attached_pic,timed_thumbnails,still_image,multilayer',
+  `stream_disposition=default,forced,attached_pic,timed_thumbnails,still_image,multilayer,${DISPOSITIONS.join()}`,
   'stream_tags=creation_time,language,title,name,mimetype,alpha_mode,enc_key_id',
   'stream_side_data',
   'chapter=start_time,end_time',

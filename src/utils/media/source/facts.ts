@@ -8,6 +8,20 @@ import { CONTAINERS } from '../formats';
 export const MAX_SIDE = 8192;
 export const MAX_DURATION_MS = 24 * 3_600_000;
 export const MAX_TITLE_CHARACTERS = 200;
+export const COLOUR_TAG = /^[\w-]{0,40}$/;
+/** FFmpeg's names, for both ffprobe and `-disposition`. `default` and `forced` have fields of their own. */
+export const DISPOSITIONS = [
+  'comment',
+  'hearing_impaired',
+  'visual_impaired',
+  'original',
+  'dub',
+  'descriptions',
+  'captions',
+  'lyrics',
+  'karaoke',
+  'clean_effects',
+] as const;
 
 export const between = (min: number, max: number) =>
   v.pipe(v.number(), v.minValue(min), v.maxValue(max));
@@ -18,6 +32,7 @@ export const Amount = between(0, Number.MAX_SAFE_INTEGER);
 /** A time on a file's own clock, which may begin anywhere. */
 const TimestampMs = between(-Number.MAX_SAFE_INTEGER, Number.MAX_SAFE_INTEGER);
 const Word = v.pipe(v.string(), v.regex(/^\w{0,40}$/));
+const ColourTag = v.pipe(v.string(), v.regex(COLOUR_TAG));
 /** The maker's own words. They go only into an argument or a file of their own. */
 const Title = v.pipe(v.string(), v.maxLength(MAX_TITLE_CHARACTERS), v.regex(/^\P{Cc}*$/u));
 
@@ -60,6 +75,8 @@ const PictureSchema = v.strictObject({
   pixelFormat: Word,
   /** `tagged`: the file states its colours. The `untagged` ones are read as players would guess. */
   colour: v.picklist(['tagged', 'untagged-hd', 'untagged-sd', 'rgb']),
+  /** The colour tags as FFmpeg names them, such as `bt709` or `arib-std-b67`. Empty where there is none. */
+  tags: v.strictObject({ primaries: ColourTag, transfer: ColourTag, matrix: ColourTag }),
   hdr: v.nullable(
     v.strictObject({
       curve: v.picklist(['hlg', 'pq']),
@@ -118,6 +135,7 @@ const labels = {
   title: Title,
   /** The file marks it as one to play. */
   isDefault: v.boolean(),
+  dispositions: v.array(v.picklist(DISPOSITIONS)),
 };
 
 export const AudioTrackSchema = v.strictObject({

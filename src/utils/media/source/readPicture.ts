@@ -1,5 +1,5 @@
 import { positive, word, type Fields } from './fields';
-import { isHd, type Colour, type Hdr, type Orientation, type Picture } from './facts';
+import { COLOUR_TAG, isHd, type Colour, type Hdr, type Orientation, type Picture } from './facts';
 
 const CURVES: Partial<Record<string, Hdr['curve']>> = { 'arib-std-b67': 'hlg', smpte2084: 'pq' };
 const DOLBY_BASE_CURVES: typeof CURVES = { 1: 'pq', 4: 'hlg', 6: 'pq' };
@@ -38,6 +38,9 @@ function readColour(stream: Fields, width: number, height: number): Colour {
   return isHd({ width, height }) ? 'untagged-hd' : 'untagged-sd';
 }
 
+/** ffprobe prints `reserved` for a value that no standard defines, and no option takes that name. */
+const colourTag = (name = '') => (COLOUR_TAG.test(name) && name !== 'reserved' ? name : '');
+
 function readScan({ field_order: order, codec_name: codec = '' }: Fields): Picture['scan'] {
   if (order && order !== 'progressive') {
     return 'interlaced';
@@ -66,6 +69,11 @@ export function readPicture(stream: Fields): Picture {
     pixelFormat: word(stream.pix_fmt),
     // Players guess from the size that is stored.
     colour: readColour(stream, cropped('width', 'left', 'right'), height),
+    tags: {
+      primaries: colourTag(stream.color_primaries),
+      transfer: colourTag(stream.color_transfer),
+      matrix: colourTag(stream.color_space),
+    },
     hdr: readHdr(stream),
     dolbyVision: stream.dv_profile !== undefined,
     // VP8 and VP9 keep that plane beside the frames, and only a tag tells of it.

@@ -1,4 +1,10 @@
-import { MAX_DURATION_MS, MAX_TITLE_CHARACTERS, type Labels, type Track } from './facts';
+import {
+  DISPOSITIONS,
+  MAX_DURATION_MS,
+  MAX_TITLE_CHARACTERS,
+  type Labels,
+  type Track,
+} from './facts';
 import { finite, flagged, positive, word, type Fields } from './fields';
 import { jumpsOf } from './joins';
 import type { ProbeReport } from './report';
@@ -76,5 +82,6 @@ export function readLabels(stream: Fields): Labels {
     language: language === 'und' ? '' : language,
     title: readTitle(stream['tag:title'] ?? stream['tag:name']),
     isDefault: flagged(stream, 'default'),
+    dispositions: DISPOSITIONS.filter(name => flagged(stream, name)),
   };
 }
