@@ -77,7 +77,7 @@ export function sourceOf({
     durationMs,
     capturedAt: null,
     unfinished: false,
-    timestamps: { originMs: 0, seeking: 'index', mpegStream: false, joins: [], ...timestamps },
+    timestamps: { originMs: 0, seeking: 'index', mpegStream: false, remux: null, ...timestamps },
     video: video === null ? null : videoOf(durationMs, picture, video),
     audioTracks: audioTracks.map((each, i) => soundOf(durationMs, each, i)),
     videoUnreadable: false,

@@ -77,27 +77,6 @@ export function seekFor({ timestamps }: FileFacts, video: VideoTrack | null, atM
 export const bitstreamFilters = (stream: string, filters: readonly string[]): string[] =>
   filters.length > 0 ? [`-bsf:${stream}`, filters.join(',')] : [];
 
-type Joins = FileFacts['timestamps']['joins'][number]['packets'];
-
-/** At each join it stores the offset that puts that packet in its place. FFmpeg limits an expression's depth, so this is a tree. */
-function offsetAt(joins: Joins): string {
-  const half = Math.floor(joins.length / 2);
-  const { packet = 0, ms = 0 } = joins[half] ?? {};
-  return half > 0
-    ? `if(lt(N,${packet}),${offsetAt(joins.slice(0, half))},${offsetAt(joins.slice(half))})`
-    : `if(eq(N,${packet}),st(0,${seconds(ms)}/TB-if(eq(DTS,NOPTS),PTS,DTS)),ld(0))`;
-}
-
-/** FFmpeg's own mending of a clock depends on which tracks it reads, and can move a picture by many frames. */
-function mendedTimestamps(joins: Joins | undefined): string[] {
-  const moved = (time: string) =>
-    `st(1,${offsetAt(joins ?? [])})*0+if(eq(${time},NOPTS),${time},${time}+ld(1))`.replaceAll(
-      ',',
-      '\\,',
-    );
-  return joins ? [`setts=pts=${moved('PTS')}:dts=${moved('DTS')}`] : [];
-}
-
 /**
  * Opens a source for ffmpeg. `-ss` only seeks, and moves no timestamp: that would round to the source's
  * time base, which may be a whole frame. Filters make the cut and move the origin.
@@ -108,13 +87,9 @@ export function sourceArguments(
   seekMs = 0,
   videoFilters: readonly string[] = [],
 ): string[] {
-  const { mpegStream, joins, originMs } = source.timestamps;
-  const videoJoins = joins.find(({ index }) => index === null)?.packets;
+  const { mpegStream, originMs } = source.timestamps;
   return [
-    ...bitstreamFilters('v', [...mendedTimestamps(videoJoins), ...videoFilters]),
-    ...joins.flatMap(({ index, packets }) =>
-      index === null ? [] : bitstreamFilters(String(index), mendedTimestamps(packets)),
-    ),
+    ...bitstreamFilters('v', videoFilters),
     '-copyts',
     ...(source.unfinished && !mpegStream ? ['-fflags', '+discardcorrupt'] : []),
     ...(seekMs > 0

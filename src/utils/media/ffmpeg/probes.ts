@@ -59,13 +59,8 @@ export function packetsProbe(
   const { timestamps } = source;
   const from = seekMs > 0 ? seconds(timestamps.originMs + seekMs) : '';
   return [
-    // The joins were found by decoding times, which only the search for tracks works out for Matroska.
-    ...[
-      ...QUIET,
-      ...(timestamps.joins.length > 0 ? [] : trustingTheHeader(source)),
-      ...inputArguments(url),
-    ],
-    // A clock that jumps may pass `toMs` too soon.
+    ...[...QUIET, ...trustingTheHeader(source), ...inputArguments(url)],
+    // Timestamps that cannot be trusted may pass `toMs` too soon.
     ...(timestamps.seeking === 'none'
       ? []
       : ['-read_intervals', `${from}%${seconds(timestamps.originMs + toMs)}`]),

@@ -7,6 +7,7 @@ import { storedSize, type Facts } from '../source/facts';
 import { attempt, type Attempt } from './encode/attempt';
 import { checkSurroundings, explain, vouchesForSource } from './encode/explain';
 import { search, smallestOf } from './encode/search';
+import { withOrdinarySource } from './ordinary';
 import { detailsOf } from './output/details';
 import { deviationsOf, type Made } from './output/made';
 import type { MediaPlatform, Reader } from './platform';
@@ -48,10 +49,9 @@ export async function produce(platform: MediaPlatform, task: Task): Promise<Made
       const { decoderThreads } = platform;
       const began = platform.now();
       onFraction(0);
-      const tried = await attempt(
-        reader,
-        { ...next.value, pass: null, decoderThreads, outputPath, scratchStem },
-        onFraction,
+      const trial = { ...next.value, pass: null, decoderThreads, outputPath, scratchStem };
+      const tried = await withOrdinarySource(reader, plan.source, ordinary =>
+        attempt(ordinary, trial, onFraction),
       );
       attempts.push({ ...tried, tookMs: Math.round(platform.now() - began) });
       const smallest = smallestOf(plan, attempts);

@@ -5,7 +5,8 @@ import { clamp } from '../numbers';
 import { videoOf } from '../plan/video';
 import { SAME_FRAME_MS } from '../plan/span';
 import { endMs, firstFrameMs, type Facts } from '../source/facts';
-import type { MediaPlatform } from './platform';
+import { withOrdinarySource } from './ordinary';
+import type { MediaPlatform, Reader } from './platform';
 import { runFfmpeg, secondsToDecode } from './sessions';
 import { writeToneTable } from './toneTable';
 import { readHead } from './read/inspect';
@@ -27,7 +28,6 @@ export function posterTimeMs({ video }: Facts): number {
 /** Writes the frame that is on screen at a time as a JPEG: upright, and in standard colour. */
 export async function writeStill(platform: MediaPlatform, still: Still): Promise<void> {
   const { input, source, path, signal, exact } = still;
-  const reader = { platform, input, signal };
   const video = videoOf(source);
   const atMs = clamp(still.atMs, firstFrameMs(video), endMs(video)) + SAME_FRAME_MS;
   const frame = { ...still, video, atMs };
@@ -38,7 +38,7 @@ export async function writeStill(platform: MediaPlatform, still: Still): Promise
   const takesKeyframe =
     (!exact && source.timestamps.seeking !== 'none') || (onKeyframe && source.container === 'mp4');
 
-  async function take(approach: Approach) {
+  async function take(reader: Reader, approach: Approach) {
     const silentSeconds = () => secondsToDecode(atMs - stillSeekMs(frame, approach));
     const { code, stopped, log } = await runFfmpeg(
       reader,
@@ -49,7 +49,7 @@ export async function writeStill(platform: MediaPlatform, still: Still): Promise
       throw new Failure('STALLED', log);
     }
     if (code !== 0 && approach !== 'far') {
-      await take('far');
+      await take(reader, 'far');
     } else if (code !== 0) {
       throw new Failure(
         (await readHead(reader)).sizeBytes === null ? 'SOURCE_GONE' : 'UNREADABLE',
@@ -60,7 +60,9 @@ export async function writeStill(platform: MediaPlatform, still: Still): Promise
 
   try {
     await (video.picture.hdr && writeToneTable(platform, video.picture.hdr, toneTable));
-    await take(takesKeyframe ? 'keyframe' : 'near');
+    await withOrdinarySource({ platform, input, signal }, source, reader =>
+      take(reader, takesKeyframe ? 'keyframe' : 'near'),
+    );
   } catch (error) {
     await platform.remove(path);
     throw error;

@@ -62,7 +62,9 @@ export function estimatedBytes(plan: Plan): number {
   );
 }
 
-export const storageNeeded = (plan: Plan): number => estimatedBytes(plan) * STORAGE_FACTOR;
+export const storageNeeded = (plan: Plan): number =>
+  estimatedBytes(plan) * STORAGE_FACTOR +
+  (plan.source.timestamps.remux ? plan.source.sizeBytes : 0);
 
 const asVideoBps = (plan: Plan, size: number) => (size * 8000) / Math.max(1, videoMs(plan));
 

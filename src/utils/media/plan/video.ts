@@ -40,8 +40,6 @@ function copiesFaithfully(
     (format.keepsRotation || (!framed && (staysPut || !isRotated(video.picture)))) &&
     (staysPut || !format.constantFrameRate) &&
     !(sei?.needed && sei.foreign) &&
-    // Only a broadcast repeats its codec's headers, and states when each frame is decoded.
-    (facts.timestamps.mpegStream || facts.timestamps.joins.length === 0) &&
     (spec.span
       ? video.timed &&
         !isOneFrame(video, spec.span) &&

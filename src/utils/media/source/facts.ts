@@ -166,6 +166,21 @@ export const SubtitleTrackSchema = v.strictObject({
 
 export const ChapterSchema = v.strictObject({ startMs: Ms, endMs: Ms, title: Title });
 
+const RemuxSchema = v.strictObject({
+  muxer: v.picklist(['mpegts', 'm2ts', 'vob', 'flv', 'matroska']),
+  /** When the last track begins. FFmpeg has to probe as far as that. */
+  lastTrackMs: Ms,
+  tracks: v.array(
+    v.strictObject({
+      /** In the original. */
+      index: track.index,
+      isAudio: v.boolean(),
+      /** The number of each recording's first packet, and the DTS that it gets. */
+      joins: v.array(v.strictObject({ packet: Amount, ms: TimestampMs })),
+    }),
+  ),
+});
+
 /** The facts of the file as a whole. */
 export const file = {
   container: v.picklist([...CONTAINERS, 'other']),
@@ -182,13 +197,8 @@ export const file = {
     seeking: v.picklist(['index', 'timestamp', 'none']),
     /** MPEG-TS or MPEG-PS, which has no header or index. */
     mpegStream: v.boolean(),
-    /** Where recordings were joined: for the picture (null) and each sound, the packets that begin one, and their time on one unbroken clock. */
-    joins: v.array(
-      v.strictObject({
-        index: v.nullable(track.index),
-        packets: v.array(v.strictObject({ packet: Amount, ms: TimestampMs })),
-      }),
-    ),
+    /** Set for joined recordings. Every track and time is then that of the copy which job/ordinary.ts makes. */
+    remux: v.nullable(RemuxSchema),
   }),
 };
 
@@ -216,6 +226,7 @@ export const FactsSchema = v.strictObject({
 
 export type Facts = v.InferOutput<typeof FactsSchema>;
 export type FileFacts = Pick<Facts, keyof typeof file>;
+export type Remux = v.InferOutput<typeof RemuxSchema>;
 export type VideoTrack = v.InferOutput<typeof VideoTrackSchema>;
 export type AudioTrack = v.InferOutput<typeof AudioTrackSchema>;
 export type SubtitleTrack = v.InferOutput<typeof SubtitleTrackSchema>;

@@ -1,14 +1,15 @@
-/** Where recordings were joined end to end, their clock jumps. The picture closes each gap, and the sound moves with it. */
+/** Where recordings were joined end to end, timestamps jump. The video closes each gap, and the audio moves with it. */
 import { minOf } from '../numbers';
+import type { Remux } from './facts';
 import type { Fields } from './fields';
 import type { ProbeReport } from './report';
 import { chooseStreams } from './streams';
 import type { Jump } from './timeline';
 
-/** A recording's sound ends within this many seconds of its picture. */
+/** A recording's audio ends within this many seconds of its video. */
 const MOST_APART = 5;
 
-/** Whether all tracks start again, as often as the picture does. After a stray packet the clock would leap straight back. */
+/** Whether every track restarts as often as the video. One stray timestamp is no restart: a gap as long follows it. */
 export function isJoined(report: ProbeReport): boolean {
   const { video, audioTracks } = chooseStreams(report);
   if (!video) {
@@ -21,11 +22,11 @@ export function isJoined(report: ProbeReport): boolean {
   );
 }
 
-/** A track's jumps, each with the offset that keeps it in step with the picture. */
-export function jumpsOf(report: ProbeReport, stream: Fields): Jump[] {
+/** A track's jumps, each with the offset that keeps it in step with the video. */
+function jumpsOf(report: ProbeReport, stream: Fields): Jump[] {
   const { jumps } = report.timeline(stream);
-  const picture = jumps.length > 0 && chooseStreams(report).video;
-  const offsets = picture ? report.timeline(picture).jumps.map(({ offset }) => offset) : [];
+  const { video } = chooseStreams(report);
+  const offsets = video ? report.timeline(video).jumps.map(({ offset }) => offset) : [];
   let drift = 0;
   return jumps.map(jump => {
     const own = jump.offset + drift;
@@ -35,4 +36,31 @@ export function jumpsOf(report: ProbeReport, stream: Fields): Jump[] {
     drift = offset - jump.offset;
     return { ...jump, offset };
   });
+}
+
+/** The source's own kind of container is sure to hold its codecs. Matroska holds nearly all others. */
+function muxerFor({ demuxer }: ProbeReport, tracks: Fields[]): Remux['muxer'] {
+  if (demuxer === 'mpegts') {
+    return tracks.some(({ codec_name: codec }) => codec === 'pcm_bluray') ? 'm2ts' : 'mpegts';
+  }
+  return demuxer === 'mpeg' ? 'vob' : demuxer === 'flv' ? 'flv' : 'matroska';
+}
+
+/** How to copy these tracks so that no timestamp jumps. Null if none does. */
+export function readRemux(
+  report: ProbeReport,
+  streams: Fields[],
+  lastTrackMs: number,
+): Remux | null {
+  const tracks = streams.map(stream => ({
+    index: Number(stream.index),
+    isAudio: stream.codec_type === 'audio',
+    joins: jumpsOf(report, stream).map(({ packet, dts, offset }) => ({
+      packet,
+      ms: (dts + offset) * 1000,
+    })),
+  }));
+  return tracks.some(({ joins }) => joins.length > 0)
+    ? { muxer: muxerFor(report, streams), lastTrackMs, tracks }
+    : null;
 }

@@ -65,7 +65,6 @@ export function readAudio(report: ProbeReport, stream: Fields): AudioTrack {
       !badTimestamps &&
       (profile === null || [...AAC_LC, ...HE_AAC].includes(profile)) &&
       track.startMs < ON_TIME_MS &&
-      report.timeline(stream).jumps.length === 0 &&
       isGapless(report, stream, track),
   };
 }

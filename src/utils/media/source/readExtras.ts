@@ -8,11 +8,10 @@ import { streamsOf } from './streams';
 const TEXT_CODECS = ['subrip', 'ass', 'ssa', 'mov_text', 'webvtt', 'text'];
 
 /** Only its cues can show that a text track holds a position: see `logsPosition`. */
-export const readSubtitles = (report: ProbeReport, isJoined: boolean): SubtitleTrack[] =>
+export const readSubtitles = (report: ProbeReport): SubtitleTrack[] =>
   streamsOf(report, 'subtitle').map(stream => ({
     index: Number(stream.index),
-    // Cues are too far apart to show where a clock jumps. With no codec, they are left out.
-    codec: isJoined ? '' : word(stream.codec_name),
+    codec: word(stream.codec_name),
     ...readLabels(stream),
     isForced: flagged(stream, 'forced'),
     kind: TEXT_CODECS.includes(stream.codec_name ?? '') ? 'text' : 'other',

@@ -1,11 +1,11 @@
 import { Failure } from '../failure';
 import { CONTAINERS, FORMATS } from '../formats';
-import { clamp, sumOf } from '../numbers';
+import { clamp, maxOf, sumOf } from '../numbers';
 import { captureDate } from './captureDate';
 import { readCompleteness } from './cutShort';
-import { endMs, MAX_DURATION_MS, type Facts } from './facts';
-import { positive, type Fields } from './fields';
-import { jumpsOf } from './joins';
+import { endMs, MAX_DURATION_MS, type AudioTrack, type Facts } from './facts';
+import { positive } from './fields';
+import { readRemux } from './joins';
 import { readCamera } from './readCamera';
 import { readAudio } from './readAudio';
 import { originOf, statesItsFacts } from './readTrack';
@@ -26,34 +26,15 @@ function readContainer({ demuxer, format, isWebm }: ProbeReport): Facts['contain
   return isWebm ? 'webm' : (CONTAINERS.find(name => FORMATS[name].demuxer === demuxer) ?? 'other');
 }
 
-function readTimestamps(
+function readSeeking(
   report: ProbeReport,
-  streams: Streams,
-  audioTracks: Facts['audioTracks'],
-): Facts['timestamps'] {
-  const joins = tracksOf(streams)
-    .map((stream: Fields) => ({
-      index: stream === streams.video ? null : Number(stream.index),
-      packets: jumpsOf(report, stream).map(({ packet, clock, offset }) => ({
-        packet,
-        ms: (clock + offset) * 1000,
-      })),
-    }))
-    .filter(({ packets }) => packets.length > 0);
+  audioTracks: AudioTrack[],
+): Facts['timestamps']['seeking'] {
+  if (audioTracks.some(({ badTimestamps }) => badTimestamps)) {
+    return 'none';
+  }
   const indexed = ['mov', 'matroska', 'avi', 'flv', 'asf', 'mxf', 'dv'].includes(report.demuxer);
-  const fromStartOnly = joins.length > 0 || audioTracks.some(({ badTimestamps }) => badTimestamps);
-  return {
-    originMs: clamp(originOf(report) * 1000, -1e15, 1e15),
-    seeking: fromStartOnly
-      ? 'none'
-      : indexed
-        ? 'index'
-        : report.isMpegStream
-          ? 'timestamp'
-          : 'none',
-    mpegStream: report.isMpegStream,
-    joins,
-  };
+  return indexed ? 'index' : report.isMpegStream ? 'timestamp' : 'none';
 }
 
 /** A stated bitrate is far too low where a track's last frame outlasts its edit. The file's size shows that. */
@@ -86,7 +67,8 @@ export function readFacts(report: ProbeReport): Facts {
   }
   const video = streams.video ? readVideo(report, streams.video) : null;
   const audioTracks = streams.audioTracks.map(stream => readAudio(report, stream));
-  const durationMs = Math.max(...[...(video ? [video] : []), ...audioTracks].map(endMs));
+  const all = [...(video ? [video] : []), ...audioTracks];
+  const durationMs = maxOf(all, endMs);
   if (durationMs > MAX_DURATION_MS) {
     throw new Failure('TOO_LARGE');
   }
@@ -94,21 +76,29 @@ export function readFacts(report: ProbeReport): Facts {
   if (!(sizeBytes >= 1 && (video ?? { durationMs }).durationMs >= 1)) {
     throw new Failure('UNREADABLE', report.log);
   }
-  const timestamps = readTimestamps(report, streams, audioTracks);
   return {
     container: readContainer(report),
     sizeBytes,
     durationMs,
     capturedAt: captureDate(report.format, tracks[0] ?? {}),
     unfinished: ending === 'unfinished',
-    timestamps,
+    timestamps: {
+      originMs: clamp(originOf(report) * 1000, -1e15, 1e15),
+      seeking: readSeeking(report, audioTracks),
+      mpegStream: report.isMpegStream,
+      remux: readRemux(
+        report,
+        tracks,
+        maxOf(all, ({ startMs }) => startMs),
+      ),
+    },
     video,
     audioTracks,
     videoUnreadable: streams.unreadableVideo !== undefined,
     unreadableAudio: streams.unreadableAudio.map(stream =>
       stream.codec_tag_string === 'apac' ? 'spatial' : 'other',
     ),
-    subtitles: readSubtitles(report, timestamps.joins.length > 0),
+    subtitles: readSubtitles(report),
     chapters: readChapters(report, durationMs),
     fonts: readFonts(report),
     ...readCamera(report, streams.video, video?.frameRate ?? 0),

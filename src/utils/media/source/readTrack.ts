@@ -6,7 +6,6 @@ import {
   type Track,
 } from './facts';
 import { finite, flagged, positive, word, type Fields } from './fields';
-import { jumpsOf } from './joins';
 import type { ProbeReport } from './report';
 import { chooseStreams } from './streams';
 
@@ -33,7 +32,7 @@ export const inMs = (seconds: number): number =>
 
 /** In the file's own seconds. */
 export function extent(report: ProbeReport, stream: Fields): { start: number; end: number } {
-  const { start, end, last, times, jumps } = report.timeline(stream);
+  const { start, end, last, times } = report.timeline(stream);
   if (statesItsFacts(report, stream)) {
     const from = finite(stream.start_time) ?? 0;
     const stated = from + Number(stream.duration);
@@ -44,8 +43,7 @@ export function extent(report: ProbeReport, stream: Fields): { start: number; en
   // An AVI may end in empty frames, which repeat the last one and are not listed.
   const padded =
     report.demuxer === 'avi' && stream.codec_type === 'video' && positive(stream.nb_frames);
-  const moved = (jumpsOf(report, stream).at(-1)?.offset ?? 0) - (jumps.at(-1)?.offset ?? 0);
-  return { start, end: Math.max(end + moved, (padded && positive(stream.duration)) || -Infinity) };
+  return { start, end: Math.max(end, (padded && positive(stream.duration)) || -Infinity) };
 }
 
 export function readTrack(report: ProbeReport, stream: Fields): Track {

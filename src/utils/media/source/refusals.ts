@@ -6,7 +6,7 @@ import type { ProbeReport } from './report';
 import type { Streams } from './streams';
 
 /** Why a file would not open. FFmpeg names the demuxer that it was not allowed to use. */
-function causeInLog(log: string): FailureCode {
+export function causeInLog(log: string): FailureCode {
   const demuxer = /\[(\w+) @ \w+\] Format not on whitelist/.exec(log)?.[1] ?? '';
   if (/_pipe$|^(image2|gif|apng|webp)/.test(demuxer)) {
     return 'PHOTO';

@@ -23,10 +23,10 @@ export interface Packet {
   unsure: boolean;
 }
 
-/** From the packet of this number on, which states `clock`, `offset` is added to every time. */
+/** From the packet of this number on, which states `dts`, `offset` is added to every time. */
 export interface Jump {
   packet: number;
-  clock: number;
+  dts: number;
   offset: number;
 }
 
@@ -146,7 +146,7 @@ export class Timeline {
       position: finite(packet.pos),
       untimed: pts === undefined,
       key,
-      unsure: this.endsTorn || this.jumps.length > 0,
+      unsure: this.endsTorn,
       size: positive(packet.size) ?? 0,
     };
     this.count(frame);
@@ -185,7 +185,7 @@ export class Timeline {
       // Matroska states only when frames are shown, so that is the time to carry on from.
       this.jumped =
         this.joining === 'any' ? this.jumped + expected - clock : this.end - (pts ?? clock);
-      this.jumps.push({ packet: this.packets - 1, clock, offset: this.jumped });
+      this.jumps.push({ packet: this.packets - 1, dts: clock, offset: this.jumped });
     } else if (interval > 0) {
       this.step = interval;
       this.covered += interval;

@@ -10,6 +10,7 @@ import { inMs, originOf } from '../../source/readTrack';
 import { ProbeReport } from '../../source/report';
 import { chooseStreams } from '../../source/streams';
 import type { Joining } from '../../source/timeline';
+import { withOrdinarySource } from '../ordinary';
 import type { MediaPlatform, Reader } from '../platform';
 import { probe, runAndRead, secondsToPassOver } from '../sessions';
 import { readEntry } from './entry';
@@ -20,6 +21,9 @@ const WEBM_TYPE = /4282(?:8.|4...|01.{14})7765626d/;
 const LATE_TRACK_MS = 2000;
 /** No codec holds more frames back. */
 const MOST_DELAY_FRAMES = 16;
+
+/** A subtitle track that is neither copied nor converted, and is named as left out. */
+const UNUSABLE = { kind: 'other', codec: '' } as const;
 
 /** The size is null if the file cannot be opened. */
 export async function readHead(
@@ -116,14 +120,13 @@ async function withKindOfText(
     (await runAndRead(reader, url => cuesArguments(url, track, path), [path], watch)) ?? [];
   // A track that fails here would fail the job.
   return cues === undefined
-    ? { ...track, kind: 'other', codec: '' }
+    ? { ...track, ...UNUSABLE }
     : logsPosition(cues)
       ? { ...track, kind: 'position' }
       : track;
 }
 
-async function readSource(reader: Reader): Promise<Facts> {
-  const facts = readFacts(await readEnough(reader));
+async function withContents(reader: Reader, facts: Facts): Promise<Facts> {
   const { video } = facts;
   if (video?.frames === 1 && facts.streams === 1 && facts.durationMs < 200) {
     throw new Failure('PHOTO');
@@ -137,6 +140,32 @@ async function readSource(reader: Reader): Promise<Facts> {
     subtitles,
     video: video && (await asDecoded(reader, facts, video)),
   };
+}
+
+/** The original's facts, with the tracks and times of its remuxed copy. */
+async function asRemuxed(copy: Reader, original: Facts): Promise<Facts> {
+  const { video, audioTracks, timestamps, durationMs, chapters } = await withContents(
+    copy,
+    readFacts(await readEnough(copy)),
+  );
+  return {
+    ...original,
+    ...{ video, durationMs, chapters },
+    timestamps: { ...timestamps, remux: original.timestamps.remux },
+    audioTracks: audioTracks.map((audio, i) => {
+      const { number, language, title, isDefault, dispositions } = original.audioTracks[i] ?? audio;
+      return { ...audio, number, language, title, isDefault, dispositions };
+    }),
+    // Cues are too far apart to show where their timestamps jump, so they are not in the copy.
+    subtitles: original.subtitles.map(track => ({ ...track, ...UNUSABLE })),
+  };
+}
+
+async function readSource(reader: Reader): Promise<Facts> {
+  const facts = readFacts(await readEnough(reader));
+  return withOrdinarySource(reader, facts, ordinary =>
+    facts.timestamps.remux ? asRemuxed(ordinary, facts) : withContents(ordinary, facts),
+  );
 }
 
 /** Reads a file's facts, from its header where that has them, and else from all its packets. */

@@ -6,6 +6,7 @@ import { lengthMs, SAME_FRAME_MS, type Span } from '../../plan/span';
 import type { Facts, VideoTrack } from '../../source/facts';
 import { inMs } from '../../source/readTrack';
 import { ProbeReport } from '../../source/report';
+import { withOrdinarySource } from '../ordinary';
 import type { MediaPlatform, Reader } from '../platform';
 import { probe } from '../sessions';
 
@@ -31,8 +32,8 @@ export async function readPackets(
   toMs: number,
   onPacket: (packet: PlacedPacket, index: number) => void,
 ): Promise<void> {
-  const { originMs, mpegStream, joins, seeking } = source.timestamps;
-  const joining = mpegStream ? 'any' : joins.length > 0 ? 'restarts' : 'none';
+  const { originMs, mpegStream, seeking } = source.timestamps;
+  const joining = mpegStream ? 'any' : 'none';
   const report = new ProbeReport('whole', joining, (index, { time, duration, ...rest }) => {
     const fromOrigin = time - originMs / 1000;
     const ms = fromOrigin < 0 ? fromOrigin * 1000 : inMs(fromOrigin);
@@ -61,11 +62,13 @@ export async function readKeyframes(
   const seekMs = seekFor(source, video, nearMs - KEYFRAMES_WITHIN_MS);
   const toMs = nearMs + KEYFRAMES_WITHIN_MS + MARGIN_MS;
   const keyframesMs: number[] = [];
-  await readPackets({ platform, ...ask }, source, seekMs, toMs, ({ key, ms }, index) => {
-    if (key && ms >= 0 && index === video.index) {
-      keyframesMs.push(ms);
-    }
-  });
+  await withOrdinarySource({ platform, ...ask }, source, reader =>
+    readPackets(reader, source, seekMs, toMs, ({ key, ms }, index) => {
+      if (key && ms >= 0 && index === video.index) {
+        keyframesMs.push(ms);
+      }
+    }),
+  );
   return keyframesMs;
 }
 

@@ -10,6 +10,7 @@ import { firstFrameMs, type Facts } from '../../source/facts';
 import { framingOf, specFor, type ToolRequest } from '../../tools/catalogue';
 import { abilitiesFor } from '../encode/bans';
 import { withSampledBitrate } from '../encode/sampling';
+import { withOrdinarySource } from '../ordinary';
 import type { Reader } from '../platform';
 import { readEntry } from './entry';
 import { readSpan, reorderMs } from './packets';
@@ -50,7 +51,7 @@ async function checkEntry(reader: Reader, plan: Plan, { packets }: Findings): Pr
     : { sei, seek: null };
 }
 
-export async function resolveSpec(
+async function resolveOrdinary(
   reader: Reader,
   source: Facts,
   specOf: (facts: Facts) => OutputSpec,
@@ -76,6 +77,9 @@ export async function resolveSpec(
   }
   return planWith({ ...findings, ...(await checkEntry(reader, planWith(findings), findings)) });
 }
+
+export const resolveSpec: typeof resolveOrdinary = (reader, source, specOf) =>
+  withOrdinarySource(reader, source, ordinary => resolveOrdinary(ordinary, source, specOf));
 
 /** Rejects with the Failure that says why the tool cannot do this. */
 export async function resolvePlan(

@@ -3,6 +3,7 @@ import { SplitPointFinder, type SplitPoint } from '../../plan/splitPoints';
 import { videoOf } from '../../plan/video';
 import { checkedSpan, type Span } from '../../plan/span';
 import type { Facts } from '../../source/facts';
+import { withOrdinarySource } from '../ordinary';
 import type { Reader } from '../platform';
 import { readPackets } from './packets';
 
@@ -17,10 +18,12 @@ export async function readSplitPoints(
   const span = asked ? checkedSpan(asked, durationMs) : { startMs: 0, endMs: durationMs };
   const finder = new SplitPointFinder(video, span);
   const seekMs = seekFor(source, video, span.startMs);
-  await readPackets(reader, source, seekMs, span.endMs, (packet, index) => {
-    if (index === video.index) {
-      finder.add(packet);
-    }
-  });
+  await withOrdinarySource(reader, source, ordinary =>
+    readPackets(ordinary, source, seekMs, span.endMs, (packet, index) => {
+      if (index === video.index) {
+        finder.add(packet);
+      }
+    }),
+  );
   return finder.points;
 }
