@@ -2,6 +2,7 @@ import { phone } from './fakes/phone';
 import fs from 'node:fs';
 import { describeLine, lossesOf } from '../../src/screens/freeSpace/words';
 import rounds from '../fixtures/stored-v3-rounds.json';
+import { copyOf } from '../support/freeSpaceUser';
 import { until } from '../support/wait';
 import { copiesOf, giveVideo, launchFreeSpace, ownCopies, ownCopyPath } from './freeSpace';
 
@@ -298,6 +299,19 @@ describe.each(['android', 'ios'])('on %s', os => {
     app.intercept((name, work) => (name === 'addCopy' ? Promise.reject(new Error()) : work()));
     await app.replace();
     expect([app.fates(), twin.place]).toEqual([{ 'a.mov': 'notSaved' }, 'gallery']);
+  });
+
+  test("nor is the user's own file of the same bytes, when no copy could be saved", async () => {
+    await app.shrink([a]);
+    const mine = giveVideo('mine.mov', { bytes: copyOf(a.bytes), album: 'Trip' });
+    app.intercept((name, work) => (name === 'addCopy' ? Promise.reject(new Error()) : work()));
+    await app.replace();
+    await app.replace();
+    expect([app.fates(), a.place, mine.name]).toEqual([
+      { 'a.mov': 'notSaved' },
+      'gallery',
+      'mine.mov',
+    ]);
   });
 
   test.each([

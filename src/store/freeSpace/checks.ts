@@ -51,8 +51,12 @@ const findCopy =
     const taken = new Set(
       selectNotes(getState()).map(({ id, copyId }) => id !== original.id && copyId),
     );
+    // With no id, the save may have failed, as on a full disk. If it did not, the copy has its
+    // original's name, perhaps with a number. A file of another name is the user's own.
+    const stem = copy.id ? '' : original.name.replace(/\.[^.]*$/, '');
     const likely = (await library.list(() => {})).filter(
-      ({ id, sizeBytes }) => sizeBytes === copy.sizeBytes && !taken.has(id),
+      ({ id, name, sizeBytes }) =>
+        sizeBytes === copy.sizeBytes && name.startsWith(stem) && !taken.has(id),
     );
     for (const { id } of likely) {
       if ((await library.digest({ id })) === copy.digest) {
