@@ -4,7 +4,8 @@ import type { StackScreenProps } from '@react-navigation/stack';
 
 export type TabRoutes = {
   Home: undefined;
-  MyFiles: undefined;
+  /** `fromTheTop` ends an old search, which could hide the newest file. */
+  MyFiles: { fromTheTop: true } | undefined;
   Settings: undefined;
 };
 

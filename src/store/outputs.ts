@@ -1,4 +1,6 @@
-import { createSelector, createSlice, type PayloadAction } from '@reduxjs/toolkit';
+import { createAction, createSelector, createSlice, type PayloadAction } from '@reduxjs/toolkit';
+import type { PickedVideo } from '../utils/device/types';
+import { sumOf } from '../utils/media/numbers';
 import { jobsRecorded, mayBeNamedIn, namesOwnedBy, selectJobs } from './jobs';
 import type { DoneJob, Job } from './storage/format';
 import type { RootState, Thunk } from './types';
@@ -22,6 +24,9 @@ export const outputsSlice = createSlice({
 
 export const { outputsListed } = outputsSlice.actions;
 
+/** An output has a new name, so what reads it as its source by `bookmark` is to read `video`. */
+export const outputMoved = createAction<{ bookmark: string; video: PickedVideo }>('outputs/moved');
+
 export const refreshOutputs =
   (): Thunk =>
   async (dispatch, getState, { device }) => {
@@ -35,6 +40,12 @@ export const refreshOutputs =
       await dispatch(refreshOutputs());
     }
   };
+
+/** The room that the outputs take, with those that no row lists. */
+export const selectBytesHeld = createSelector(
+  [(state: RootState) => state.outputs],
+  sizes => sizes && sumOf(Object.values(sizes), size => size),
+);
 
 /** Deleted or emptied outside the app. */
 export const isFileMissing = ({ outputs }: Pick<RootState, 'outputs'>, job: Job): boolean =>

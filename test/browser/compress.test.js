@@ -44,10 +44,10 @@ test('acceptance check 3, acceptance check 12: Balanced reaches 100 %, and is re
   expect(await app.play()).toEqual([1280, 720]);
 
   const total = `Total saved: ${formatBytes(statSync(largeClip()).size - size)}`;
-  await app.tap('Open My Files');
+  await app.more('Open My Files');
   await app.label(total).waitFor();
   expect(await app.page.getByRole('listitem').innerText()).toMatch(
-    /Holiday_compress_.*Done · 5\d% smaller/s,
+    /Holiday_compress_.*5\d% smaller/s,
   );
   await app.tab('Home');
   await app.label(total).waitFor();

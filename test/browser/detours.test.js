@@ -42,7 +42,7 @@ test('a summary stays on Home, through a reload, until it is done with', async (
   const { host } = session;
   const app = await reachSummary();
   await app.tap(/A_compress/);
-  await app.tap('Open My Files');
+  await app.more('Open My Files');
   await app.page.reload();
   await app.text('2 of 3 videos ready').waitFor();
   await app.tap('Summary');
@@ -68,7 +68,7 @@ test('an output goes to another tool, and that job is carried on after a reload'
   const { app, host } = session;
   await app.compress(...clips('A'));
   const release = await holdStep(app.page, 'produce');
-  await app.tap('Use in another tool');
+  await app.more('Use in another tool');
   await app.tap('Extract MP3');
   await app.tap('128 kbps', 'radio');
   await app.tap('Extract MP3');

@@ -107,7 +107,7 @@ test('originals are replaced by checked copies beside them, and the rest are lef
   await app.button(`Free up space. ${waiting}`).waitFor();
   await app.label('Total saved: 0 B').waitFor();
   await app.tab('My Files');
-  await app.tap(/2 replaced · 2 left/);
+  await app.tap(/^Free up space, Receipt/);
   await app.settled();
   await rows(app, 'Replaced')
     .filter({ hasText: 'short.mov' })

@@ -119,7 +119,7 @@ describe.each([
     await app.tap('Compare');
     await check('Compare', app.label(/^Before/), app.label(/^After/), app.label('Moment'));
     await app.tap('Back');
-    await app.tap('Open My Files');
+    await app.more('Open My Files');
     await check('My Files', app.page.getByRole('listitem'));
     await app.tap('Select');
     await app.tap('All');

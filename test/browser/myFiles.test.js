@@ -204,6 +204,42 @@ test('rows stand under their days, and a search ignores case and accents in both
   await until(async () => (await rows().count()) === 3);
 });
 
+test('a row has two lines and is read from its name on, and the header counts unlisted files too', async () => {
+  const { app, host } = session;
+  writeFileSync(host.path('outputs', 'Unlisted.mp4'), Buffer.alloc(5000));
+  await openWith(2);
+  await app.label('Space used: 7 KB').waitFor();
+  expect((await rows().first().boundingBox()).height).toBeLessThan(80);
+  await app.button(/^Clip 1\.mp4, Done, MP4, 100 MB → 40 MB, 60% smaller, .*Compress/).waitFor();
+});
+
+test('ticks outlast a search, and All adds what it found', async () => {
+  const { app } = session;
+  await openWith(3);
+  await app.tap('Select');
+  await app.tap('Clip 0', 'checkbox');
+  await app.page.getByRole('textbox', { name: 'Search by name' }).fill('clip 2');
+  await until(async () => (await rows().count()) === 1);
+  await app.tap('All');
+  await app.text('2 selected').waitFor();
+  await app.tap('None');
+  await app.tap('Clear search');
+  await app.page.getByRole('checkbox', { name: 'Clip 0', checked: true }).waitFor();
+  await app.text('1 selected').waitFor();
+});
+
+test('Open My Files ends an old search, each time', async () => {
+  const { app } = session;
+  await openWith(2);
+  for (const query of ['clip 0', 'clip 1']) {
+    await app.page.getByRole('textbox', { name: 'Search by name' }).fill(query);
+    await until(async () => (await rows().count()) === 1);
+    await app.tap(/Done/);
+    await app.more('Open My Files');
+    await until(async () => (await rows().count()) === 2);
+  }
+});
+
 test('removing offers first what frees space, and an old failure is told in the past tense', async () => {
   const { app, host } = session;
   seedJobs(host.data, 1, { status: 'failed', errorCode: 'ENGINE_UNAVAILABLE' });

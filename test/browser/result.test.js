@@ -2,6 +2,7 @@ import { mkdirSync, writeFileSync } from 'node:fs';
 import version2 from '../fixtures/stored-v2.json';
 import { browserSession } from '../support/browserSession';
 import { clip, H264, plainClip, tone } from '../support/clips';
+import { fileOf } from '../support/editFile';
 import { failNextJob, middleOf } from '../support/pageSteps';
 import { until } from '../support/wait';
 
@@ -17,7 +18,7 @@ async function openStored(tool, changes) {
   writeFileSync(host.path('outputs', job.outputName), 'a file');
   await app.page.reload();
   await app.tab('My Files');
-  const row = await app.page.getByRole('listitem').innerText();
+  const row = await app.button(/, Done, /).getAttribute('aria-label');
   await app.tap(/Done/);
   const plate = await app.label(/from 100 MB to/).getAttribute('aria-label');
   return { app, row, plate };
@@ -65,7 +66,7 @@ test('an output is renamed, never over another, and is saved under that name, an
   const { app, host } = await session.open();
   writeFileSync(host.path('outputs', 'Taken.mp4'), 'another file');
   await app.compress(plainClip());
-  await app.tap('Rename');
+  await app.more('Rename');
   const field = app.page.getByRole('textbox', { name: 'File name' });
   await field.fill('taken');
   await app.text('Another file has that name').waitFor();
@@ -89,16 +90,17 @@ test('Copy details gives the route of a finished job, and the code of a failed o
   const permissions = ['clipboard-read', 'clipboard-write'];
   const { app, host } = await session.open(undefined, { permissions });
   async function copied(words) {
-    await app.tap('Copy details');
     const read = () => app.page.evaluate(() => window.navigator.clipboard.readText());
     await until(async () => (await read()).includes(words));
     return read();
   }
   await failNextJob(app.page, 'STALLED');
   await app.start(plainClip('Secret.mp4'));
+  await app.tap('Copy details');
   const failed = await copied('Status: failed, STALLED');
   await app.tap('Retry');
   await app.heading('Result');
+  await app.more('Copy details');
   const done = await copied('Status: done');
   expect(done).toMatch(/Source:\n.*h264.*Attempts:\n {2}1\. .* > libx264.*: good, \d+ ms/s);
   expect(failed + done).not.toMatch(new RegExp(`Secret|${host.data}|127\\.0`));
@@ -132,6 +134,26 @@ test('Try other settings returns to the form, with the same video and settings',
   ]);
   await app.tap('Back');
   await app.heading('Video Compressor');
+});
+
+test("a refusal that was left on Home does not head another file's Result", async () => {
+  const { app } = await session.open();
+  await app.compress(plainClip());
+  await app.tap('Done');
+  await app.pick(fileOf('empty.mp4', ''));
+  await app.text('The file is empty.').waitFor();
+  await app.tab('My Files');
+  await app.tap(/Done/);
+  await app.heading('Result');
+  expect(await app.page.getByRole('alert').count()).toBe(0);
+});
+
+test('an output that another tool cannot read is refused on its own Result', async () => {
+  const { app } = await openStored('compress');
+  await app.more('Use in another tool');
+  await app.tap('Trim');
+  await app.text("Can't read this video.").waitFor();
+  await app.heading('Result');
 });
 
 describe('Compare', () => {

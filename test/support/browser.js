@@ -68,6 +68,8 @@ export async function openApp(
       await app.settled();
       await target.click();
     },
+    /** One of the actions that Result keeps under "More". */
+    more: name => app.tap('More').then(() => app.tap(name)),
     tab: name => app.tap(name, 'tab'),
     heading: name => page.getByRole('heading', { name, exact: true }).waitFor(),
     /** Chooses one file or several through a tool's tile on Home. `tool` is the tile's label. */

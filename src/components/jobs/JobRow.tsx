@@ -11,12 +11,13 @@ import { useLargeText } from '../ui/largeText';
 export interface JobRowProps {
   name: string;
   thumbnail: ThumbnailProps;
-  figures: string | null;
-  status: string;
-  /** What the file lacks. Empty if nothing. */
-  warning: string;
-  fault: boolean;
-  footnote?: string;
+  figures?: string;
+  note: string;
+  /** What the file lacks. Only this takes a third line. */
+  warning?: string;
+  fault?: boolean;
+  /** What a screen reader says after the name. */
+  spoken: string;
   /** Given while rows are being selected, which makes the row a check box. */
   selected?: boolean;
   disabled?: boolean;
@@ -27,14 +28,15 @@ export interface JobRowProps {
 }
 
 export function JobRow(props: JobRowProps) {
-  const { name, thumbnail, figures, status, warning, fault, footnote, selected, end } = props;
+  const { name, thumbnail, figures, note, warning, fault, spoken, selected, end } = props;
   const { outlineVariant } = useColours();
   const large = useLargeText();
-  const picture = <Thumbnail {...thumbnail} />;
+  const picture = <Thumbnail {...thumbnail} low />;
   return (
     <View role="listitem" style={[styles.row, { borderColor: outlineVariant }]}>
       <TouchableRipple
         role={selected === undefined ? 'button' : 'checkbox'}
+        aria-label={[name, spoken, warning].filter(Boolean).join(', ')}
         aria-checked={selected}
         disabled={props.disabled}
         onPress={props.onPress}
@@ -46,10 +48,11 @@ export function JobRow(props: JobRowProps) {
           <View style={styles.words}>
             {large && picture}
             <FileName name={name} />
-            {figures && <AppText kind="label">{figures}</AppText>}
-            <Caption fault={fault}>{status}</Caption>
-            {warning !== '' && <AppText kind="small">{warning}</AppText>}
-            {footnote && <Caption>{footnote}</Caption>}
+            <View style={styles.line}>
+              {figures && <AppText kind="label">{figures}</AppText>}
+              <Caption fault={fault}>{note}</Caption>
+            </View>
+            {warning ? <AppText kind="small">{warning}</AppText> : null}
           </View>
           {selected !== undefined && <Tick on={selected} />}
         </>
@@ -64,4 +67,5 @@ const styles = StyleSheet.create({
   main: { flex: 1, flexDirection: 'row', alignItems: 'center', gap: 12, paddingVertical: 10 },
   top: { alignItems: 'flex-start' },
   words: { flex: 1 },
+  line: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'baseline', columnGap: 8 },
 });

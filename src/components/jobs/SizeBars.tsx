@@ -1,5 +1,5 @@
 import { StyleSheet, View } from 'react-native';
-import { describeChange } from '../../utils/text/savings';
+import { describeChange, describeSizes } from '../../utils/text/savings';
 import { formatBytes } from '../../utils/text/units';
 import { Glyph } from '../ui/Glyph';
 import { BLACK, CORNER, FIGURE_LINE, RULE, YELLOW } from '../ui/theme';
@@ -21,25 +21,9 @@ interface Props {
 export function SizeBars({ before, after, figure, caption, seal, withChange }: Props) {
   const change = withChange ? describeChange(before, after) : null;
   const sizes = `from ${formatBytes(before)} to ${formatBytes(after)}`;
-  const bar = (legend: string, bytes: number, solid: boolean) => (
-    <View>
-      <View style={styles.legend}>
-        <AppText kind="label" tone="onYellow">
-          {legend}
-        </AppText>
-        <AppText kind="action" tone="onYellow">
-          {formatBytes(bytes)}
-        </AppText>
-      </View>
-      <View
-        style={[
-          styles.bar,
-          solid && styles.solid,
-          { width: `${(bytes / Math.max(before, after)) * 100}%` },
-        ]}
-      />
-    </View>
-  );
+  const bar = (bytes: number) => ({
+    width: `${(bytes / Math.max(before, after)) * 100}%` as const,
+  });
   return (
     <View
       accessible
@@ -55,8 +39,18 @@ export function SizeBars({ before, after, figure, caption, seal, withChange }: P
             {caption}
           </AppText>
         </View>
-        {bar('Before', before, false)}
-        {bar(change ? `After · ${change}` : 'After', after, true)}
+        <View style={styles.legend}>
+          <AppText kind="action" tone="onYellow">
+            {describeSizes(before, after)}
+          </AppText>
+          {change && (
+            <AppText kind="label" tone="onYellow">
+              {change}
+            </AppText>
+          )}
+        </View>
+        <View style={[styles.bar, bar(before)]} />
+        <View style={[styles.bar, styles.solid, bar(after)]} />
       </View>
       {seal && (
         <View style={styles.seal}>
@@ -72,7 +66,7 @@ export function SizeBars({ before, after, figure, caption, seal, withChange }: P
 
 const styles = StyleSheet.create({
   plate: { backgroundColor: YELLOW, borderRadius: CORNER },
-  body: { gap: 2, padding: 16, paddingTop: 4 },
+  body: { gap: 4, padding: 16, paddingTop: 4 },
   headline: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'baseline', columnGap: 12 },
   legend: FIGURE_LINE,
   bar: { height: 12, borderWidth: RULE, borderColor: BLACK },

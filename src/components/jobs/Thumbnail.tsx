@@ -10,13 +10,14 @@ export interface ThumbnailProps {
   length: string | null;
 }
 
-export function Thumbnail({ toolIcon, url, length }: ThumbnailProps) {
+/** A `low` one goes with two lines of text. */
+export function Thumbnail({ toolIcon, url, length, low }: ThumbnailProps & { low?: boolean }) {
   const { surfaceVariant, onSurfaceVariant } = useColours();
   return (
-    <View style={[styles.frame, { backgroundColor: surfaceVariant }]}>
+    <View style={[styles.frame, low && styles.low, { backgroundColor: surfaceVariant }]}>
       {url ? (
         <>
-          <Image aria-hidden source={{ uri: url }} style={styles.frame} />
+          <Image aria-hidden source={{ uri: url }} style={[styles.frame, low && styles.low]} />
           <View style={styles.badge}>
             <Glyph name={toolIcon} colour={BLACK} size={14} />
           </View>
@@ -41,6 +42,7 @@ const styles = StyleSheet.create({
     justifyContent: 'center',
     borderRadius: CORNER,
   },
+  low: { width: 64, height: 52 },
   badge: { position: 'absolute', left: 0, bottom: 0, padding: 3, backgroundColor: YELLOW },
   length: {
     position: 'absolute',

@@ -18,11 +18,7 @@ function Item({ icon, label, onPress, across }: Shortcut & { across: boolean }) 
     <TouchableRipple
       role="button"
       onPress={useGuardedPress(onPress)}
-      style={[
-        styles.item,
-        across ? styles.across : styles.column,
-        { backgroundColor: surfaceVariant },
-      ]}
+      style={[styles.item, across && styles.across, { backgroundColor: surfaceVariant }]}
     >
       <>
         <Glyph name={icon} colour={onSurface} size={22} />
@@ -34,19 +30,13 @@ function Item({ icon, label, onPress, across }: Shortcut & { across: boolean }) 
   );
 }
 
-/** A screen's lesser actions, up to three to a line. */
+/** A screen's lesser actions, up to three, on one line. */
 export function Shortcuts({ items }: { items: Shortcut[] }) {
   const stacked = useLargeText();
-  const half = items.length > 3 ? Math.ceil(items.length / 2) : items.length;
-  const lines = [items.slice(0, half), items.slice(half)].filter(line => line.length > 0);
   return (
-    <View style={styles.strip}>
-      {lines.map(line => (
-        <View key={line[0]?.label} style={[styles.strip, !stacked && styles.across]}>
-          {line.map(item => (
-            <Item key={item.label} {...item} across={stacked || half < 3} />
-          ))}
-        </View>
+    <View style={[styles.strip, !stacked && styles.across]}>
+      {items.map(item => (
+        <Item key={item.label} {...item} across={stacked || items.length < 3} />
       ))}
     </View>
   );
@@ -55,7 +45,6 @@ export function Shortcuts({ items }: { items: Shortcut[] }) {
 const styles = StyleSheet.create({
   strip: { gap: 4 },
   across: { flexDirection: 'row' },
-  column: { flexBasis: 0, justifyContent: 'flex-start' },
   item: {
     flexGrow: 1,
     flexShrink: 1,

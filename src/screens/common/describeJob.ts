@@ -3,13 +3,14 @@ import { isThisYear } from 'date-fns/isThisYear';
 import { isToday } from 'date-fns/isToday';
 import { isYesterday } from 'date-fns/isYesterday';
 import type { DoneJob, Job } from '../../store/storage/format';
+import { TRAITS } from '../../utils/media/tools/catalogue';
 import { partOf } from '../../utils/media/tools/parts';
 import { DEVIATION_TEXTS } from '../../utils/text/deviations';
 import { describeNotice } from '../../utils/text/notices';
 import { titleOfPart } from '../../utils/text/parts';
-import { describeChange } from '../../utils/text/savings';
-import { formatName } from '../../utils/text/tools';
-import { formatBytes, formatLength, formatResolution } from '../../utils/text/units';
+import { describeChange, describeSizes } from '../../utils/text/savings';
+import { formatName, TOOL_WORDS } from '../../utils/text/tools';
+import { formatLength, formatResolution } from '../../utils/text/units';
 import { TOOL_ICONS } from '../tools/icons';
 
 const STATUSES: Record<Job['status'], string> = {
@@ -30,10 +31,8 @@ export const nameOf = (job: Job): string =>
 
 export type Dated = Pick<Job, 'createdAt'>;
 
-export const dateOf = ({ createdAt }: Job): string =>
+export const dateOf = ({ createdAt }: Dated): string =>
   format(createdAt, isThisYear(createdAt) ? 'd MMM, HH:mm' : 'd MMM yyyy');
-
-export const timeOf = ({ createdAt }: Dated): string => format(createdAt, 'HH:mm');
 
 export function dayOf({ createdAt }: Dated): string {
   if (isToday(createdAt) || isYesterday(createdAt)) {
@@ -58,29 +57,35 @@ export const surprisesOf = ({ losses = [], lossFoundLate, deviations = [] }: Don
   ...deviations.map(deviation => DEVIATION_TEXTS[deviation]),
 ];
 
-/** What a list says of a job. */
+function linesOf(job: DoneJob) {
+  const { request, sourceSizeBytes: before, outputSizeBytes: after } = job;
+  const part = partOf(request);
+  const [container, change] = [formatName(job.container), describeChange(before, after)];
+  const place = part && titleOfPart(part);
+  const figures = describeSizes(before, after);
+  return {
+    figures,
+    note: place || (TRAITS[request.tool].purpose === 'saving' ? change : container),
+    warning: surprisesOf(job).join(' '),
+    facts: [place, container, figures, change, formatLength(job.durationMs)],
+  };
+}
+
+/** What a list shows of a job. A screen reader gets no thumbnail or day beside it, so it is told more. */
 export function rowOf(job: Job, missing: boolean, thumbnailUrl: (jobId: string) => string) {
   const done = job.status === 'done' ? job : null;
   const status = statusOf(job, missing);
-  const part = partOf(job.request);
-  const before = 'sourceSizeBytes' in job ? job.sourceSizeBytes : undefined;
+  const { tool } = job.request;
+  const { facts, ...lines } = done && !missing ? linesOf(done) : { note: status, facts: [] };
   return {
     name: nameOf(job),
     thumbnail: {
-      toolIcon: TOOL_ICONS[job.request.tool],
+      toolIcon: TOOL_ICONS[tool],
       url: done?.picture ? thumbnailUrl(job.id) : null,
       length: done && formatLength(done.durationMs),
     },
-    figures: done
-      ? `${formatName(done.container)} · ${formatBytes(done.sourceSizeBytes)} → ${formatBytes(done.outputSizeBytes)}`
-      : before === undefined
-        ? null
-        : formatBytes(before),
-    status:
-      done && !missing
-        ? `${part ? titleOfPart(part) : status} · ${describeChange(done.sourceSizeBytes, done.outputSizeBytes)}`
-        : status,
-    warning: done && !missing ? surprisesOf(done).join(' ') : '',
+    ...lines,
+    spoken: [status, ...facts, TOOL_WORDS[tool].label, dateOf(job)].filter(Boolean).join(', '),
     fault: missing || job.status === 'failed',
   };
 }

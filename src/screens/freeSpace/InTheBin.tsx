@@ -39,7 +39,7 @@ function EmptyPrompt({ check: { free, held }, onClose }: { check: BinCheck; onCl
   return (
     <Prompt
       title={`Delete ${formatCount(free.length, 'video')} for good?`}
-      text={`This frees ${formatBytes(bytesInBin(free))}, and can't be undone. Only what this app moved to the bin is deleted.`}
+      text={`Only what this app moved to the bin is deleted. This frees ${formatBytes(bytesInBin(free))}, and can't be undone.`}
       actions={[{ label: 'Delete', kind: 'danger', onPress: () => dispatch(emptyBin(free)) }]}
       onClose={onClose}
     >

@@ -69,7 +69,7 @@ export function ReceiptScreen({ navigation, route }: StackProps<'Receipt'>) {
           title="Remove this receipt?"
           text={
             jobs.some(sideInBin)
-              ? 'What is in the bin stays there, and the app can no longer restore or delete it.'
+              ? 'Your videos stay as they are. The app can then no longer restore or delete those in the bin.'
               : 'Your videos stay as they are.'
           }
           actions={[{ label: 'Remove', kind: 'danger', onPress: remove }]}

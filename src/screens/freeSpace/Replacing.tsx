@@ -38,13 +38,13 @@ function ReplacePrompt({ lines, onClose }: { lines: Line[]; onClose(): void }) {
       actions={[{ label: 'Replace', kind: 'main', onPress: replace }]}
       onClose={onClose}
     >
+      <Remark icon="restore" text={bin} />
       <Remark text={carried} />
       {limited && <Remark text="With limited access to Photos, the copies go into no album." />}
       {lossy > 0 && (
         <Remark text={`The list names what else changes for ${formatCount(lossy, 'video')}.`} />
       )}
-      <Remark icon="restore" text={bin} />
-      <Remark icon="cloud-outline" text="A cloud backup may hold both the original and its copy." />
+      <Remark icon="cloud-outline" text="A cloud backup may keep both versions." />
     </Prompt>
   );
 }
@@ -64,7 +64,7 @@ function DiscardPrompt({ lines, onClose }: { lines: Line[]; onClose(): void }) {
       onClose={onClose}
     >
       {lines.some(({ job }) => job.replacement.copy) && (
-        <Remark text="A copy that is in the gallery already stays there. You can move either one to the bin from the list." />
+        <Remark text="Copies that are in the gallery stay too." />
       )}
     </Prompt>
   );

@@ -58,13 +58,10 @@ function ShrinkPrompt({
       actions={[{ label: 'Start', kind: 'main', onPress: () => dispatch(makeCopies(chosen)) }]}
       onClose={onClose}
     >
+      <Remark icon="check-bold" text="Nothing is replaced yet. You check the copies first." />
       {timeMs !== null && (
         <Remark icon="clock-outline" text={`This takes about ${formatRoughTime(timeMs)}.`} />
       )}
-      <Remark
-        icon="check-bold"
-        text="Nothing is replaced yet. You can first compare each copy, and see what it lacks."
-      />
       <Remark text="Dolby Vision and HDR10+ become plain HDR." />
       {fitting.length < chosen.length && (
         <Remark
@@ -101,7 +98,7 @@ function MoveToBin({ rows, disabled, onSpared }: BinProps) {
       {last.length > 0 && (
         <Prompt
           title="Keep one of each?"
-          text={`You have chosen every copy of ${formatCount(last.length, 'video')}.`}
+          text={`Nothing has moved yet. You have chosen every copy of ${formatCount(last.length, 'video')}.`}
           actions={[
             { label: 'Keep one of each', kind: 'main', onPress: () => move(last) },
             { label: 'Move them all', kind: 'danger', onPress: () => move([]) },

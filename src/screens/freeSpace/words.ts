@@ -66,17 +66,17 @@ export const BEFORE_REPLACING: Record<GalleryKind, { carried: string; bin: strin
   ios: {
     carried:
       "Each copy gets its original's name, date, place, favourite and albums, but not its caption, people or sharing.",
-    bin: 'The originals wait in Recently Deleted for 30 days. With iCloud Photos, they leave your other devices too.',
+    bin: 'You can restore the originals from Recently Deleted for 30 days. With iCloud Photos, they leave your other devices too.',
   },
   android: {
     carried:
       "Each copy gets its original's name, folder, date, place and favourite, but not what a gallery app keeps to itself, such as its own albums.",
-    bin: 'The originals wait in the bin for 30 days, and can be restored until then.',
+    bin: 'You can restore the originals from the bin for 30 days.',
   },
   folder: {
     carried:
       "Each copy gets its original's name, folder, date and place, but not the system's own tags.",
-    bin: 'The originals wait in the bin, and can be restored until it is emptied.',
+    bin: 'You can restore the originals until the bin is emptied.',
   },
 };
 

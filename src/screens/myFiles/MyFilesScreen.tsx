@@ -1,4 +1,4 @@
-import { memo, useCallback, useDeferredValue, useMemo, useState } from 'react';
+import { memo, useCallback, useDeferredValue, useEffect, useMemo, useRef, useState } from 'react';
 import { FlatList, StyleSheet, View } from 'react-native';
 import { ActionButton } from '../../components/ui/ActionButton';
 import { IconAction } from '../../components/ui/IconAction';
@@ -8,27 +8,25 @@ import { SearchField } from '../../components/ui/SearchField';
 import { EmptyState } from '../../components/ui/EmptyState';
 import { SwipeRow } from '../../components/ui/SwipeRow';
 import { Tally } from '../../components/jobs/Tally';
-import { RULE, useColours } from '../../components/ui/theme';
 import { useSideways } from '../../components/ui/useSideways';
 import { AppText } from '../../components/ui/AppText';
 import type { TabProps } from '../../navigators/routes';
 import { selectReceipts } from '../../store/freeSpace/receipts';
 import { selectTotalSaved, selectVideoCount } from '../../store/jobs';
 import { useAppSelector, useDeviceFacts } from '../../store/hooks';
-import { isFileMissing } from '../../store/outputs';
+import { isFileMissing, selectBytesHeld } from '../../store/outputs';
 import { selectRows } from '../../store/queue/batches';
 import type { Job } from '../../store/storage/format';
-import { TOOL_WORDS } from '../../utils/text/tools';
 import { formatBytes } from '../../utils/text/units';
 import { DamageWarning } from './DamageWarning';
-import { dayOf, nameOf, rowOf, timeOf, type Dated } from '../common/describeJob';
+import { dayOf, nameOf, rowOf, type Dated } from '../common/describeJob';
 import { useBinReview } from '../freeSpace/useGallery';
 import { ReceiptRow } from './ReceiptRow';
 import { RemoveJobs } from './RemoveJobs';
 import { SendButtons } from '../common/SendButtons';
 import { StorageWarning } from '../common/StorageWarning';
 import { useFreshOutputs } from '../common/useFreshOutputs';
-import { isJob, useSearch } from './useSearch';
+import { isJob, useSearch, type FilesItem } from './useSearch';
 import { useSelection } from './useSelection';
 
 interface RowProps {
@@ -50,7 +48,6 @@ const Row = memo(({ job, selected, onOpen, onToggle, onRemove }: RowProps) => {
       {swiping => (
         <JobRow
           {...rowOf(job, missing, thumbnailUrl)}
-          footnote={`${TOOL_WORDS[job.request.tool].label} · ${timeOf(job)}`}
           selected={selected}
           disabled={swiping}
           onPress={() => (selecting ? onToggle : onOpen)(job.id)}
@@ -86,16 +83,17 @@ const Day = memo(({ item, after }: { item: Dated; after: Dated | undefined }) =>
 function Header({ query, onQuery }: { query: string; onQuery: ((text: string) => void) | null }) {
   const count = useAppSelector(selectVideoCount);
   const savedBytes = useAppSelector(selectTotalSaved);
-  const { onSurface } = useColours();
+  const heldBytes = useAppSelector(selectBytesHeld);
   const sideways = useSideways();
   return (
-    <View style={[styles.header, { borderColor: onSurface }]}>
+    <View style={styles.header}>
       <View style={sideways ? styles.beside : styles.under}>
         <View style={sideways && styles.half}>
           <Tally
             items={[
               { caption: 'Total saved', figure: formatBytes(savedBytes) },
               { caption: 'Videos', figure: String(count) },
+              { caption: 'Space used', figure: heldBytes === null ? '–' : formatBytes(heldBytes) },
             ]}
           />
         </View>
@@ -111,7 +109,7 @@ function Header({ query, onQuery }: { query: string; onQuery: ((text: string) =>
   );
 }
 
-export function MyFilesScreen({ navigation }: TabProps<'MyFiles'>) {
+export function MyFilesScreen({ navigation, route }: TabProps<'MyFiles'>) {
   const everyJob = useAppSelector(selectRows);
   const receipts = useAppSelector(selectReceipts);
   const isEmpty = everyJob.length + receipts.length === 0;
@@ -120,7 +118,8 @@ export function MyFilesScreen({ navigation }: TabProps<'MyFiles'>) {
   const items = useSearch(everyJob, receipts, useDeferredValue(query));
   const jobs = useMemo(() => items.filter(isJob), [items]);
   const readFailed = useAppSelector(state => state.health.readFailed);
-  const { selected, has, toggle, select, end } = useSelection(jobs);
+  const { selected, has, toggle, mark, begin, end } = useSelection(everyJob);
+  const list = useRef<FlatList<FilesItem>>(null);
   const [removing, setRemoving] = useState<Job[] | null>(null);
   const open = useCallback(
     (jobId: string) => navigation.navigate('Result', { jobId }),
@@ -129,19 +128,21 @@ export function MyFilesScreen({ navigation }: TabProps<'MyFiles'>) {
 
   useFreshOutputs();
   useBinReview();
+  useEffect(() => {
+    if (route.params?.fromTheTop) {
+      setQuery('');
+      list.current?.scrollToOffset({ offset: 0, animated: false });
+    }
+  }, [route.params]);
 
-  const all = selected?.length === jobs.length;
+  const all = jobs.length > 0 && jobs.every(job => has(job.id));
   const corner = selected ? (
     <>
-      <ActionButton
-        kind="plain"
-        label={all ? 'None' : 'All'}
-        onPress={() => select(all ? [] : jobs)}
-      />
+      <ActionButton kind="plain" label={all ? 'None' : 'All'} onPress={() => mark(jobs, !all)} />
       <ActionButton kind="plain" label="Done" onPress={end} />
     </>
   ) : (
-    jobs.length > 0 && <ActionButton kind="plain" label="Select" onPress={() => select([])} />
+    jobs.length > 0 && <ActionButton kind="plain" label="Select" onPress={begin} />
   );
   const footer = selected && (
     <>
@@ -161,6 +162,7 @@ export function MyFilesScreen({ navigation }: TabProps<'MyFiles'>) {
   return (
     <Screen title="My Files" aboveTabs ownScrolling corner={corner} footer={footer}>
       <FlatList
+        ref={list}
         data={items}
         keyExtractor={item => item.id}
         renderItem={({ item, index }) => (
@@ -214,5 +216,5 @@ const styles = StyleSheet.create({
   beside: { flexDirection: 'row', alignItems: 'center', gap: 16 },
   half: { flex: 1 },
   day: { paddingHorizontal: 16, paddingTop: 12 },
-  header: { gap: 8, marginHorizontal: 16, paddingBottom: 12, borderBottomWidth: RULE },
+  header: { gap: 8, marginHorizontal: 16 },
 });

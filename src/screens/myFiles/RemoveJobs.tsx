@@ -9,23 +9,23 @@ import { sumOf } from '../../utils/media/numbers';
 import { formatBytes, formatCount } from '../../utils/text/units';
 import { nameOf } from '../common/describeJob';
 
+function describeUnsaved(unsaved: number, rows: number): string {
+  if (rows === 1) {
+    return "This is the only copy: it hasn't been saved.";
+  }
+  return unsaved === 1
+    ? "One of these is the only copy: it hasn't been saved."
+    : `${unsaved} of these are the only copies: they haven't been saved.`;
+}
+
 /** `owners` are those of the rows that have a file. */
 function whatIsAtStake(jobs: Job[], owners: DoneJob[]): string {
-  const one = jobs.length === 1;
-  const originals = `Your ${one ? 'original is' : 'originals are'} never touched.`;
-  if (owners.length === 0) {
-    return originals;
-  }
-  const frees = `Deleting frees ${formatBytes(sumOf(owners, job => job.outputSizeBytes))}.`;
-  const onlyCopies = owners.filter(job => !isSaved(job)).length;
-  if (onlyCopies === 0) {
-    return `${frees} What you saved to the gallery or Files stays. ${originals}`;
-  }
-  const risk =
-    onlyCopies > 1
-      ? `${onlyCopies} of these are the only copies: they haven't`
-      : `${one ? 'This' : 'One of these'} is the only copy: it hasn't`;
-  return `${frees} ${risk} been saved to the gallery or Files. ${originals}`;
+  const unsaved = owners.filter(job => !isSaved(job)).length;
+  const ofFiles = [
+    unsaved > 0 ? describeUnsaved(unsaved, jobs.length) : 'What you saved stays.',
+    `Deleting frees ${formatBytes(sumOf(owners, job => job.outputSizeBytes))}.`,
+  ];
+  return ['Originals are never touched.', ...(owners.length > 0 ? ofFiles : [])].join(' ');
 }
 
 /** Asks whether the rows' files go with them. */
@@ -38,7 +38,7 @@ export function RemoveJobs({ jobs, onClose }: { jobs: Job[]; onClose(): void }) 
   const deleteLabel = owners.length === 1 ? 'Delete file too' : 'Delete files too';
   return (
     <Prompt
-      title={`Remove ${only ? 'this file' : formatCount(jobs.length, 'file')}?`}
+      title={only ? 'Remove this file?' : `Remove ${formatCount(jobs.length, 'file')}?`}
       subject={only && nameOf(only)}
       text={whatIsAtStake(jobs, owners)}
       onClose={onClose}

@@ -3,7 +3,7 @@ import { useCallback } from 'react';
 import { BackHandler, Platform } from 'react-native';
 import { useToggled } from '../common/useToggled';
 
-/** The rows that are ticked. It ends with Back, on leaving, and once the ticked rows are gone. */
+/** The rows that are ticked, also those that a search hides. It ends with Back, on leaving, and once the ticked rows are gone. */
 export function useSelection<Row extends { id: string }>(rows: Row[]) {
   const [ids, toggle, setIds] = useToggled();
   const selected = ids && rows.filter(row => ids.has(row.id));
@@ -36,7 +36,12 @@ export function useSelection<Row extends { id: string }>(rows: Row[]) {
     selected,
     has: (id: string) => ids?.has(id),
     toggle,
-    select: (some: Row[]) => setIds(new Set(some.map(row => row.id))),
+    mark(some: Row[], on: boolean) {
+      const after = new Set(ids);
+      some.forEach(({ id }) => (on ? after.add(id) : after.delete(id)));
+      setIds(after);
+    },
+    begin: () => setIds(new Set()),
     end: () => setIds(null),
   };
 }

@@ -6,7 +6,7 @@ import type { DoneJob } from '../../store/storage/format';
 
 const FAULTS = {
   empty: 'Type a name.',
-  taken: 'Another file has that name. Choose a different one.',
+  taken: 'Another file has that name.',
 };
 
 export function RenamePrompt({ job, onClose }: { job: DoneJob; onClose(): void }) {

@@ -60,9 +60,11 @@ function Made({ job, navigation }: { job: DoneJob; navigation: Navigation }) {
   const { id: jobId, outputName, picture } = job;
   const dispatch = useAppDispatch();
   const { outputUrl, thumbnailUrl } = useDeviceFacts();
-  // "Use in another tool" reads the file first, and may be turned away.
+  // "Use in another tool" reads the file first, and may be turned away. Any other refusal is Home's.
   const reading = useAppSelector(selectReadingFor) !== null;
-  const refused = useAppSelector(({ form }) => form.status === 'refused' && form);
+  const refused = useAppSelector(
+    ({ form }) => form.status === 'refused' && form.refusals[0]?.name === outputName && form,
+  );
   const surprises = surprisesOf(job).join(' ');
   const done = () => navigation.popTo('Tabs', { screen: 'Home' });
   return (

@@ -24,7 +24,7 @@ export function ResultShortcuts({ job, navigation }: Props) {
   const sourceAtHand = useAppSelector(state => selectSourceClip(state, jobId) !== null);
   // A pick that is still being read on Home is not pushed aside.
   const hasForm = useAppSelector(selectHasForm);
-  const [asking, setAsking] = useState<'tool' | 'name' | null>(null);
+  const [asking, setAsking] = useState<'more' | 'tool' | 'name' | null>(null);
   const close = () => setAsking(null);
 
   const shortcuts = [
@@ -40,18 +40,29 @@ export function ResultShortcuts({ job, navigation }: Props) {
         label: 'Try other settings',
         onPress: () => dispatch(reopen(jobId)),
       },
+    { icon: 'dots-horizontal', label: 'More', onPress: () => setAsking('more') },
+  ];
+  const more = [
     !hasForm && { icon: 'redo', label: 'Use in another tool', onPress: () => setAsking('tool') },
     !hasForm && { icon: 'pencil-outline', label: 'Rename', onPress: () => setAsking('name') },
     { icon: 'content-copy', label: 'Copy details', onPress: () => dispatch(copyDetails(jobId)) },
     {
       icon: 'folder-play',
       label: 'Open My Files',
-      onPress: () => navigation.popTo('Tabs', { screen: 'MyFiles' }),
+      onPress: () => navigation.popTo('Tabs', { screen: 'MyFiles', params: { fromTheTop: true } }),
     },
   ];
   return (
     <>
       <Shortcuts items={shortcuts.filter(each => each !== false)} />
+      {asking === 'more' && (
+        <Prompt
+          title="More"
+          actions={more.filter(each => each !== false)}
+          dismissLabel="Close"
+          onClose={close}
+        />
+      )}
       {asking === 'name' && <RenamePrompt job={job} onClose={close} />}
       {asking === 'tool' && (
         <Prompt

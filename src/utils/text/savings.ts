@@ -1,4 +1,5 @@
 import { MAX_SAVING_PCT } from '../media/tools/compress';
+import { formatBytes } from './units';
 
 export const savedBytes = (before: number, after: number): number => Math.max(0, before - after);
 
@@ -20,6 +21,9 @@ export function sizeChange(before: number, after: number): SizeChange {
   const overLimit = after * 100 < before * (100 - MAX_SAVING_PCT);
   return { figure: overLimit ? `${MAX_SAVING_PCT}%+` : `${percent}%`, caption: 'smaller' };
 }
+
+export const describeSizes = (before: number, after: number): string =>
+  `${formatBytes(before)} → ${formatBytes(after)}`;
 
 export function describeChange(before: number, after: number): string {
   const { figure, caption } = sizeChange(before, after);
