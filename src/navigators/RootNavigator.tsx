@@ -14,6 +14,7 @@ import { Shell } from '../screens/common/Shell';
 import { SummaryScreen } from '../screens/summary/SummaryScreen';
 import { ToolScreen } from '../screens/tools/ToolScreen';
 import type { StackRoutes } from './routes';
+import { screenLayout } from './screenLayout';
 import { Tabs } from './Tabs';
 
 const Stack = createStackNavigator<StackRoutes>();
@@ -48,6 +49,7 @@ export function RootNavigator() {
       <NavigationContainer theme={theme} documentTitle={{ enabled: false }}>
         <Stack.Navigator
           layout={guarded}
+          screenLayout={screenLayout}
           screenOptions={{ headerShown: false, cardStyle: styles.card }}
         >
           <Stack.Screen name="Tabs" component={Tabs} />

@@ -13,6 +13,7 @@ import { MyFilesScreen } from '../screens/myFiles/MyFilesScreen';
 import { SettingsScreen } from '../screens/settings/SettingsScreen';
 import { useSteering } from '../screens/common/useSteering';
 import type { StackProps, TabRoutes } from './routes';
+import { screenLayout } from './screenLayout';
 
 const Tab = createBottomTabNavigator<TabRoutes>();
 const BAR_HEIGHT = { upright: 64, sideways: 49 };
@@ -33,6 +34,7 @@ export function Tabs({ navigation }: StackProps<'Tabs'>) {
   const { sharedCount } = useSteering(navigation);
   return (
     <Tab.Navigator
+      screenLayout={screenLayout}
       screenOptions={{
         headerShown: false,
         tabBarActiveTintColor: colors.onSurface,

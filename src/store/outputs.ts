@@ -24,8 +24,8 @@ export const outputsSlice = createSlice({
 
 export const { outputsListed } = outputsSlice.actions;
 
-/** An output has a new name, so what reads it as its source by `bookmark` is to read `video`. */
-export const outputMoved = createAction<{ bookmark: string; video: PickedVideo }>('outputs/moved');
+/** An output has a new name. What has it as its source knows it by `from`'s bookmark. */
+export const outputMoved = createAction<{ from: PickedVideo; to: PickedVideo }>('outputs/moved');
 
 export const refreshOutputs =
   (): Thunk =>

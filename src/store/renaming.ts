@@ -1,7 +1,7 @@
 import { isTaken, typedName } from '../utils/media/job/output/names';
 import { jobRenamed, selectDoneJobs } from './jobs';
 import { toastShown } from './toast';
-import { refreshOutputs, selectTakenNames } from './outputs';
+import { outputMoved, refreshOutputs, selectTakenNames } from './outputs';
 import type { DoneJob } from './storage/format';
 import type { SyncThunk, Thunk } from './types';
 
@@ -20,14 +20,22 @@ export function checkNewName(
 }
 
 /** Gives each row that was being renamed the name under which its file was last listed. */
-export const settleRenames = (): SyncThunk => (dispatch, getState) => {
-  const { outputs } = getState();
-  for (const { id, outputName, renamingTo } of selectDoneJobs(getState())) {
-    if (outputs && renamingTo && (outputs[outputName] || outputs[renamingTo])) {
-      dispatch(jobRenamed({ id, outputName: outputs[outputName] ? outputName : renamingTo }));
+export const settleRenames =
+  (): SyncThunk =>
+  (dispatch, getState, { device: { picker } }) => {
+    const { outputs } = getState();
+    for (const { id, outputName, renamingTo } of selectDoneJobs(getState())) {
+      if (outputs && renamingTo && (outputs[outputName] || outputs[renamingTo])) {
+        const hasMoved = !outputs[outputName];
+        if (hasMoved) {
+          dispatch(
+            outputMoved({ from: picker.fromOutput(outputName), to: picker.fromOutput(renamingTo) }),
+          );
+        }
+        dispatch(jobRenamed({ id, outputName: hasMoved ? renamingTo : outputName }));
+      }
     }
-  }
-};
+  };
 
 /** The row is stored with both names before the file moves, so a kill at any point loses nothing. */
 export const renameOutput =

@@ -14,7 +14,9 @@ export const toastSlice = createSlice({
     /** With a code, any other toast stays. */
     toastDismissed: (shown, { payload: code }: PayloadAction<Toast['code'] | undefined>) =>
       !code || shown[0]?.code === code ? [] : shown,
+    /** "Couldn't save" on the next screen would seem to be about the next video. */
+    screenLeft: shown => (shown.length === 0 || shown[0]?.code === 'sharesWait' ? shown : []),
   },
 });
 
-export const { toastShown, toastDismissed } = toastSlice.actions;
+export const { toastShown, toastDismissed, screenLeft } = toastSlice.actions;

@@ -45,6 +45,7 @@ test('a summary stays on Home, through a reload, until it is done with', async (
   await app.more('Open My Files');
   await app.page.reload();
   await app.text('2 of 3 videos ready').waitFor();
+  await app.text(/^Compress · \d+ \w+/).waitFor();
   await app.tap('Summary');
   await app.text('The file is empty.').waitFor();
   await app.tap('Done');
@@ -60,11 +61,11 @@ test("after a reload, Home names the browser's picks that were not finished", as
   await app.page.reload();
   await app.text('2 videos not finished').waitFor();
   await app.text('The app was closed before this finished.').waitFor();
-  await app.text('choose them again: A.mp4, B.mp4').waitFor();
+  await app.text('choose again: A.mp4, B.mp4').waitFor();
   expect(await app.button('Carry on').count()).toBe(0);
 });
 
-test('an output goes to another tool, and that job is carried on after a reload', async () => {
+test('an output goes to another tool, and that job is carried on after a reload and a rename', async () => {
   const { app, host } = session;
   await app.compress(...clips('A'));
   const release = await holdStep(app.page, 'produce');
@@ -75,11 +76,34 @@ test('an output goes to another tool, and that job is carried on after a reload'
   await until(() => host.jobs()[1]?.status === 'running');
   await app.page.reload();
   release();
+  await app.tab('My Files');
+  await app.tap(/Done/);
+  await app.more('Rename');
+  await app.page.getByRole('textbox', { name: 'File name' }).fill('Renamed');
+  await app.tap('Rename');
+  await app.text('Renamed.mp4').waitFor();
+  await app.tap('Done');
   await app.tap('Carry on');
   await app.text('MP3 · 128 kbps').waitFor();
-  const [first] = host.jobs();
-  expect(host.jobs()).toMatchObject([first, { status: 'done', sourceName: first.outputName }]);
+  expect(host.jobs()).toMatchObject([
+    { outputName: 'Renamed.mp4' },
+    { status: 'done', sourceName: expect.stringMatching(/^A_compress/) },
+  ]);
   expect(host.list('outputs')).toHaveLength(2);
+});
+
+test('a skipped video is run from Summary', async () => {
+  const { app, host } = session;
+  const release = await holdStep(app.page, 'produce');
+  await app.start(clips('A', 'B'));
+  await until(() => host.jobs()[0]?.status === 'running');
+  await app.tap('Skip');
+  await app.text('2 of 2').waitFor();
+  release();
+  await app.tap('Run now');
+  await app.text('2 of 2 videos ready').waitFor();
+  expect(host.jobs()).toMatchObject([{ status: 'done' }, { status: 'done' }]);
+  expect(await app.button('Run now').count()).toBe(0);
 });
 
 test('a job whose page is gone and whose connection is still open does not hold up the next page', async () => {

@@ -89,7 +89,7 @@ test('Stop all in the middle of a queue keeps what is finished', async () => {
   const { app, host } = await reachTheMiddle(await session.open());
   await app.tap('Stop all');
   await app.tap('Stop');
-  await app.text('2 videos skipped or stopped').waitFor();
+  await app.text('2 videos skipped').waitFor();
   expect(rowsOf(host)).toEqual(['a.mp4 done', 'Holiday.mp4 cancelled', 'b.mp4 cancelled']);
   await expectOnlyFilesOf(host, doneOf(host));
   await app.tap(/a_compress.*Done/);

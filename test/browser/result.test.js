@@ -156,6 +156,32 @@ test('an output that another tool cannot read is refused on its own Result', asy
   await app.heading('Result');
 });
 
+test('a toast stays with the screen that it is about', async () => {
+  const { app } = await openStored('compress');
+  await app.more('Copy details');
+  await app.page.getByRole('status').waitFor();
+  await app.tap('Back');
+  await app.heading('My Files');
+  await app.settled();
+  expect(await app.page.getByRole('status').count()).toBe(0);
+});
+
+test('the focus goes to the title when a job fails, when it ends, and on the way back', async () => {
+  const { app } = await session.open();
+  const focusIsOn = name =>
+    app.page.getByRole('heading', { name, level: 1 }).and(app.page.locator(':focus')).waitFor();
+  await failNextJob(app.page, 'STALLED');
+  await app.start(plainClip());
+  await focusIsOn('Not finished');
+  await app.tap('Retry');
+  await focusIsOn('Result');
+  await app.tap('Done');
+  await focusIsOn('Video Compressor');
+  await app.tab('Settings');
+  await focusIsOn('Settings');
+  expect(await app.page.getByRole('heading', { level: 2 }).allTextContents()).toContain('Storage');
+});
+
 describe('Compare', () => {
   /** Each frame is lighter than the last by a step that no encoding hides. It wraps every 20 frames. */
   const counting = () =>

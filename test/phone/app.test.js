@@ -96,13 +96,16 @@ test('acceptance check 5: on iOS a WEBM plays as a preview copy, and is saved to
 
 test('an output is renamed, diagnosed and used in another tool, and outlasts that job', async () => {
   await start('Compress', 'Secret.mov');
+  await tap(/More/);
   await tap(/Copy details/);
   expect(phone.clipboard.text).toMatch(/System: iOS 18\.0.*videotoolbox/s);
   expect(phone.clipboard.text).not.toContain('Secret');
+  await tap(/More/);
   await tap(/Rename$/);
   await fireEvent.changeText(screen.getByDisplayValue(/^Secret_compress/), 'Party');
   await tap(/^Rename$/);
   await see('Party.mp4');
+  await tap(/More/);
   await tap(/Use in another tool/);
   await tap(/Extract MP3$/);
   await see('128 kbps');

@@ -92,11 +92,11 @@ test('Save and Share of several say what they skipped, also of a file that was o
   await save([jobs[0]]);
   app.disk.outputs[jobs[1].outputName] = 0;
   await save([...jobs, failed]);
-  const skipped = 'Skipped 1 whose file is missing, and 1 that made no file';
-  expect(app.toast()).toBe(`${skipped}, and 1 already saved.`);
+  const skipped = 'Skipped 1 whose file is missing. Skipped 1 that made no file.';
+  expect(app.toast()).toBe(`${skipped} Skipped 1 already saved.`);
   expect(saved().slice(0, 3)).toEqual([true, false, true]);
   await app.dispatch(shareOutputs([...jobs, failed].map(job => job.id)));
-  expect(app.toast()).toBe(`${skipped}.`);
+  expect(app.toast()).toBe(skipped);
 });
 
 test('a file that goes during its save gets no "Try again", and is no longer ready', async () => {

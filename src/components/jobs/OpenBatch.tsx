@@ -6,17 +6,20 @@ import { OUTLINED, useColours } from '../ui/theme';
 
 interface Props {
   title: string;
+  /** Its tool and its time, which tell it from another. */
+  facts: string[];
   sentences: string[];
   actions: Action[];
 }
 
 /** On Home: a batch that has work left, or a summary that has not been dismissed. */
-export function OpenBatch({ title, sentences, actions }: Props) {
+export function OpenBatch({ title, facts, sentences, actions }: Props) {
   const { onSurface } = useColours();
   return (
     <View testID="open-batch" style={[styles.box, { borderColor: onSurface }]}>
       <View accessible role="note" style={styles.words}>
         <AppText kind="action">{title}</AppText>
+        <Caption>{facts.join(' · ')}</Caption>
         {sentences.map(sentence => (
           <Caption key={sentence}>{sentence}</Caption>
         ))}
@@ -31,6 +34,6 @@ export function OpenBatch({ title, sentences, actions }: Props) {
 }
 
 const styles = StyleSheet.create({
-  box: { gap: 8, padding: 12, paddingBottom: 8, ...OUTLINED },
+  box: { gap: 4, padding: 12, paddingBottom: 4, ...OUTLINED },
   words: { gap: 2 },
 });

@@ -89,7 +89,7 @@ export function Prompt(props: Props) {
               style={styles.scroller}
               contentContainerStyle={[styles.stack, styles.indented]}
             >
-              <AppText kind="title" role="heading">
+              <AppText kind="title" role="heading" aria-level={2}>
                 {title}
               </AppText>
               {subject && <FileName name={subject} tone="muted" />}

@@ -9,12 +9,12 @@ import {
 import { SafeAreaView } from 'react-native-safe-area-context';
 import { IconAction } from './IconAction';
 import { Pinned, useLargeText } from './largeText';
+import { ScreenTitle } from './ScreenTitle';
 import { Scroller, type ScrollerProps } from './Scroller';
 import { useGuardOnChange } from './TapGuard';
 import { RULE, useColours } from './theme';
 import { Toast } from './Toast';
 import { useSideways } from './useSideways';
-import { AppText } from './AppText';
 
 /** Below this height, as over a keyboard, a fixed footer would leave no room for the content. */
 const ROOM_FOR_FOOTER = 400;
@@ -72,9 +72,7 @@ export function Screen(props: Props) {
           <View style={styles.fill}>
             <View style={[styles.header, !onBack && styles.indented]}>
               {onBack && <IconAction icon="arrow-left" label="Back" onPress={onBack} />}
-              <AppText kind="title" role="heading" style={styles.fill}>
-                {title}
-              </AppText>
+              <ScreenTitle title={title} />
               <Pinned value>{corner}</Pinned>
             </View>
             {ownScrolling ? (

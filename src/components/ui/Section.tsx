@@ -5,7 +5,7 @@ import { AppText } from './AppText';
 export function Section({ title, children }: { title: string; children: ReactNode }) {
   return (
     <View style={styles.section}>
-      <AppText kind="action" role="heading">
+      <AppText kind="action" role="heading" aria-level={2}>
         {title}
       </AppText>
       {children}

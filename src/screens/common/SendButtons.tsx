@@ -16,9 +16,11 @@ interface Props {
   children?: ReactNode;
 }
 
-function labelsFor(of: Props['of'], place: string) {
+function labelsFor(of: Props['of'], toGallery: boolean) {
   return {
-    one: { share: 'Share', save: `Save to ${place}`, saved: `Saved to ${place}` },
+    one: toGallery
+      ? { share: 'Share', save: 'Save to Gallery', saved: 'Saved to Gallery' }
+      : { share: 'Share', save: 'Save to Files', saved: 'Saved to Files' },
     all: { share: 'Share all', save: 'Save all', saved: 'All saved' },
     selected: { share: 'Share', save: 'Save', saved: 'Saved' },
   }[of];
@@ -32,8 +34,10 @@ export function SendButtons({ jobIds, of, children }: Props) {
   const [asking, setAsking] = useState<'access' | 'again' | null>(null);
   const none = jobs.length === 0;
   const saved = !none && jobs.every(isSaved);
-  const place = jobs.every(job => galleryTakes(job.container)) ? 'Gallery' : 'Files';
-  const labels = labelsFor(of, place);
+  const labels = labelsFor(
+    of,
+    jobs.every(job => galleryTakes(job.container)),
+  );
   // A row whose file has gone is not called saved.
   const savedLabel = jobs.length < jobIds.length ? `${jobs.length} saved` : labels.saved;
   async function save(again: boolean) {
@@ -65,7 +69,7 @@ export function SendButtons({ jobIds, of, children }: Props) {
       {asking === 'again' && (
         <Prompt
           title="Save again?"
-          text={`You have saved ${jobs.length === 1 ? 'this file' : 'these files'} before. If that copy is still there, you will have two.`}
+          text="If the first copy is still there, you will have two."
           actions={[{ label: 'Save again', kind: 'main', onPress: () => save(true) }]}
           onClose={() => setAsking(null)}
         />

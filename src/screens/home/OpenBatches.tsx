@@ -7,6 +7,8 @@ import { dismissBatch, stays } from '../../store/queue/batches';
 import { retryBatch } from '../../store/queue/starting';
 import { selectSummary } from '../../store/queue/summary';
 import { describeOpenBatch } from '../../utils/text/batches';
+import { TOOL_WORDS } from '../../utils/text/tools';
+import { dateOf } from '../common/describeJob';
 
 interface Props {
   onSummary(batchId: string): void;
@@ -29,8 +31,14 @@ function One({ id, onSummary }: Props & { id: string }) {
     summary.kind !== 'one' && { label: 'Summary', disabled: hasForm, onPress: () => onSummary(id) },
     { label: 'Dismiss', onPress: () => dispatch(dismissBatch(id)) },
   ];
+  const { tool, createdAt } = summary;
+  const facts = [TOOL_WORDS[tool].label, ...(createdAt ? [dateOf({ createdAt })] : [])];
   return (
-    <OpenBatch {...describeOpenBatch(summary)} actions={actions.filter(each => each !== false)} />
+    <OpenBatch
+      {...describeOpenBatch(summary)}
+      facts={facts}
+      actions={actions.filter(each => each !== false)}
+    />
   );
 }
 

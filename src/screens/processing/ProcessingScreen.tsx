@@ -19,7 +19,7 @@ import { skipRequested, stopRequested } from '../../store/queue/queue';
 import { selectBatchEnd, type BatchEnd } from '../../store/queue/summary';
 import { isLeftAsItIs } from '../../utils/media/failure';
 import { framed } from '../../utils/media/plan/framing';
-import { framingOf, isKeep, sizeLimitOf } from '../../utils/media/tools/catalogue';
+import { framingOf, isKeep, sizeLimitOf, type Tool } from '../../utils/media/tools/catalogue';
 import { SAMPLING } from '../../utils/text/notices';
 import { titleOfPart } from '../../utils/text/parts';
 import { describeProblem } from '../../utils/text/problems';
@@ -29,6 +29,13 @@ import { JobPoster } from './JobPoster';
 import { useLast } from '../common/useLast';
 
 const TICK_MS = 500;
+
+const STOP_QUESTIONS: Record<Tool, string> = {
+  compress: 'Stop compressing?',
+  convert: 'Stop converting?',
+  audio: 'Stop extracting?',
+  trim: 'Stop trimming?',
+};
 
 function Times({ startedAt, remainingMs }: QueueProgress) {
   const [now, setNow] = useState(Date.now);
@@ -52,11 +59,12 @@ function whyBehind({ live, input, job: { request } }: QueueProgress): string | n
     return SAMPLING;
   }
   if (live.attempt > 1) {
-    const fits = sizeLimitOf(request) !== null;
-    return `Trying again, ${fits ? 'for the best picture under the limit' : 'in another way'}.`;
+    return sizeLimitOf(request) === null
+      ? 'Trying again, in another way.'
+      : 'Trying again, for the best picture under the limit.';
   }
   return live.restarted
-    ? 'The phone stopped the work while the app was in the background, so it started again. Keep the app open.'
+    ? 'The phone stopped this in the background, so it started again. Keep the app open.'
     : null;
 }
 
@@ -126,11 +134,13 @@ function Working({
       {behind && <Callout text={behind} />}
       {asking && running && (
         <Prompt
-          title={`Stop ${doing.toLowerCase()}?`}
+          title={STOP_QUESTIONS[tool]}
           text={
             several
-              ? 'What is finished is kept, and the rest is left undone. Your originals are untouched.'
-              : `${inParts ? 'No part is kept, not even those that are finished' : 'The work so far is lost'}. Your original is untouched.`
+              ? 'Your originals are untouched, and what is finished is kept.'
+              : inParts
+                ? 'Your original is untouched. No part is kept, not even a finished one.'
+                : 'Your original is untouched. The work so far is lost.'
           }
           actions={[{ label: 'Stop', kind: 'danger', onPress: stop }]}
           dismissLabel="Keep going"

@@ -7,7 +7,7 @@ import { SizeBars } from '../../components/jobs/SizeBars';
 import type { StackProps } from '../../navigators/routes';
 import { useAppDispatch, useAppSelector, useDeviceFacts } from '../../store/hooks';
 import { isFileMissing } from '../../store/outputs';
-import { dismissBatch } from '../../store/queue/batches';
+import { dismissBatch, mayRunSkipped } from '../../store/queue/batches';
 import { retryBatch } from '../../store/queue/starting';
 import { selectSummary, type Summary } from '../../store/queue/summary';
 import type { DoneJob } from '../../store/storage/format';
@@ -27,8 +27,8 @@ function Row({ job, onPress }: { job: DoneJob; onPress(): void }) {
   return <JobRow {...rowOf(job, missing, thumbnailUrl)} onPress={onPress} />;
 }
 
-function Totals(summary: Summary) {
-  const { tool, ready, savedBytes, problems, cancelled } = summary;
+function Totals({ summary, onRunSkipped }: { summary: Summary; onRunSkipped(): void }) {
+  const { tool, ready, savedBytes, problems, cancelled, canRunSkipped } = summary;
   const inParts = summary.kind === 'parts';
   const sum = (size: 'sourceSizeBytes' | 'outputSizeBytes') =>
     ready.reduce((bytes, job) => bytes + job[size], 0);
@@ -43,15 +43,16 @@ function Totals(summary: Summary) {
           figure={formatBytes(saves ? savedBytes : sum('outputSizeBytes'))}
           caption={saves ? 'saved' : 'in all'}
           seal={describeReady(summary)}
-          withChange
+          withChange={!saves}
         />
       )}
       <Problems of={problems} />
       {cancelled.length > 0 && inParts && <Callout text="Cancelled. No part is kept." />}
       {cancelled.length > 0 && !inParts && (
         <Callout
-          text={`${formatCount(cancelled.length, 'video')} skipped or stopped`}
+          text={`${formatCount(cancelled.length, 'video')} skipped`}
           detail={cancelled.map(({ name }) => name).join(', ')}
+          action={canRunSkipped ? { label: 'Run now', onPress: onRunSkipped } : undefined}
         />
       )}
     </View>
@@ -96,7 +97,7 @@ export function SummaryScreen({ navigation, route }: StackProps<'Summary'>) {
         )
       }
     >
-      <Totals {...summary} />
+      <Totals summary={summary} onRunSkipped={() => dispatch(retryBatch(batchId, mayRunSkipped))} />
       <View role="list">
         {done.map(job => (
           <Row

@@ -5,6 +5,7 @@ import type { JobPlan } from '../../utils/media/output';
 import type { Facts } from '../../utils/media/source/facts';
 import { formClosed, videoRead } from '../form';
 import { isUnfinished, jobsRemoved, selectJobs } from '../jobs';
+import { outputMoved } from '../outputs';
 import type { InHand, Job, Refusal } from '../storage/format';
 import type { RootState, SyncThunk } from '../types';
 
@@ -59,6 +60,13 @@ export const batchesSlice = createSlice({
           .filter(input => input.video.uri === uri && !input.source)
           .forEach(input => Object.assign(input, result));
       })
+      .addCase(outputMoved, (batches, { payload: { from, to } }) => {
+        for (const { inputs } of batches) {
+          Object.keys(inputs)
+            .filter(id => inputs[id]?.video.bookmark === from.bookmark)
+            .forEach(id => (inputs[id] = { video: to }));
+        }
+      })
       .addCase(jobsRemoved, (batches, { payload: ids }) => {
         for (const id of ids) {
           for (const batch of holding(batches, id)) {
@@ -82,6 +90,13 @@ export const jobsOf = ({ jobs }: Pick<RootState, 'jobs'>, { jobIds }: Batch): Jo
 
 export const mayRetry = ({ inputs }: Batch, job: Job): boolean =>
   isUnfinished(job) && job.id in inputs;
+
+/** It was skipped or stopped, and can be run from the summary. Cancelled parts are given up together. */
+export const wasSkipped = ({ kind }: Pick<Batch, 'kind'>, job: Job): boolean =>
+  kind === 'several' && job.status === 'cancelled';
+
+export const mayRunSkipped = (batch: Batch, job: Job): boolean =>
+  wasSkipped(batch, job) && job.id in batch.inputs;
 
 /** It has a summary, or work left. Such a batch stays until the user dismisses it. */
 export const stays = (state: RootState, batch: Batch): boolean =>

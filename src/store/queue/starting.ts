@@ -75,14 +75,17 @@ export const startBatch =
     return true;
   };
 
-/** Retry, and Carry on: runs again what failed for a passing cause, in place of its rows. Says whether it did. */
+/**
+ * Retry, and Carry on: runs again what failed for a passing cause, or what `mayRun` picks, in place of
+ * its rows. Says whether it did.
+ */
 export const retryBatch =
-  (batchId: string): Thunk<boolean> =>
+  (batchId: string, mayRun = mayRetry): Thunk<boolean> =>
   async (dispatch, getState) => {
     await dispatch(refreshOutputs());
     const state = getState();
     const batch = selectBatch(state, batchId);
-    const failed = batch ? jobsOf(state, batch).filter(job => mayRetry(batch, job)) : [];
+    const failed = batch ? jobsOf(state, batch).filter(job => mayRun(batch, job)) : [];
     if (state.queue || !batch || failed.length === 0) {
       return false;
     }

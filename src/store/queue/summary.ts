@@ -5,7 +5,7 @@ import { isUnfinished, totalSaved } from '../jobs';
 import { isFileMissing } from '../outputs';
 import type { Job, Refusal } from '../storage/format';
 import type { RootState } from '../types';
-import { jobsOf, mayRetry, selectBatch } from './batches';
+import { jobsOf, mayRetry, mayRunSkipped, selectBatch } from './batches';
 
 type Asked = Pick<Job, 'sourceName' | 'request'>;
 
@@ -36,6 +36,8 @@ export const selectSummary = createSelector(
     return {
       tool,
       kind,
+      /** Null if every file was refused. */
+      createdAt: jobs[0]?.createdAt ?? null,
       /** How many files were chosen, or how many parts. */
       total:
         (kind === 'parts' && jobs[0] && labelOf(jobs[0]).part?.count) ||
@@ -50,6 +52,7 @@ export const selectSummary = createSelector(
       failedId: failed[0]?.id ?? null,
       /** Those that were skipped or stopped. */
       cancelled: jobs.filter(job => job.status === 'cancelled').map(labelOf),
+      canRunSkipped: jobs.some(job => mayRunSkipped(batch, job)),
       /** Those that `retryBatch` would run, and those that it would if their videos could be had. */
       unfinished: jobs.filter(job => mayRetry(batch, job)).map(labelOf),
       lost: jobs.filter(job => isUnfinished(job) && !mayRetry(batch, job)).map(labelOf),

@@ -2,7 +2,7 @@
 import { createSelector } from '@reduxjs/toolkit';
 import type { Picked } from '../../utils/device/types';
 import { isUnfinished } from '../jobs';
-import { batchSet, type Batch } from '../queue/batches';
+import { batchSet, wasSkipped, type Batch } from '../queue/batches';
 import { filesOf } from '../form';
 import { adoptRetrial } from '../queue/retrial';
 import { sharedRestored } from '../shared';
@@ -67,7 +67,7 @@ export const restoreInHand =
       for (const { id, bookmark } of named) {
         const job = jobs[id];
         batch.jobIds.push(...(job ? [id] : []));
-        if (job && isUnfinished(job) && bookmark !== null) {
+        if (job && (isUnfinished(job) || wasSkipped(batch, job)) && bookmark !== null) {
           batch.inputs[id] = { video: picker.restore(job.sourceName, bookmark) };
         }
       }

@@ -15,7 +15,6 @@ export const recover =
     // If the folders cannot be made, the next job says so.
     await Promise.allSettled([device.files.prepare()]);
     await dispatch(refreshOutputs());
-    dispatch(settleRenames());
     const stale = selectJobs(getState()).filter(isUnderWay);
     dispatch(
       jobsRecorded(
@@ -25,6 +24,8 @@ export const recover =
     if (inHand) {
       dispatch(restoreInHand(inHand));
     }
+    // After those, since one of them may have a renamed output as its source.
+    dispatch(settleRenames());
     // What could not be read may name any of them.
     if (!getState().health.readFailed) {
       await Promise.allSettled([device.picker.releaseLeftovers()]);

@@ -84,8 +84,7 @@ export function describeOpenBatch(
   const sentences = [
     ...[...causes].map(pastFailureMessage),
     unfinished.length > 0 && `Still to do: ${listed(unfinished)}`,
-    lost.length > 0 &&
-      `The app can't open ${lost.length === 1 ? 'this' : 'these'} again by itself, so choose ${lost.length === 1 ? 'it' : 'them'} again: ${listed(lost)}`,
+    lost.length > 0 && `Can't be reopened, so choose again: ${listed(lost)}`,
   ];
   return {
     title: left > 0 ? `${countJobs(summary, left)} not finished` : describeReady(summary),

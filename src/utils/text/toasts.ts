@@ -32,12 +32,12 @@ function describeSkipped({
   if (of === 1 && missing === 1) {
     return 'This file was deleted or emptied outside the app.';
   }
-  const groups = [
-    missing > 0 && `${missing} whose file is missing`,
-    unmade > 0 && `${unmade} that made no file`,
-    savedBefore > 0 && `${savedBefore} already saved`,
+  const sentences = [
+    missing > 0 && `Skipped ${missing} whose file is missing.`,
+    unmade > 0 && `Skipped ${unmade} that made no file.`,
+    savedBefore > 0 && `Skipped ${savedBefore} already saved.`,
   ];
-  return `Skipped ${groups.filter(Boolean).join(', and ')}.`;
+  return sentences.filter(Boolean).join(' ');
 }
 
 function describeToast(toast: Toast): string {
