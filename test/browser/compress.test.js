@@ -124,8 +124,10 @@ test('a fast HDR portrait with an awkward name says what changes, plays upright 
     H264,
   );
   await app.pick(clip(`-é 100% #1 'q' 🎉.MOV`, '-display_rotation -90', ['-i', stored], '-c copy'));
+  await app.tap('Loses: HDR, smoothness, location');
   await app.text('HDR video becomes standard colour').waitFor();
   await app.text('becomes 60 frames a second').waitFor();
+  await app.tap('OK');
   await app.tap('Compress');
   await app.heading('Result');
   expect(await app.play()).toEqual([360, 640]);

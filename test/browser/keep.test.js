@@ -1,7 +1,8 @@
 import { browserSession } from '../support/browserSession';
 import { clip, picture } from '../support/clips';
-import { field } from '../support/forms';
+import { field, isInView } from '../support/forms';
 import { cameraClip } from '../support/keeping';
+import { until } from '../support/wait';
 
 const session = browserSession();
 
@@ -14,14 +15,14 @@ test('Keep has nothing to choose, and a video that it leaves is no fault', async
     '-t 2 -c:v libx264 -pix_fmt yuv420p -crf 40',
   );
   await app.form(starved);
-  await app.tap('Keep', 'radio');
+  await app.tap('Same look', 'radio');
   await app.text('This video is left as it is.').waitFor();
   expect(await app.button('Compress').isDisabled()).toBe(true);
   expect(await page.getByText(/^(Mute|Choose a part)$/).count()).toBe(0);
   expect(await page.getByRole('alert').count()).toBe(0);
 
   await app.tap('Back');
-  await app.start([starved, cameraClip()], 'Keep');
+  await app.start([starved, cameraClip()], 'Same look');
   await app.text('1 of 2 videos ready').waitFor();
   await page
     .getByRole('note')
@@ -39,11 +40,10 @@ test('Keep names the part, the crop and the Mute that it drops, and the other pr
   await app.tap('1:1', 'radio');
   await app.tap('Use this part');
   await app.tap(/^Mute/, 'switch');
-  await app.tap('Keep', 'radio');
-  await app.page
-    .getByTestId('footer')
-    .getByText(/whole video, not the part.*doesn't crop.*leaves the sound in/)
-    .waitFor();
+  await app.tap('Same look', 'radio');
+  await until(() =>
+    isInView(app, app.page.getByText(/not your part.*isn't cropped.*sound stays in/)),
+  );
   await app.tap('Balanced', 'radio');
   await app.text(/00:00\.8.*cropped to 1:1/).waitFor();
   expect(await app.page.getByRole('alert').count()).toBe(0);

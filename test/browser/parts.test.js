@@ -1,7 +1,7 @@
 import { statSync } from 'node:fs';
 import { browserSession } from '../support/browserSession';
 import { clip, H264, picture, plainClip, probe, tone } from '../support/clips';
-import { estimate, field } from '../support/forms';
+import { estimate, setLimit } from '../support/forms';
 import { failNextJob } from '../support/pageSteps';
 import { HLG, markedClip, X265 } from '../support/tools';
 
@@ -17,28 +17,53 @@ test('twelve minutes under 16 MB are offered as three parts of 480p, and the cou
   const { app } = session;
   await app.form(play(720));
   await app.tap('Fit under', 'radio');
+  await app.tap(/^Limit/);
   await app.tap('WhatsApp', 'radio');
-  await app.tap('Send as 3 parts, 480p');
+  await app.tap('Split in 3');
+  await app.label(/^Estimated total.* 480p/).waitFor();
   await app.tap('More parts');
-  await app.text('4 parts, 540p').waitFor();
-  await app.text(/for each file, and together they come to 6\d(\.\d)? MB/).waitFor();
+  await app.label(/^Estimated total: 6\d(\.\d)? MB, 540p/).waitFor();
+  expect(await app.page.getByText('one mail').count()).toBe(0);
   await app.tap('Fewer parts');
   await app.tap('Fewer parts');
-  await app.text('2 parts, 360p').waitFor();
+  await app.label(/^Estimated total.* 360p/).waitFor();
   await app.tap('One file');
   expect(await estimate(app)).toMatch(/^Estimated size.* 240p/);
 
-  await field(app, 'Size in MB').fill('2');
+  await setLimit(app, '2');
   await app.text("won't fit in 2 MB").waitFor();
-  await app.button('Send as 23 parts, 480p').waitFor();
+  await app.button('Split in 23').waitFor();
+});
+
+test('parts follow the limit and the span: a mail is warned of, too few have a way out, and one file needs none', async () => {
+  const { app } = session;
+  await app.form(play(720));
+  await app.tap('Fit under', 'radio');
+  await setLimit(app, '25');
+  await app.tap('Split in 2');
+  await app.text(/^Together they are 4\d(\.\d)? MB, too much for one mail/).waitFor();
+  await app.tap(/^Choose a part/);
+  await app.heading('Choose a part');
+  expect(await estimate(app)).toMatch(/^Estimated total: 4\d/);
+  await app.tap('Back');
+
+  await setLimit(app, '2');
+  await app.text("won't fit in 2 parts of 2 MB.").waitFor();
+  await app.tap('Split in 23');
+  await app.text('23 parts').waitFor();
+  await setLimit(app, '100');
+  expect([await estimate(app), await app.button('More parts').count()]).toEqual([
+    expect.stringMatching(/^Estimated size/),
+    0,
+  ]);
 });
 
 test('the parts that the form shows come out, and one that fails is retried alone', async () => {
   const { app, host } = session;
   await app.form(play(12));
   await app.tap('Fit under', 'radio');
-  await field(app, 'Size in MB').fill('0.29');
-  await app.tap('Send as 3 parts, 480p');
+  await setLimit(app, '0.29');
+  await app.tap('Split in 3');
   await failNextJob(app.page, 'STALLED');
   await app.tap('Compress');
   await app.text('play.mp4, part 1 of 3').waitFor();
@@ -54,7 +79,7 @@ test('the parts that the form shows come out, and one that fails is retried alon
 
   await app.tap(/Part 2 of 3/);
   await app.tap('Try other settings');
-  await app.text('3 parts, 480p').waitFor();
+  await app.text(/^3 parts$/).waitFor();
 });
 
 test('a start waits for videos that are still being read, and holds for a loss in one of them', async () => {
@@ -70,9 +95,9 @@ test('a start waits for videos that are still being read, and holds for a loss i
   });
   await app.start([plainClip(), hdr]);
   release();
-  await app.text('1 video: This HDR video becomes standard colour').waitFor();
-  await app.button('Compress anyway').waitFor();
+  await app.button('Loses: HDR, location').waitFor();
+  await app.button('Start anyway').waitFor();
   expect(host.jobs()).toEqual([]);
-  await app.tap('Compress anyway');
+  await app.tap('Start anyway');
   await app.text('2 of 2 videos ready').waitFor();
 });

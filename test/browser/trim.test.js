@@ -126,7 +126,7 @@ test('fields take what people type, and anything else gets a message and stops T
   expect(await times(app)).toEqual(['00:01.5', '00:08.0']);
   for (const [text, message] of [
     ['5x', 'Type a time such as'],
-    ['75', 'End must lie within the video'],
+    ['75', 'The video ends at 00:10.0.'],
     ['1', 'End must come after the start'],
   ]) {
     await field(app, 'End').clear();
@@ -141,6 +141,16 @@ test('fields take what people type, and anything else gets a message and stops T
   await app.page.setViewportSize({ width: 390, height: 420 });
   await until(() => isInView(app, field(app, 'End')));
   expect(await estimate(app)).toContain('1.5 s');
+});
+
+test('a time that is half typed says why Trim waits, while its field has the focus', async () => {
+  const app = await open(ten);
+  await field(app, 'End').fill('0:');
+  await app.text(/^(Type a time such as|End must come after)/).waitFor();
+  expect([
+    await app.button('Trim').isDisabled(),
+    await app.page.getByRole('alert').count(),
+  ]).toEqual([true, 0]);
 });
 
 test('an End that was refused counts once the start is before it', async () => {
@@ -226,10 +236,10 @@ test('a tap does not start what the resolved plan shows to lose more', async () 
   await app.tap('Trim');
   await app.text('Checking the cut…').waitFor();
   release();
-  await app.button('Trim anyway').waitFor();
-  await app.text('becomes standard colour').waitFor();
+  await app.button('Start anyway').waitFor();
+  await app.button(/^Loses: HDR/).waitFor();
   expect(host.jobs()).toEqual([]);
-  await run(session, 'Trim anyway');
+  await run(session, 'Start anyway');
 });
 
 test('ten seconds are picked out of an hour by dragging alone', async () => {

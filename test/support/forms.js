@@ -64,6 +64,21 @@ export const isChosen = async (app, name) =>
 export const times = app =>
   Promise.all(['Start', 'End'].map(name => field(app, name).inputValue()));
 
+/** Types a size limit into Fit under's row. */
+export async function setLimit(app, megabytesTyped) {
+  await app.tap(/^Limit/);
+  await field(app, 'Size in MB').fill(megabytesTyped);
+  await app.tap('Done');
+}
+
+/** Opens what lies behind the estimate, and gives its text. */
+export async function details(app) {
+  await app.tap(/^Estimated (size|total)/);
+  const text = await app.page.getByRole('dialog').innerText();
+  await app.tap('OK');
+  return text;
+}
+
 /** Taps the main button, and gives the job that ends on Result, with its file and that file's probe. */
 export async function run({ app, host }, button) {
   await app.tap(button);

@@ -58,9 +58,12 @@ function findFaults({ insets: { top, bottom, left, right }, textScale, footerSha
   note('Outside the safe area', [...targets, ...shown('[dir=auto]')].filter(isUnsafe));
 
   const hidden = element => element.scrollHeight - element.clientHeight - element.scrollTop;
+  // Only large text on a phone on its side may leave a footer to scroll, and then with a mark.
+  const footerHinted = shown('[data-testid=more-in-footer]').length > 0;
+  const mayScroll = textScale && window.innerWidth > window.innerHeight && footerHinted;
   note(
     'The footer is cut',
-    shown('[data-testid=footer]').filter(footer => hidden(footer) > 1),
+    shown('[data-testid=footer]').filter(footer => hidden(footer) > 1 !== Boolean(mayScroll)),
   );
   note(
     'The footer is too tall',

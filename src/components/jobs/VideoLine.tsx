@@ -11,13 +11,14 @@ export interface VideoLineProps {
   text: string;
   estimate?: string;
   fault?: boolean;
+  picture?: ReactNode;
   /** A button at its end. */
   children?: ReactNode;
 }
 
 /** One of several videos in a form or a receipt. Its props are plain, so a line that is unchanged costs nothing. */
 export const VideoLine = memo(function Line(props: VideoLineProps) {
-  const { name, text, estimate, fault, children } = props;
+  const { name, text, estimate, fault, picture, children } = props;
   const { outlineVariant } = useColours();
   const large = useLargeText();
   return (
@@ -26,6 +27,7 @@ export const VideoLine = memo(function Line(props: VideoLineProps) {
       role="listitem"
       style={[styles.line, !large && styles.row, { borderColor: outlineVariant }]}
     >
+      {picture}
       <View style={!large && styles.words}>
         <FileName name={name} lines={2} />
         <Caption fault={fault}>{text}</Caption>

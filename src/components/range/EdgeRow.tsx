@@ -12,7 +12,7 @@ import { formatTime, parseTime } from '../../utils/text/time';
 import { Field, FieldFault } from '../ui/Field';
 import { IconAction } from '../ui/IconAction';
 import { SmallAction } from '../ui/SmallAction';
-import { AppText } from '../ui/AppText';
+import { AppText, Caption } from '../ui/AppText';
 
 interface Props {
   edge: Edge;
@@ -21,6 +21,21 @@ interface Props {
   onChange(edit: SpanEdit): void;
   onSetHere(edge: Edge): void;
 }
+
+const WORDS = {
+  startMs: {
+    name: 'Start',
+    earlier: 'Start 0.1 s earlier',
+    later: 'Start 0.1 s later',
+    setHere: 'Set here: start at the playhead',
+  },
+  endMs: {
+    name: 'End',
+    earlier: 'End 0.1 s earlier',
+    later: 'End 0.1 s later',
+    setHere: 'Set here: end at the playhead',
+  },
+};
 
 const NOT_A_TIME = 'Type a time such as 75, 1:15 or 1:15.5.';
 /** The keypads that have a colon. */
@@ -31,7 +46,7 @@ export function EdgeRow({ edge, edit, durationMs, onChange, onSetHere }: Props) 
   const { span } = edit;
   const [focused, setFocused] = useState(false);
   const text = edit.typed?.texts[edge];
-  const name = edge === 'startMs' ? 'Start' : 'End';
+  const { name, ...words } = WORDS[edge];
 
   function whyNot(ms: number | null) {
     if (ms === null) {
@@ -39,7 +54,7 @@ export function EdgeRow({ edge, edit, durationMs, onChange, onSetHere }: Props) 
     }
     return edge === 'endMs' && ms < durationMs
       ? `End must come after the start, ${formatTime(span.startMs)}.`
-      : `${name} must lie within the video, which ends at ${formatTime(durationMs)}.`;
+      : `The video ends at ${formatTime(durationMs)}.`;
   }
 
   function leave() {
@@ -49,13 +64,14 @@ export function EdgeRow({ edge, edit, durationMs, onChange, onSetHere }: Props) 
     }
   }
 
-  // On the way to `1:15` or `0.5`, a field holds what is no time or no end yet.
+  // On the way to `1:15` or `0.5`, a field holds what is no time or no end yet. That is no fault,
+  // but it holds up the main button, so it gets the same words in a calm colour.
   const isHalfTyped = focused && /^[0\s:.,]*$|:\s*$/.test(text ?? '');
-  const fault = edit.typed?.bad.includes(edge) && !isHalfTyped && whyNot(parseTime(text ?? ''));
-  const step = (icon: string, by: number, word: string) => (
+  const problem = edit.typed?.bad.includes(edge) ? whyNot(parseTime(text ?? '')) : null;
+  const step = (icon: string, by: number, label: string) => (
     <IconAction
       icon={icon}
-      label={`${name} 0.1 s ${word}`}
+      label={label}
       onPress={() =>
         onChange(withMove(edit, edge, stepped(span, edge, by, durationMs), durationMs))
       }
@@ -68,27 +84,23 @@ export function EdgeRow({ edge, edit, durationMs, onChange, onSetHere }: Props) 
           {name}
         </AppText>
         <View style={styles.stepper}>
-          {step('minus', -1, 'earlier')}
+          {step('minus', -1, words.earlier)}
           <Field
             aria-label={name}
             keyboardType={KEYPAD}
             value={text ?? formatTime(span[edge])}
-            faulty={Boolean(fault)}
+            faulty={problem !== null && !isHalfTyped}
             // Each key counts at once, since a tap on the main button does not take the focus from a field.
             onChangeText={typed => onChange(typedInto(edit, edge, typed, durationMs))}
             onFocus={() => setFocused(true)}
             onBlur={leave}
             style={styles.field}
           />
-          {step('plus', 1, 'later')}
+          {step('plus', 1, words.later)}
         </View>
-        <SmallAction
-          label="Set here"
-          name={`Set here: ${name.toLowerCase()} at the playhead`}
-          onPress={() => onSetHere(edge)}
-        />
+        <SmallAction label="Set here" name={words.setHere} onPress={() => onSetHere(edge)} />
       </View>
-      {fault ? <FieldFault text={fault} /> : null}
+      {problem && (isHalfTyped ? <Caption>{problem}</Caption> : <FieldFault text={problem} />)}
     </View>
   );
 }

@@ -29,7 +29,7 @@ export function CustomControls({ settings, sourceShortSide, onChange }: Props) {
       <View>
         <SettingRow
           title="Resolution"
-          caption={nameOf(targetShortSide)}
+          value={nameOf(targetShortSide)}
           control="menu-down"
           onPress={() => setChoosing(true)}
         />

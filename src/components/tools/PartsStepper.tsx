@@ -1,18 +1,17 @@
 import { StyleSheet, View } from 'react-native';
-import { AppText, Caption } from '../ui/AppText';
+import { formatCount } from '../../utils/text/units';
+import { AppText } from '../ui/AppText';
 import { IconAction } from '../ui/IconAction';
 import { OUTLINED, useColours } from '../ui/theme';
 
 interface Props {
   count: number;
   most: number;
-  title: string;
-  caption: string;
   /** A count of 1 is one file again. */
   onChange(count: number): void;
 }
 
-export function PartsStepper({ count, most, title, caption, onChange }: Props) {
+export function PartsStepper({ count, most, onChange }: Props) {
   const { outline } = useColours();
   return (
     <View style={[styles.row, { borderColor: outline }]}>
@@ -22,8 +21,7 @@ export function PartsStepper({ count, most, title, caption, onChange }: Props) {
         onPress={() => onChange(count - 1)}
       />
       <View accessible aria-live="polite" style={styles.words}>
-        <AppText kind="label">{title}</AppText>
-        <Caption>{caption}</Caption>
+        <AppText kind="label">{formatCount(count, 'part')}</AppText>
       </View>
       <IconAction
         icon="plus"

@@ -9,7 +9,7 @@ export interface RemarkAction {
   onPress(): void;
 }
 
-interface Props {
+export interface RemarkProps {
   text: string;
   icon?: string;
   fault?: boolean;
@@ -18,7 +18,7 @@ interface Props {
 }
 
 /** A callout that is lean enough for a form's footer. */
-export function Remark({ text, icon = 'information-outline', fault, action }: Props) {
+export function Remark({ text, icon = 'information-outline', fault, action }: RemarkProps) {
   const tone = fault ? 'fault' : 'ink';
   const colour = useTone(tone);
   return (

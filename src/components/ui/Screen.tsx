@@ -9,6 +9,7 @@ import {
 import { SafeAreaView } from 'react-native-safe-area-context';
 import { IconAction } from './IconAction';
 import { Pinned, useLargeText } from './largeText';
+import { MoreBelow, useMoreBelow } from './MoreBelow';
 import { ScreenTitle } from './ScreenTitle';
 import { Scroller, type ScrollerProps } from './Scroller';
 import { useGuardOnChange } from './TapGuard';
@@ -49,10 +50,36 @@ function useTallest(): [number, (height: number) => void] {
   ];
 }
 
+/** It scrolls where large text makes it taller than a phone on its side, and then marks that there is more. */
+function Footer({ onHeight, children }: { onHeight(height: number): void; children: ReactNode }) {
+  const { onSurface } = useColours();
+  const sideways = useSideways();
+  const { more, watch } = useMoreBelow(0);
+  return (
+    <View style={sideways ? styles.besideFrame : styles.underFrame}>
+      <ScrollView
+        testID="footer"
+        {...watch}
+        alwaysBounceVertical={false}
+        onContentSizeChange={(width, height) => {
+          watch.onContentSizeChange(width, height);
+          onHeight(height);
+        }}
+        keyboardShouldPersistTaps="handled"
+        style={[sideways ? styles.beside : styles.under, { borderColor: onSurface }]}
+        contentContainerStyle={[styles.stack, sideways ? styles.besideBox : styles.underBox]}
+      >
+        <Pinned value>{children}</Pinned>
+      </ScrollView>
+      {more && <MoreBelow testID="more-in-footer" />}
+    </View>
+  );
+}
+
 /** The frame of every screen. It keeps all clear of the system's bars and of the keyboard. */
 export function Screen(props: Props) {
   const { title, onBack, corner, footer, aboveTabs, ownScrolling, news, children } = props;
-  const { background, onSurface } = useColours();
+  const { background } = useColours();
   const sideways = useSideways();
   const [height, setHeight] = useState(0);
   const [footerHeight, noteFooterHeight] = useTallest();
@@ -85,18 +112,7 @@ export function Screen(props: Props) {
             )}
             <Toast />
           </View>
-          {footer && !footerScrolls && (
-            <ScrollView
-              testID="footer"
-              alwaysBounceVertical={false}
-              onContentSizeChange={(_, tall) => noteFooterHeight(tall)}
-              keyboardShouldPersistTaps="handled"
-              style={[sideways ? styles.beside : styles.under, { borderColor: onSurface }]}
-              contentContainerStyle={[styles.stack, sideways ? styles.besideBox : styles.underBox]}
-            >
-              <Pinned value>{footer}</Pinned>
-            </ScrollView>
-          )}
+          {footer && !footerScrolls && <Footer onHeight={noteFooterHeight}>{footer}</Footer>}
         </View>
       </SafeAreaView>
     </KeyboardAvoidingView>
@@ -110,8 +126,10 @@ const styles = StyleSheet.create({
   header: { flexDirection: 'row', alignItems: 'center', minHeight: 56, paddingHorizontal: 4 },
   indented: { paddingLeft: 16 },
   stack: { gap: 8 },
-  under: { flexGrow: 0, maxHeight: '60%', marginHorizontal: 16, borderTopWidth: RULE },
+  underFrame: { maxHeight: '60%' },
+  under: { flexGrow: 0, marginHorizontal: 16, borderTopWidth: RULE },
   underBox: { paddingVertical: 12 },
-  beside: { flexGrow: 0, width: '38%', marginVertical: 12, borderLeftWidth: RULE },
+  besideFrame: { width: '38%', marginVertical: 12 },
+  beside: { borderLeftWidth: RULE },
   besideBox: { flexGrow: 1, justifyContent: 'flex-end', paddingHorizontal: 16 },
 });

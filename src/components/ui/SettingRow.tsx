@@ -1,12 +1,14 @@
 import { StyleSheet, View } from 'react-native';
 import { TouchableRipple } from 'react-native-paper';
 import { Glyph } from './Glyph';
-import { BLACK, CORNER, OUTLINED, useColours, YELLOW } from './theme';
+import { BLACK, CORNER, OUTLINED, TARGET, useColours, YELLOW } from './theme';
 import { AppText, Caption } from './AppText';
 
 interface Props {
   title: string;
-  caption: string;
+  caption?: string;
+  /** What is chosen, on the title's line. */
+  value?: string;
   /** A boolean makes the row a switch; a name gives it an icon. */
   control: boolean | string;
   disabled?: boolean;
@@ -23,7 +25,7 @@ function Toggle({ on }: { on: boolean }) {
 }
 
 /** The whole row is the target. */
-export function SettingRow({ title, caption, control, disabled, onPress }: Props) {
+export function SettingRow({ title, caption, value, control, disabled, onPress }: Props) {
   const { onSurface, outlineVariant } = useColours();
   const isSwitch = typeof control === 'boolean';
   return (
@@ -37,8 +39,9 @@ export function SettingRow({ title, caption, control, disabled, onPress }: Props
       <>
         <View style={styles.words}>
           <AppText tone={disabled ? 'muted' : 'ink'}>{title}</AppText>
-          <Caption>{caption}</Caption>
+          {caption && <Caption>{caption}</Caption>}
         </View>
+        {value && <AppText kind="label">{value}</AppText>}
         {!disabled &&
           (isSwitch ? <Toggle on={control} /> : <Glyph name={control} colour={onSurface} />)}
       </>
@@ -51,10 +54,11 @@ const styles = StyleSheet.create({
     flexDirection: 'row',
     alignItems: 'center',
     gap: 12,
+    minHeight: TARGET,
     paddingVertical: 10,
     borderBottomWidth: 1,
   },
-  words: { flex: 1 },
+  words: { flexGrow: 1, flexShrink: 1 },
   track: { width: 52, padding: 3, ...OUTLINED },
   trackOn: { alignItems: 'flex-end', backgroundColor: YELLOW, borderColor: YELLOW },
   thumb: { width: 20, height: 20, borderRadius: CORNER },

@@ -1,8 +1,9 @@
 import { useState } from 'react';
-import { View } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import { STEP_MS } from '../../components/range/spanEditing';
 import { CustomControls } from '../../components/tools/CustomControls';
-import { LimitControls } from '../../components/tools/LimitControls';
+import { LimitRow } from '../../components/tools/LimitRow';
+import { PartsStepper } from '../../components/tools/PartsStepper';
 import { Chips } from '../../components/ui/Chips';
 import { Remark } from '../../components/ui/Remark';
 import { isReady } from '../../store/form';
@@ -10,23 +11,19 @@ import { useAppSelector } from '../../store/hooks';
 import type { Span } from '../../utils/media/plan/span';
 import { shortSide, audioUnreadable } from '../../utils/media/source/facts';
 import {
+  FIXED_PRESETS,
   PRESETS,
   settingsFor,
   type CompressSettings,
   type Preset,
 } from '../../utils/media/tools/compress';
-import { mostParts } from '../../utils/media/tools/parts';
-import { SAMPLING } from '../../utils/text/notices';
-import { describeLimitOfEach } from '../../utils/text/parts';
-import { describeDroppedByKeep } from '../../utils/text/plans';
 import { PRESET_LABELS } from '../../utils/text/tools';
-import { formatBytes, formatResolution } from '../../utils/text/units';
+import { formatBytes } from '../../utils/text/units';
+import { compressWarning, keepWarning, remedyForLimit } from './compressWarning';
 import { useSettings, type FormProps } from './formProps';
-import { ROUTE_ICONS } from './icons';
 import { MuteRow } from './MuteRow';
 import { bytesAfter, onlyVideo } from './outlook';
 import { SpanRow, SpanStep } from './SpanStep';
-import { PartsChoice } from './PartsChoice';
 import { ToolFrame } from './ToolFrame';
 import { useOutlook } from './useOutlook';
 import { useParts } from './useParts';
@@ -40,7 +37,6 @@ export function CompressForm({ context, earlier }: FormProps<'compress'>) {
   const [settings, change] = useSettings<CompressSettings>(initial);
   const [partCount, setPartCount] = useState(earlierPart?.count ?? 1);
   const [choosingSpan, setChoosingSpan] = useState<{ span: Span | null } | null>(null);
-  const [limitUsable, setLimitUsable] = useState(true);
   const { items } = context;
   const { preset, span, framing, mute } = settings;
   const keepsAll = preset === 'keep';
@@ -50,36 +46,23 @@ export function CompressForm({ context, earlier }: FormProps<'compress'>) {
     settings: keepsAll ? settingsFor(preset) : settings,
   } as const;
   const only = onlyVideo(items);
-  const splittable = preset === 'fit' ? only?.source : undefined;
-  const outlook = useParts(
-    useOutlook(items, request),
-    settings,
-    splittable ? Math.min(partCount, mostParts(splittable, settings)) : 1,
-  );
-
-  function choose(chosen: Preset) {
-    if (chosen !== preset) {
-      change({ preset: chosen });
-      setLimitUsable(true);
-    }
-  }
+  const outlook = useParts(useOutlook(items, request), partCount);
 
   function shorten(longestMs: number | null) {
     const startMs = span?.startMs ?? 0;
     const endMs = longestMs && startMs + Math.floor(longestMs / STEP_MS) * STEP_MS;
-    setLimitUsable(true);
     setChoosingSpan({ span: endMs ? { startMs, endMs } : span });
   }
 
+  const remedies = {
+    onFit: () => change({ preset: 'fit' }),
+    onSplit: setPartCount,
+    onShorten: shorten,
+  };
+
   function captionOf(each: Preset) {
-    if (each === 'fit') {
-      return `${formatBytes(settings.limitBytes)}${only && !outlook.parts ? '' : ' each'}`;
-    }
-    if (each === 'custom') {
-      return 'Set it yourself';
-    }
-    if (each === 'keep') {
-      return 'Same look';
+    if (!FIXED_PRESETS.some(fixed => fixed === each)) {
+      return undefined;
     }
     // Sound that cannot be read has to be muted, so that is the size to expect.
     const muted = mute || (!!only && audioUnreadable(only.source));
@@ -90,10 +73,7 @@ export function CompressForm({ context, earlier }: FormProps<'compress'>) {
             tool: 'compress',
             settings: { ...settingsFor(each), span, framing, track: settings.track, mute: muted },
           });
-    const video = outputs[0]?.video;
-    const what = [each === 'max' && 'Smallest', only && video && formatResolution(video)];
-    const lines = [what.filter(Boolean).join(', '), video && formatBytes(bytesAfter(outputs))];
-    return lines.filter(Boolean).join('\n') || undefined;
+    return outputs.length > 0 ? formatBytes(bytesAfter(outputs)) : undefined;
   }
 
   if (only && choosingSpan) {
@@ -101,12 +81,14 @@ export function CompressForm({ context, earlier }: FormProps<'compress'>) {
       <SpanStep
         item={only}
         request={{ ...request, settings: { ...settings, ...choosingSpan } }}
+        partCount={partCount}
         onUse={change}
         onClose={() => setChoosingSpan(null)}
       />
     );
   }
-  const dropped = describeDroppedByKeep(settings);
+  const warning = keepsAll ? keepWarning(settings, outlook) : compressWarning(outlook, remedies);
+  const { parts } = outlook;
   const sides = items
     .filter(isReady)
     .map(({ source }) => (source.video ? shortSide(source.video.picture) : 0));
@@ -114,28 +96,9 @@ export function CompressForm({ context, earlier }: FormProps<'compress'>) {
     <ToolFrame
       {...context}
       outlook={outlook}
-      route={
-        keepsAll && (
-          <>
-            {dropped && <Remark fault text={dropped} />}
-            {outlook.resolving && <Remark icon={ROUTE_ICONS.encode} text={SAMPLING} />}
-          </>
-        )
-      }
       onTrack={keepsAll ? undefined : track => change({ track })}
-      unfinished={!limitUsable}
       preview={preset === 'fit' || preset === 'custom' ? 'compact' : 'full'}
-      waysOut={{ onFit: () => choose('fit'), onShorten: preset === 'fit' ? shorten : undefined }}
-      parts={
-        splittable && (
-          <PartsChoice
-            source={splittable}
-            settings={settings}
-            outlook={outlook}
-            onChange={setPartCount}
-          />
-        )
-      }
+      remedy={remedyForLimit(outlook, remedies)}
       rows={
         !keepsAll && (
           <View>
@@ -154,7 +117,7 @@ export function CompressForm({ context, earlier }: FormProps<'compress'>) {
           caption: captionOf(value),
         }))}
         chosen={preset}
-        onChoose={choose}
+        onChoose={chosen => change({ preset: chosen })}
       />
       {preset === 'custom' && (
         <CustomControls
@@ -163,18 +126,21 @@ export function CompressForm({ context, earlier }: FormProps<'compress'>) {
           onChange={change}
         />
       )}
-      {preset === 'fit' && (
-        <LimitControls
-          initialBytes={settings.limitBytes}
-          onChange={bytes => {
-            setLimitUsable(bytes !== null);
-            change({ limitBytes: bytes ?? settings.limitBytes });
-          }}
-        />
-      )}
-      {preset === 'fit' && (!only || outlook.parts) && outlook.outputs.length > 0 && (
-        <Remark icon="email-outline" text={describeLimitOfEach(bytesAfter(outlook.outputs))} />
+      {preset === 'fit' ? (
+        <View style={styles.limit}>
+          <LimitRow
+            title={only && !parts ? 'Limit' : 'Limit for each'}
+            limitBytes={settings.limitBytes}
+            onChange={bytes => change({ limitBytes: bytes })}
+          />
+          {parts && <PartsStepper count={parts.count} most={parts.most} onChange={setPartCount} />}
+          {warning && <Remark {...warning} />}
+        </View>
+      ) : (
+        warning && <Remark {...warning} />
       )}
     </ToolFrame>
   );
 }
+
+const styles = StyleSheet.create({ limit: { gap: 8 } });

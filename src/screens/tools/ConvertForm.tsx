@@ -41,7 +41,6 @@ export function ConvertForm({ context, earlier }: FormProps<'convert'>) {
       {...context}
       outlook={outlook}
       onTrack={track => change({ track })}
-      route={<Route outlook={outlook} />}
       rows={
         <View>
           <MuteRow items={context.items} mute={mute} onChange={muted => change({ mute: muted })} />
@@ -61,6 +60,7 @@ export function ConvertForm({ context, earlier }: FormProps<'convert'>) {
         chosen={container}
         onChoose={chosen => change({ container: chosen })}
       />
+      {outlook.outputs.length > 0 && <Route outlook={outlook} />}
     </ToolFrame>
   );
 }

@@ -1,117 +1,96 @@
-import type { ReactNode } from 'react';
+import { useState } from 'react';
+import { StyleSheet, View } from 'react-native';
 import { Estimate } from '../../components/tools/Estimate';
+import { LossLine } from '../../components/tools/LossLine';
 import { Remark, type RemarkAction } from '../../components/ui/Remark';
+import { TARGET } from '../../components/ui/theme';
 import { isLeftAsItIs } from '../../utils/media/failure';
-import { kindOf, type NoticeKind } from '../../utils/media/notices';
-import { isKeep, TRAITS } from '../../utils/media/tools/catalogue';
+import { isKeep, sizeLimitOf, TRAITS } from '../../utils/media/tools/catalogue';
+import { describeLosses } from '../../utils/text/losses';
 import { describeFailure } from '../../utils/text/messages';
-import { describeNotice } from '../../utils/text/notices';
-import { describeLosses, describeOutput } from '../../utils/text/plans';
+import { describeKept, LOCATION_DROPPED } from '../../utils/text/notices';
+import { describeTooFewParts } from '../../utils/text/parts';
+import { describeBriefly } from '../../utils/text/plans';
 import { describeChange } from '../../utils/text/savings';
-import { formatCount } from '../../utils/text/units';
-import {
-  bytesAfter,
-  bytesBefore,
-  noticesOf,
-  onlyVideo,
-  stillReading,
-  type Outlook,
-} from './outlook';
-
-/** What a form offers beside a notice about size. */
-export interface WaysOut {
-  onFit?(): void;
-  /** `longestMs` is the longest span that would fit, where the whole does not. */
-  onShorten?(longestMs: number | null): void;
-}
+import { bytesAfter, bytesBefore, onlyVideo, stillReading, type Outlook } from './outlook';
+import { OutputDetails } from './OutputDetails';
 
 interface Props {
   outlook: Outlook;
-  waysOut?: WaysOut;
-  /** Whether the picture is copied or encoded. */
-  route?: ReactNode;
-  /** The way to send it in parts. It stays beside a refusal. */
-  parts?: ReactNode;
+  /** The way out of a refusal. */
+  remedy?: RemarkAction;
+  /** A field holds what cannot be used, so there is nothing to forecast. */
+  unfinished?: boolean;
 }
 
-const Losses = ({ text }: { text: string }) =>
-  text !== '' && <Remark icon="alert-outline" text={text} />;
-
-function SeveralForecast({ outlook, route }: Props) {
-  const { items, request, outputs } = outlook;
-  const reading = stillReading(items) > 0;
-  if (outputs.length === 0) {
-    const none = isKeep(request) ? (
-      <Remark text="These videos are all left as they are." />
-    ) : (
-      <Remark fault text="None of these videos can be used with these settings." />
-    );
-    return !reading && none;
+function WhyNothing({ outlook: { items, request, refusal, parts }, remedy }: Props) {
+  const limitBytes = sizeLimitOf(request);
+  if (refusal) {
+    const text =
+      parts && limitBytes && refusal.code === 'WONT_FIT'
+        ? describeTooFewParts(parts.count, limitBytes)
+        : describeFailure(refusal);
+    return <Remark fault={!isLeftAsItIs(refusal.code)} text={text} action={remedy} />;
   }
-  const which = reading ? `${outputs.length} read so far` : formatCount(outputs.length, 'video');
-  const bytes = bytesAfter(outputs);
-  const saves = TRAITS[request.tool].purpose === 'saving';
+  if (stillReading(items) > 0) {
+    return null;
+  }
+  return isKeep(request) ? (
+    <Remark text="These videos are all left as they are." />
+  ) : (
+    <Remark fault text="None of these videos can be used with these settings." />
+  );
+}
+
+function detailOf({ items, request, outputs }: Outlook): string | undefined {
+  if (stillReading(items) > 0) {
+    return `${outputs.length} read so far`;
+  }
+  if (onlyVideo(items)) {
+    return outputs[0] && describeBriefly(outputs[0]);
+  }
+  return TRAITS[request.tool].purpose === 'saving'
+    ? describeChange(bytesBefore(outputs), bytesAfter(outputs))
+    : undefined;
+}
+
+function Outcome({ outlook }: Props) {
+  const { items, request, outputs, parts, mishap } = outlook;
+  const [open, setOpen] = useState(false);
+  const keeps = isKeep(request);
+  const location = keeps
+    ? { icon: 'map-marker-outline', text: describeKept(outputs) }
+    : { icon: 'map-marker-off-outline', text: LOCATION_DROPPED };
+  const losses = describeLosses(outputs, keeps);
+  const single = onlyVideo(items) !== null;
   return (
     <>
-      <Losses text={describeLosses(noticesOf(outlook, 'hdr', 'loss', 'tracks', 'poor'))} />
-      {route}
-      <Estimate
-        title="Estimated total"
-        bytes={bytes}
-        detail={saves ? `${which} · ${describeChange(bytesBefore(outputs), bytes)}` : which}
-      />
+      <LossLine {...(losses ? { text: losses } : location)} onPress={() => setOpen(true)} />
+      {mishap ? (
+        <Remark fault text={describeFailure(mishap)} />
+      ) : (
+        <Estimate
+          title={single && !parts ? 'Estimated size' : 'Estimated total'}
+          bytes={bytesAfter(outputs)}
+          detail={detailOf(outlook)}
+          busy={single && outlook.resolving}
+          onPress={() => setOpen(true)}
+        />
+      )}
+      {open && (
+        <OutputDetails outlook={outlook} location={location} onClose={() => setOpen(false)} />
+      )}
     </>
   );
 }
 
 /** What will come out and what is lost, or why nothing will. It stays in view, over the main button. */
 export function Forecast(props: Props) {
-  const { outlook, route, parts, waysOut: { onFit, onShorten } = {} } = props;
-  const { items, outputs, resolved, refusal, mishap } = outlook;
-  const [output] = outputs;
-  const shorten = (longestMs: number | null): RemarkAction | undefined =>
-    onShorten && { label: 'Trim', onPress: () => onShorten(longestMs) };
-
-  if (refusal) {
-    const longestMs = refusal.fit?.longestMs;
-    return (
-      <>
-        <Remark
-          fault={!isLeftAsItIs(refusal.code)}
-          text={describeFailure(refusal)}
-          action={longestMs ? shorten(longestMs) : undefined}
-        />
-        {parts}
-      </>
-    );
-  }
-  if (!output || !onlyVideo(items)) {
-    return <SeveralForecast {...props} />;
-  }
-  const actions: Partial<Record<NoticeKind, RemarkAction>> = {
-    tenth: onFit && { label: 'Fit under', onPress: onFit },
-    poor: shorten(null),
-  };
-  const losses = noticesOf(outlook, 'hdr', 'loss', 'tracks').map(describeNotice);
-  // "Already small" promises a stream copy, which resolve may yet rule out.
-  const sizes =
-    output.video?.copied && !resolved && !outlook.parts
-      ? []
-      : noticesOf(outlook, 'size', 'tenth', 'poor');
-  return (
-    <>
-      <Losses text={losses.join(' ')} />
-      {mishap ? <Remark fault text={describeFailure(mishap)} /> : route}
-      {sizes.map(notice => (
-        <Remark key={notice.code} text={describeNotice(notice)} action={actions[kindOf(notice)]} />
-      ))}
-      {parts}
-      <Estimate
-        title={outlook.parts ? 'Estimated total' : 'Estimated size'}
-        bytes={bytesAfter(outputs)}
-        detail={describeOutput(output)}
-        busy={outlook.resolving}
-      />
-    </>
-  );
+  const Content = props.outlook.outputs.length > 0 ? Outcome : WhyNothing;
+  return <View style={styles.room}>{!props.unfinished && <Content {...props} />}</View>;
 }
+
+const styles = StyleSheet.create({
+  // One height whatever it says: a footer that grew would slide under a finger that taps a stepper again.
+  room: { minHeight: 2 * TARGET, justifyContent: 'center', marginTop: -8 },
+});

@@ -7,11 +7,11 @@ import { codecName } from '../../utils/text/notices';
 import { formatName } from '../../utils/text/tools';
 
 const WHERE_IT_PLAYS: Record<VideoContainer, string> = {
-  mp4: 'MP4 plays almost everywhere: phones, chats, browsers and TVs.',
-  mkv: 'MKV plays on Android, in VLC and on many TVs. An iPhone needs an app for it.',
-  avi: 'AVI is for old TVs, DVD players and car screens. Files are larger.',
-  mov: "MOV is for iPhones, Macs and Apple's editors.",
-  webm: 'WEBM plays in browsers and on Android. An iPhone needs an app for it.',
+  mp4: 'MP4 plays almost everywhere.',
+  mkv: 'MKV plays on Android and many TVs, not on iPhones.',
+  avi: 'AVI is for old TVs and car screens. Files are larger.',
+  mov: 'MOV is for iPhones and Macs.',
+  webm: 'WEBM plays in browsers and on Android.',
 };
 
 const CHOICES = VIDEO_CONTAINERS.map(value => ({ value, label: formatName(value) }));

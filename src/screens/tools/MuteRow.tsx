@@ -14,7 +14,7 @@ export function MuteRow({ items, mute, onChange }: Props) {
   return (
     <SettingRow
       title="Mute"
-      caption={silent ? 'This video has no sound' : 'Leave the sound out'}
+      caption={silent ? 'This video has no sound' : undefined}
       control={mute}
       disabled={silent}
       onPress={() => onChange(!mute)}

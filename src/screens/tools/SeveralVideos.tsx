@@ -2,39 +2,34 @@ import { memo, useDeferredValue } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { VideoLine, type VideoLineProps } from '../../components/jobs/VideoLine';
 import { AppText, Caption } from '../../components/ui/AppText';
-import { Section } from '../../components/ui/Section';
 import { FIGURE_LINE } from '../../components/ui/theme';
 import type { Item } from '../../store/form';
 import { isLeftAsItIs } from '../../utils/media/failure';
 import { isKeep, type ToolRequest } from '../../utils/media/tools/catalogue';
 import { describeFailure, failureMessage } from '../../utils/text/messages';
-import { describeNotice } from '../../utils/text/notices';
-import { describeOutput } from '../../utils/text/plans';
+import { describeBriefly } from '../../utils/text/plans';
 import { formatBytes, formatCount } from '../../utils/text/units';
 import { bytesBefore, draftFor, stillReading, type Outlook } from './outlook';
+import { SourceThumbnail } from './SourceThumbnail';
 
 /** Stands where one video has its preview. */
 export function SeveralTotal({ outlook: { items, request, outputs } }: { outlook: Outlook }) {
   const reading = stillReading(items);
   const leftOut = items.length - outputs.length - reading;
+  const videos = formatCount(items.length, 'video');
   return (
     <View accessible>
       <View style={styles.row}>
         <AppText kind="figure">
-          {leftOut > 0 && `${items.length - leftOut} of `}
-          {formatCount(items.length, 'video')}
+          {leftOut > 0 ? `${items.length - leftOut} of ${videos}` : videos}
         </AppText>
         {outputs.length > 0 && (
-          <AppText kind="action">{formatBytes(bytesBefore(outputs))} now</AppText>
+          <AppText kind="action">{`${formatBytes(bytesBefore(outputs))} now`}</AppText>
         )}
       </View>
-      {reading > 0 && (
-        <Caption>
-          Reading {reading} more. A start waits for them, to tell you what they would lose.
-        </Caption>
-      )}
+      {reading > 0 && <Caption>{`Reading ${reading} more…`}</Caption>}
       {leftOut > 0 && (
-        <Caption fault={!isKeep(request)}>{leftOut} left out. The list below says why.</Caption>
+        <Caption fault={!isKeep(request)}>{`${leftOut} left out. The list says why.`}</Caption>
       )}
     </View>
   );
@@ -51,13 +46,14 @@ function lineFor(item: Item, request: ToolRequest): VideoLineProps {
   if (!output) {
     return { name, text: describeFailure(refusal), fault: !isLeftAsItIs(refusal.code) };
   }
-  const instant = output.purpose === 'format' && output.video?.copied ? ' · instant' : '';
-  const text = [
-    `${describeOutput(output)}${instant} · now ${formatBytes(item.source.sizeBytes)}`,
-    ...output.notices.map(describeNotice),
-  ].join('\n');
+  const instant = output.purpose === 'format' && output.video?.copied;
+  const text = [describeBriefly(output), instant && 'instant'].filter(Boolean).join(' · ');
   return { name, text, estimate: formatBytes(output.estimatedBytes) };
 }
+
+const Line = memo(function OneLine({ item, ...line }: VideoLineProps & { item: Item }) {
+  return <VideoLine {...line} picture={<SourceThumbnail item={item} />} />;
+});
 
 interface Props {
   items: readonly Item[];
@@ -72,21 +68,19 @@ const Lines = memo(function AllLines({ items, request }: Props) {
     );
     return (
       some.length > 0 && (
-        <Section title={title}>
-          <View role="list" aria-label={title}>
-            {some.map(({ place, line }) => (
-              <VideoLine key={place} {...line} />
-            ))}
-          </View>
-        </Section>
+        <View role="list" aria-label={title}>
+          {some.map(({ place, item, line }) => (
+            <Line key={place} item={item} {...line} />
+          ))}
+        </View>
       )
     );
   };
   return (
-    <>
+    <View>
       {list('Left out', true)}
       {list('Videos', false)}
-    </>
+    </View>
   );
 });
 

@@ -160,6 +160,13 @@ export function SpanEditor({ item, edit, output, onChange, framingEdit }: Props)
           )}
         </RangeBar>
       </View>
+      {EDGES.map(
+        edge =>
+          // A field that holds up the start stays, to say why.
+          (!cropping || edit.typed?.texts[edge] !== undefined) && (
+            <EdgeRow key={edge} edge={edge} {...row} />
+          ),
+      )}
       {!cropping && (
         <Chips
           label="Quick choices"
@@ -170,13 +177,6 @@ export function SpanEditor({ item, edit, output, onChange, framingEdit }: Props)
             onChange({ span: quick(durationMs) });
           }}
         />
-      )}
-      {EDGES.map(
-        edge =>
-          // A field that holds up the start stays, to say why.
-          (!cropping || edit.typed?.texts[edge] !== undefined) && (
-            <EdgeRow key={edge} edge={edge} {...row} />
-          ),
       )}
     </View>
   );

@@ -22,6 +22,7 @@ import { TOOL_ICONS } from './icons';
 import { SpanEditor } from './SpanEditor';
 import { useFraming } from './useFraming';
 import { useOutlook } from './useOutlook';
+import { useParts } from './useParts';
 
 type SpanRequest = Extract<ToolRequest, { tool: 'compress' | 'audio' }>;
 
@@ -36,15 +37,14 @@ const takesFraming = ({ tool }: SpanRequest) => tool === 'compress';
 export function SpanRow({ request, onPress }: { request: SpanRequest; onPress(): void }) {
   const { span } = request.settings;
   const framing = framingFacts(framingOf(request));
-  const hint =
-    takesFraming(request) && !span && framing.length === 0 ? ['cut, crop or turn it'] : [];
   const time = span
-    ? `${formatTime(span.startMs)} to ${formatTime(span.endMs)} · ${formatSpanLength(lengthMs(span))}`
-    : 'The whole video';
+    ? [`${formatTime(span.startMs)} to ${formatTime(span.endMs)}`, formatSpanLength(lengthMs(span))]
+    : [];
+  const hint = takesFraming(request) ? 'Cut, crop or turn' : undefined;
   return (
     <SettingRow
       title="Choose a part"
-      caption={[time, ...framing, ...hint].join(' · ')}
+      caption={[...time, ...framing].join(' · ') || hint}
       control={TOOL_ICONS.trim}
       onPress={onPress}
     />
@@ -59,12 +59,14 @@ const withCut = <Request extends ToolRequest>(request: Request, cut: Cut): Reque
 interface Props {
   item: ReadyItem;
   request: SpanRequest;
+  /** The form's number of parts, so that the forecast is the one that the form will show. */
+  partCount?: number;
   onUse(cut: Cut): void;
   onClose(): void;
 }
 
 /** Starts from the request's span and framing. Only "Use this part" changes the form. */
-export function SpanStep({ item, request, onUse, onClose }: Props) {
+export function SpanStep({ item, request, partCount = 1, onUse, onClose }: Props) {
   // The system's Back leads to the form too, and not past it.
   usePreventRemove(true, onClose);
   const { durationMs } = item.source;
@@ -74,7 +76,8 @@ export function SpanStep({ item, request, onUse, onClose }: Props) {
   const { framingEdit, screen } = useFraming(framingOf(request));
   const frames = takesFraming(request);
   const cut = frames ? { span, framing: framingEdit.framing } : { span };
-  const outlook = useOutlook([item], withCut(request, cut));
+  const oneFile = useOutlook([item], withCut(request, cut));
+  const outlook = useParts(oneFile, partCount);
   const unfinished = hasBadText(edit);
   return (
     <Screen
@@ -83,7 +86,7 @@ export function SpanStep({ item, request, onUse, onClose }: Props) {
       {...(frames && screen)}
       footer={
         <>
-          {!unfinished && <Forecast outlook={outlook} />}
+          <Forecast outlook={outlook} unfinished={unfinished} />
           <ActionButton
             kind="main"
             label="Use this part"
@@ -99,7 +102,7 @@ export function SpanStep({ item, request, onUse, onClose }: Props) {
       <SpanEditor
         item={item}
         edit={edit}
-        output={outlook.resolved}
+        output={oneFile.resolved}
         onChange={setEdit}
         framingEdit={frames ? framingEdit : undefined}
       />

@@ -1,19 +1,25 @@
 import type { ReactNode } from 'react';
 import { ActionButton } from '../../components/ui/ActionButton';
-import { Remark } from '../../components/ui/Remark';
+import type { RemarkAction } from '../../components/ui/Remark';
 import { Screen } from '../../components/ui/Screen';
-import { framingOf, isKeep, TRAITS } from '../../utils/media/tools/catalogue';
-import { describeKept, LOCATION_DROPPED } from '../../utils/text/notices';
+import { framingOf, type Tool } from '../../utils/media/tools/catalogue';
 import { TOOL_WORDS } from '../../utils/text/tools';
 import { formatCount } from '../../utils/text/units';
 import { SeveralLines, SeveralTotal } from './SeveralVideos';
-import { Forecast, type WaysOut } from './Forecast';
+import { Forecast } from './Forecast';
 import type { ToolContext } from './formProps';
 import { TOOL_ICONS } from './icons';
 import { onlyVideo, stillReading, type Outlook } from './outlook';
 import { SourceCard } from './SourceCard';
 import { TrackChips } from './TrackChips';
 import { useStart } from './useStart';
+
+const FOR_SEVERAL: Record<Tool, (videos: string) => string> = {
+  compress: videos => `Compress ${videos}`,
+  convert: videos => `Convert ${videos}`,
+  audio: videos => `Extract MP3 from ${videos}`,
+  trim: videos => `Trim ${videos}`,
+};
 
 interface Props extends ToolContext {
   outlook: Outlook;
@@ -28,10 +34,8 @@ interface Props extends ToolContext {
   children: ReactNode;
   /** Further settings, under that choice. */
   rows?: ReactNode;
-  /** In the footer, over the estimate. */
-  route?: ReactNode;
-  parts?: ReactNode;
-  waysOut?: WaysOut;
+  /** The way out of a refusal. */
+  remedy?: RemarkAction;
   /** `none` where `children` show the video themselves, and `compact` where they need the room. */
   preview?: 'full' | 'compact' | 'none';
   /** A field holds what cannot be used, and says so itself. */
@@ -40,13 +44,12 @@ interface Props extends ToolContext {
 
 /** What the form of every tool has, for one video or for several. */
 export function ToolFrame(props: Props) {
-  const { items, outlook, children, rows, route, waysOut, preview, unfinished } = props;
+  const { items, outlook, children, rows, remedy, preview, unfinished } = props;
   const { request, outputs } = outlook;
   const { tool } = request;
   const { label } = TOOL_WORDS[tool];
   const only = onlyVideo(items);
   const count = outputs.length + stillReading(items);
-  const forSeveral = `${label}${TRAITS[tool].makesVideo ? '' : ' from'} ${formatCount(count, 'video')}`;
   const { start, waiting, held } = useStart(
     outlook,
     requests => unfinished || props.onStart(...requests),
@@ -59,13 +62,17 @@ export function ToolFrame(props: Props) {
       news={props.news}
       footer={
         <>
-          {!unfinished && (
-            <Forecast outlook={outlook} route={route} parts={props.parts} waysOut={waysOut} />
-          )}
+          <Forecast outlook={outlook} remedy={remedy} unfinished={unfinished} />
           <ActionButton
             kind="main"
             icon={TOOL_ICONS[tool]}
-            label={held ? `${label} anyway` : only || count === 0 ? label : forSeveral}
+            label={
+              held
+                ? 'Start anyway'
+                : only || count === 0
+                  ? label
+                  : FOR_SEVERAL[tool](formatCount(count, 'video'))
+            }
             disabled={count === 0 || unfinished}
             busy={waiting}
             onPress={() => {
@@ -88,11 +95,6 @@ export function ToolFrame(props: Props) {
         <TrackChips source={only.source} request={request} onChoose={props.onTrack} />
       )}
       {rows}
-      {isKeep(request) ? (
-        <Remark icon="map-marker-outline" text={describeKept(outlook.outputs)} />
-      ) : (
-        <Remark icon="map-marker-off-outline" text={LOCATION_DROPPED} />
-      )}
       {!only && <SeveralLines items={items} request={request} />}
     </Screen>
   );

@@ -10,8 +10,11 @@ interface Props {
   onChoose(track: number | null): void;
 }
 
-const describe = ({ language, channels }: AudioTrack) =>
-  `${['Mono', 'Stereo'][channels - 1] ?? 'Surround'}${language && ` · ${language.toUpperCase()}`}`;
+/** A title tells a commentary from the main sound in the same language. */
+const describe = ({ title, language, channels }: AudioTrack) =>
+  [title || (['Mono', 'Stereo'][channels - 1] ?? 'Surround'), language.toUpperCase()]
+    .filter(Boolean)
+    .join(' · ');
 
 /** The choice of sound, where a video has more than one track. */
 export function TrackChips({ source, request: { tool, settings }, onChoose }: Props) {

@@ -1,7 +1,9 @@
 import { useState } from 'react';
+import { StyleSheet, View } from 'react-native';
 import { frameOf } from '../../components/framing/frameEditing';
 import { fullSpan, hasBadText, settlesOn, type SpanEdit } from '../../components/range/spanEditing';
 import { Remark } from '../../components/ui/Remark';
+import { TARGET } from '../../components/ui/theme';
 import type { ReadyItem } from '../../store/form';
 import { trimContainer } from '../../utils/media/tools/trim';
 import { describeCopy } from '../../utils/text/plans';
@@ -69,7 +71,6 @@ function TrimOne({ context, earlier, item }: FormProps<'trim'> & { item: ReadyIt
       unfinished={hasBadText(edit)}
       onTrack={chosen => change({ track: chosen })}
       onTap={() => setEdit({ span: edit.span })}
-      route={route}
       rows={<SourceFacts item={item} />}
     >
       <SpanEditor
@@ -79,6 +80,7 @@ function TrimOne({ context, earlier, item }: FormProps<'trim'> & { item: ReadyIt
         onChange={setEdit}
         framingEdit={framingEdit}
       />
+      <View style={styles.route}>{!hasBadText(edit) && route}</View>
       <FormatChips
         outputs={outlook.outputs}
         chosen={container}
@@ -92,3 +94,6 @@ export function TrimForm(props: FormProps<'trim'>) {
   const item = onlyVideo(props.context.items);
   return item && <TrimOne {...props} item={item} />;
 }
+
+// As tall as with its button, so that an offer that comes late does not move the formats.
+const styles = StyleSheet.create({ route: { minHeight: TARGET, justifyContent: 'center' } });

@@ -3,7 +3,7 @@ import type { Failure } from '../../utils/media/failure';
 import { kindOf, type NoticeKind } from '../../utils/media/notices';
 import { sumOf } from '../../utils/media/numbers';
 import { outputOf, type Output } from '../../utils/media/output';
-import type { Facts } from '../../utils/media/source/facts';
+import type { Facts, Size } from '../../utils/media/source/facts';
 import { tryPlan, type ToolRequest } from '../../utils/media/tools/catalogue';
 
 type Drafted = { output: Output; refusal: null } | { output: null; refusal: Failure };
@@ -40,7 +40,9 @@ export interface Outlook {
   mishap: Failure | null;
   resolveAgain(): void;
   /** Set where a single video is sent in parts. Its plan is that of all, and their requests come once it is resolved. */
-  parts?: { count: number; requests: ToolRequest[] };
+  parts?: { count: number; most: number; requests: ToolRequest[] };
+  /** A number of parts that gives a better picture than the present choice does, if there is one. */
+  partsOffer?: { count: number; picture: Size };
   /** The drafts of another request for the same span. */
   draftsFor(request: ToolRequest): Output[];
 }

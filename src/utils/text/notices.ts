@@ -11,8 +11,10 @@ export const OVER_ESTIMATE =
 /** What a kept copy holds. Android may hide a picked video's place from the app. */
 export const describeKept = (outputs: readonly Output[]): string =>
   outputs.every(({ hasLocation }) => hasLocation)
-    ? 'The date, place and camera stay in.'
-    : `The date and camera stay in. ${outputs.length > 1 ? 'So does the place, where it can be read.' : 'No place can be read from this video.'}`;
+    ? 'Keeps date, place and camera.'
+    : outputs.length > 1
+      ? 'Keeps date, camera and any place found.'
+      : 'Keeps date and camera. No place found.';
 
 const CODEC_NAMES: Partial<Record<string, string>> = {
   prores: 'ProRes',

@@ -16,7 +16,7 @@ export const PRESET_LABELS: Record<Preset, string> = {
   max: 'Maximum',
   fit: 'Fit under',
   custom: 'Custom',
-  keep: 'Keep',
+  keep: 'Same look',
 };
 
 export const formatName = (container: Container): string => container.toUpperCase();
