@@ -11,7 +11,8 @@ import type { RootState } from './types';
 export type Item =
   | { status: 'reading'; name: string; video: PickedVideo }
   | { status: 'ready'; name: string; video: PickedVideo; source: Facts }
-  | ({ status: 'refused' } & Refusal);
+  /** It keeps its video where that was shared, and another tool would take it. */
+  | ({ status: 'refused'; video?: PickedVideo } & Refusal);
 
 export type ReadyItem = Extract<Item, { status: 'ready' }>;
 
@@ -26,6 +27,10 @@ export interface OpenForm {
   fromJobId: string | null;
   /** It is that job's own source, with other settings. */
   retrial: boolean;
+  /** How much of a share its files are, until it is started. To leave it before that gives them back. */
+  share: 'all' | 'first' | null;
+  /** It is to start by itself, so its screen stays shut meanwhile. */
+  oneTap: boolean;
 }
 
 /** What the user has chosen to work on. It stays open under Processing, until the user leaves its screen. */
@@ -44,7 +49,7 @@ export const itemOf = (picked: Picked): Item =>
 
 export const filesOf = ({ items }: OpenForm): Picked[] =>
   items.map(item =>
-    item.status === 'refused' ? { name: item.name, code: item.code } : item.video,
+    item.status === 'refused' ? (item.video ?? { name: item.name, code: item.code }) : item.video,
   );
 
 /** What no setting can mend. One video with no sound is let through, since its form says so. */
@@ -58,12 +63,16 @@ function refusalBy({ tool, items }: OpenForm, source: Facts): FailureCode | null
   return audioUnreadable(source) ? 'SOUND_UNREADABLE' : 'NO_SOUND';
 }
 
-function unlessAllRefused(form: OpenForm): Form {
-  const refusals = form.items.filter(item => item.status === 'refused');
-  return refusals.length === form.items.length
-    ? { status: 'refused', refusals: refusals.map(({ name, code }) => ({ name, code })) }
-    : form;
-}
+export const refusedForm = ({ items }: OpenForm): Form => ({
+  status: 'refused',
+  refusals: items
+    .filter(item => item.status === 'refused')
+    .map(({ name, code }) => ({ name, code })),
+});
+
+/** A form that still holds a video is closed by `chooseToolForShared`, which first gives that back. */
+const unlessAllRefused = (form: OpenForm): Form =>
+  form.items.some(item => item.video) ? form : refusedForm(form);
 
 /** What came of reading a video. */
 export type ReadResult = { uri: string } & ({ source: Facts } | { code: FailureCode });
@@ -72,12 +81,14 @@ function afterReading(form: OpenForm, item: Item, reading: ReadResult): Item {
   if (item.status !== 'reading' || item.video.uri !== reading.uri) {
     return item;
   }
-  const refused = (code: FailureCode): Item => ({ status: 'refused', name: item.name, code });
+  const { name, video } = item;
   if ('code' in reading) {
-    return refused(reading.code);
+    return { status: 'refused', name, code: reading.code };
   }
   const code = refusalBy(form, reading.source);
-  return code ? refused(code) : { ...item, status: 'ready', source: reading.source };
+  return code
+    ? { status: 'refused', name, code, ...(form.share && { video }) }
+    : { status: 'ready', name, video, source: reading.source };
 }
 
 export const formSlice = createSlice({
@@ -96,6 +107,9 @@ export const formSlice = createSlice({
     formStarted(form, { payload: request }: PayloadAction<ToolRequest>) {
       if (form.status === 'open') {
         form.request = request;
+        // A later start, after Cancel, is from the form's own screen.
+        form.oneTap &&= form.share !== null;
+        form.share = null;
       }
     },
     /** Its screen may leave the stack only after the next pick, so it gives its id. */
@@ -110,7 +124,7 @@ export const isReady = (item: Item): item is ReadyItem => item.status === 'ready
 
 /** The form, once its screen can open: one video has been read. Navigation follows its `id`. */
 export const selectOpenForm = ({ form }: RootState): OpenForm | null =>
-  form.status === 'open' && form.items.some(isReady) ? form : null;
+  form.status === 'open' && form.items.some(isReady) && !(form.oneTap && form.share) ? form : null;
 
 /** The tool for which the user is waiting, while "Reading the video…" and its Cancel are shown. */
 export function selectReadingFor(state: RootState): Tool | null {

@@ -2,10 +2,26 @@ import uuid from 'react-native-uuid';
 import { MAX_VIDEOS, type Picked, type PickOrigin } from '../utils/device/types';
 import { asFailure, type FailureCode } from '../utils/media/failure';
 import { TRAITS, type Tool } from '../utils/media/tools/catalogue';
-import { formChanged, itemOf, selectHasForm, selectReadingFor, type OpenForm } from './form';
-import { dismissUnusable, selectShared, sharedTaken } from './shared';
+import {
+  filesOf,
+  formChanged,
+  isReady,
+  refusedForm,
+  itemOf,
+  selectHasForm,
+  selectReadingFor,
+  type OpenForm,
+} from './form';
+import { closeForm } from './queue/batches';
+import {
+  dismissUnusable,
+  selectShared,
+  sharedArrived,
+  sharedReturned,
+  sharedTaken,
+} from './shared';
 import { pickEnded, selectSourceClip } from './sources';
-import type { SyncThunk, Thunk } from './types';
+import type { RootState, SyncThunk, Thunk } from './types';
 
 const refused = (code: FailureCode) =>
   formChanged({ status: 'refused', refusals: [{ name: '', code }] });
@@ -19,6 +35,8 @@ const newForm = (tool: Tool, picked: Picked[]): OpenForm => ({
   request: null,
   fromJobId: null,
   retrial: false,
+  share: null,
+  oneTap: false,
 });
 
 /** Takes off Home what was turned away. */
@@ -61,26 +79,56 @@ export const pickVideos =
     }
   };
 
+const formWithId = ({ form }: RootState, id: string) =>
+  form.status === 'open' && form.id === id ? form : null;
+
+/** Back from a form. A share that was not started is asked about again. */
+export const leaveForm =
+  (id: string): SyncThunk =>
+  (dispatch, getState) => {
+    const form = formWithId(getState(), id);
+    if (form?.share) {
+      dispatch(sharedReturned({ files: filesOf(form), rejoins: form.share === 'first' }));
+    }
+    dispatch(closeForm(id));
+  };
+
 /** Gives up the wait for a pick. A form that has opened meanwhile stays. */
 export const cancelReading = (): SyncThunk => (dispatch, getState) => {
+  const { form } = getState();
   if (selectReadingFor(getState())) {
-    dispatch(formChanged({ status: 'none' }));
+    dispatch(form.status === 'open' ? leaveForm(form.id) : formChanged({ status: 'none' }));
   }
 };
 
 /** The most files of a share that a tool takes. The others are offered again afterwards. */
 export const mostTakenBy = (tool: Tool): number => (TRAITS[tool].takesSeveral ? MAX_VIDEOS : 1);
 
-/** Goes on as a pick does. */
+/** Goes on as a pick does. Gives the form once all its files are read, if it is still open then. */
 export const chooseToolForShared =
-  (tool: Tool): SyncThunk =>
-  (dispatch, getState) => {
-    const files = selectShared(getState())?.slice(0, mostTakenBy(tool));
-    if (files) {
-      dispatch(dismissRefusals());
-      dispatch(formChanged(newForm(tool, files)));
-      dispatch(sharedTaken(files.length));
+  (tool: Tool, preset?: Pick<OpenForm, 'request' | 'oneTap'>): Thunk<OpenForm | null> =>
+  async (dispatch, getState, { until }) => {
+    const offered = selectShared(getState());
+    if (!offered) {
+      return null;
     }
+    const files = offered.slice(0, mostTakenBy(tool));
+    const share = files.length < offered.length ? 'first' : 'all';
+    const opened: OpenForm = { ...newForm(tool, files), ...preset, share };
+    dispatch(dismissRefusals());
+    dispatch(formChanged(opened));
+    dispatch(sharedTaken(files.length));
+    await until(
+      state => !formWithId(state, opened.id)?.items.some(item => item.status === 'reading'),
+    );
+    const form = formWithId(getState(), opened.id);
+    if (!form || form.items.some(isReady)) {
+      return form;
+    }
+    // They wait behind the others, or Trim would meet the same sound file first for ever.
+    dispatch(sharedArrived(form.items.flatMap(item => item.video ?? [])));
+    dispatch(formChanged(refusedForm(form)));
+    return null;
   };
 
 /** Never in place of a pick. */

@@ -26,14 +26,29 @@ export const sharedSlice = createSlice({
     /** The share that launched the app comes first, since the user has just sent it. */
     sharedRestored: (shares, { payload }: PayloadAction<Picked[][]>) => [...shares, ...payload],
     sharedTaken: (shares, { payload: count }: PayloadAction<number>) => withoutFirst(shares, count),
+    /** A form gives its files back. Trim took only the first, which then `rejoins` the others. */
+    sharedReturned(shares, { payload }: PayloadAction<{ files: Picked[]; rejoins: boolean }>) {
+      const rest = payload.rejoins ? shares.find(isUsable) : undefined;
+      if (rest) {
+        rest.unshift(...payload.files);
+      } else {
+        shares.unshift(payload.files);
+      }
+    },
     /** The user wants no tool for the share that is on offer. */
     dismissShared: shares => withoutFirst(shares, Infinity),
     dismissUnusable: shares => shares.filter(isUsable),
   },
 });
 
-export const { sharedArrived, sharedRestored, sharedTaken, dismissShared, dismissUnusable } =
-  sharedSlice.actions;
+export const {
+  sharedArrived,
+  sharedRestored,
+  sharedTaken,
+  sharedReturned,
+  dismissShared,
+  dismissUnusable,
+} = sharedSlice.actions;
 
 /** The files to ask "Which tool?" about. Null also while they wait for a form or a queue to end. */
 export const selectShared = (state: RootState): Picked[] | null =>

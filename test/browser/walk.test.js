@@ -21,7 +21,7 @@ const KINDS = {
   tap: 62,
   doubleTap: 18,
   back: 5,
-  drop: 4,
+  drop: 6,
   stall: 4,
   wait: 4,
   reload: 2,
@@ -30,12 +30,16 @@ const KINDS = {
 /** Most controls only change a setting, so those that lead somewhere are chosen more often. */
 const WEIGHTS = [
   [/^(Compress|Convert|Extract MP3|Trim)( .*videos?)?$/, 30],
+  [/^Send (each )?under /, 12],
   [/^(Carry on|Retry.*|Summary|Try other settings|Use this part|Rename)$|Home$/, 8],
   [/^(Remove|Delete)|My Files$/, 3],
-  [/^(Compress|Convert|Extract MP3|Trim)\. |^(Done|Back|Use in another tool|Choose a part.*)$/, 4],
+  [
+    /^(Compress|Convert|Extract MP3|Trim)\. |^(Done|Back|Use in another tool|Choose a part.*|Limit.*|Loses: .*)$/,
+    4,
+  ],
   [/./, 1],
 ];
-const WAY_HOME = ['Stop', 'Cancel', 'Not now', 'Done', 'Back', 'Home'];
+const WAY_HOME = ['Stop', 'Cancel', 'Not now', 'OK', 'Done', 'Back', 'Home'];
 
 const session = browserSession({ autoOpen: false });
 let originals;
@@ -69,10 +73,13 @@ function startWalk(seed) {
   let count = 0;
   let screen;
 
-  function newVideos(most) {
+  function newVideos(most, shared = false) {
     const paths = Array.from({ length: 1 + below(most) }, () => join(folder, `v${++count}.mp4`));
     paths.forEach(path => linkSync(originals[below(originals.length)], path));
-    ledger.handOver(paths.map(path => basename(path)));
+    ledger.handOver(
+      paths.map(path => basename(path)),
+      shared,
+    );
     return paths;
   }
   const look = () => page.evaluate(() => window.walk.look());
@@ -98,7 +105,7 @@ function startWalk(seed) {
     tap: () => tap(anyControl()),
     doubleTap: () => tap(anyControl(), 2),
     back: () => tap(screen.controls.indexOf('Back'), 1 + below(2)),
-    drop: () => drop(page, ...newVideos(3)),
+    drop: () => drop(page, ...newVideos(3, true)),
     stall: () => stall(below(2) === 0),
     wait: () => stall(false).then(() => pause(400)),
     async reload() {

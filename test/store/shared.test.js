@@ -1,9 +1,15 @@
 import { selectOpenForm } from '../../src/store/form';
 import { startBatch } from '../../src/store/queue/starting';
 import { stopRequested } from '../../src/store/queue/queue';
-import { chooseToolForShared, dismissRefusals } from '../../src/store/picking';
+import {
+  cancelReading,
+  chooseToolForShared,
+  dismissRefusals,
+  leaveForm,
+} from '../../src/store/picking';
 import { dismissShared, selectShared, selectTurnedAway } from '../../src/store/shared';
-import { HANG, launch, settle, TO_MP3 } from '../support/store';
+import { sourceOf } from '../support/sources';
+import { gate, HANG, launch, settle, TO_MP3 } from '../support/store';
 
 const named = (...names) => names.map(name => ({ name }));
 const offered = app => selectShared(app.state())?.map(file => file.name) ?? null;
@@ -46,6 +52,52 @@ test('Trim takes one of several, and the others are offered again', async () => 
   expect((await app.until(selectOpenForm)).items).toMatchObject(named('a'));
   app.goHome();
   expect([offered(app), app.device.released()]).toMatchObject([['b'], named('a')]);
+});
+
+test.each(['convert', 'trim'])(
+  'Back from the form of %s offers the whole share again',
+  async tool => {
+    const app = await launch();
+    app.device.shareIn(named('a', 'b', 'c'));
+    app.device.shareIn(named('d'));
+    const { id } = await app.dispatch(chooseToolForShared(tool));
+    app.dispatch(leaveForm(id));
+    expect([offered(app), app.device.released()]).toEqual([['a', 'b', 'c'], []]);
+    app.dispatch(dismissShared());
+    expect(offered(app)).toEqual(['d']);
+  },
+);
+
+test('a share is offered again after a cancelled read, but not once it was started', async () => {
+  const app = await launch();
+  const { open, passed } = gate();
+  app.device.shareIn([{ name: 'a', read: passed }]);
+  app.dispatch(chooseToolForShared('audio'));
+  app.dispatch(cancelReading());
+  expect(offered(app)).toEqual(['a']);
+  open();
+  const { id } = await app.dispatch(chooseToolForShared('audio'));
+  app.dispatch(startBatch(TO_MP3));
+  await app.ending();
+  app.dispatch(leaveForm(id));
+  expect(offered(app)).toBeNull();
+});
+
+test('a file that one tool refuses is named, and kept for another', async () => {
+  const app = await launch();
+  const facts = { ...sourceOf(), video: null };
+  app.device.shareIn([
+    { name: 'talk', facts },
+    { name: 'photo', unreadable: 'PHOTO' },
+  ]);
+  await app.dispatch(chooseToolForShared('compress'));
+  expect(selectTurnedAway(app.state())).toEqual([
+    { name: 'talk', code: 'NO_PICTURE' },
+    { name: 'photo', code: 'PHOTO' },
+  ]);
+  expect([offered(app), app.device.released()]).toMatchObject([['talk'], named('photo')]);
+  const { items } = await app.dispatch(chooseToolForShared('audio'));
+  expect(items).toMatchObject([{ name: 'talk', status: 'ready' }]);
 });
 
 test('of 201, a tool takes 200, and the last is offered again', async () => {

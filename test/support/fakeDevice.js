@@ -147,6 +147,7 @@ export function fakeDevice(disk = newDisk()) {
         return () => suspendListeners.delete(listener);
       },
       resumed: () => device.resumption,
+      inView: jest.fn(async () => false),
     },
   };
   return device;

@@ -23,13 +23,15 @@ interface Props {
   /** Replaces the line under a tool's name. */
   captions?: Partial<Record<Tool, string>>;
   disabled?: boolean;
+  /** No tile is yellow, since the screen has a main button. */
+  plain?: boolean;
   onChoose(tool: Tool): void;
 }
 
-function Tile({ tool, captions, disabled, onChoose }: Props & { tool: Tool }) {
+function Tile({ tool, captions, disabled, plain, onChoose }: Props & { tool: Tool }) {
   const [room, setRoom] = useState(0);
   const sideways = useSideways();
-  const leads = tool === 'compress';
+  const leads = tool === 'compress' && !plain;
   const tone = leads ? 'onYellow' : 'ink';
   const colour = useTone(tone);
   const fill = leads ? YELLOW : undefined;

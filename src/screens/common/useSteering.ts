@@ -6,7 +6,8 @@ import type { StackProps, StackRoutes } from '../../navigators/routes';
 import { selectHasForm, selectOpenForm } from '../../store/form';
 import { useAppDispatch, useAppSelector } from '../../store/hooks';
 import { toastDismissed, toastShown } from '../../store/toast';
-import { closeForm, dismissFinished } from '../../store/queue/batches';
+import { leaveForm } from '../../store/picking';
+import { dismissFinished } from '../../store/queue/batches';
 import { selectSharedCount } from '../../store/shared';
 
 type Navigation = StackProps<'Tabs'>['navigation'];
@@ -54,7 +55,7 @@ function useForm(navigation: Navigation, routes: Routes, batchComesFirst: boolea
     const left = lastShownId.current === shownId ? undefined : lastShownId.current;
     lastShownId.current = shownId;
     if (left) {
-      dispatch(closeForm(left));
+      dispatch(leaveForm(left));
     }
     if (formId && formId !== left && mayOpen) {
       navigation.navigate('Tool', { formId });

@@ -1,8 +1,6 @@
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { ActionButton } from '../../components/ui/ActionButton';
 import { Banner } from '../../components/ui/Banner';
-import { FileFacts } from '../../components/jobs/FileFacts';
 import { Screen } from '../../components/ui/Screen';
 import { Segments } from '../../components/ui/Segments';
 import { ToolTiles } from '../../components/tools/ToolTiles';
@@ -11,45 +9,17 @@ import type { TabProps } from '../../navigators/routes';
 import { selectReadingFor } from '../../store/form';
 import { selectTotalSaved } from '../../store/jobs';
 import { useAppDispatch, useAppSelector, useDeviceFacts } from '../../store/hooks';
-import {
-  cancelReading,
-  chooseToolForShared,
-  dismissRefusals,
-  mostTakenBy,
-  pickVideos,
-} from '../../store/picking';
-import { dismissShared, selectShared, selectTurnedAway } from '../../store/shared';
-import { TOOLS } from '../../utils/media/tools/catalogue';
-import { formatBytes, formatCount } from '../../utils/text/units';
+import { cancelReading, dismissRefusals, pickVideos } from '../../store/picking';
+import { selectShared, selectTurnedAway } from '../../store/shared';
+import { formatBytes } from '../../utils/text/units';
 import { Problems } from '../common/Problems';
 import { StorageWarning } from '../common/StorageWarning';
 import { useFreshOutputs } from '../common/useFreshOutputs';
 import { FreeSpaceEntry } from './FreeSpaceEntry';
 import { OpenBatches } from './OpenBatches';
+import { WhichTool } from './WhichTool';
 
 const ORIGIN_NAMES = { photos: 'Photos', files: 'Files' };
-
-/** For the tools that cannot take all of a share at once. */
-const captionsFor = (count: number) =>
-  Object.fromEntries(
-    TOOLS.filter(tool => count > mostTakenBy(tool)).map(tool => [
-      tool,
-      `${mostTakenBy(tool) === 1 ? 'One' : mostTakenBy(tool)} at a time, from the first`,
-    ]),
-  );
-
-function SharedNames({ names: [first = '', ...others] }: { names: string[] }) {
-  return (
-    <FileFacts
-      name={first}
-      facts={[
-        others.length > 0
-          ? `and ${formatCount(others.length, 'more video')}, waiting for a tool`
-          : 'Waiting for a tool',
-      ]}
-    />
-  );
-}
 
 export function HomeScreen({ navigation }: TabProps<'Home'>) {
   const dispatch = useAppDispatch();
@@ -70,23 +40,7 @@ export function HomeScreen({ navigation }: TabProps<'Home'>) {
     />
   );
   if (shared) {
-    return (
-      <Screen
-        title="Which tool?"
-        aboveTabs
-        news={shared}
-        corner={
-          <ActionButton kind="plain" label="Cancel" onPress={() => dispatch(dismissShared())} />
-        }
-      >
-        {problems}
-        <SharedNames names={shared.map(file => file.name)} />
-        <ToolTiles
-          captions={captionsFor(shared.length)}
-          onChoose={tool => dispatch(chooseToolForShared(tool))}
-        />
-      </Screen>
-    );
+    return <WhichTool files={shared}>{problems}</WhichTool>;
   }
   return (
     <Screen title="Video Compressor" aboveTabs news={news || reading}>

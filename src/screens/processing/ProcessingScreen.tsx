@@ -25,6 +25,7 @@ import { titleOfPart } from '../../utils/text/parts';
 import { describeProblem } from '../../utils/text/problems';
 import { TOOL_WORDS } from '../../utils/text/tools';
 import { formatDuration } from '../../utils/text/units';
+import { OneTapLosses } from '../tools/OneTapLosses';
 import { JobPoster } from './JobPoster';
 import { useLast } from '../common/useLast';
 
@@ -121,6 +122,7 @@ function Working({
       }
     >
       <FileName name={job.sourceName} />
+      <OneTapLosses />
       <JobProgress fraction={fraction} place={total > 1 ? place : null}>
         {input?.source && (
           <JobPoster

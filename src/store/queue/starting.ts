@@ -1,6 +1,6 @@
 import uuid from 'react-native-uuid';
 import { sizeLimitOf, tryPlan, type ToolRequest } from '../../utils/media/tools/catalogue';
-import { formStarted, selectOpenForm } from '../form';
+import { formStarted } from '../form';
 import { jobsRecorded } from '../jobs';
 import { refreshOutputs } from '../outputs';
 import { prefsChanged } from '../prefs';
@@ -33,9 +33,9 @@ export const withTimes = <Fields>(all: Fields[], now = Date.now()) =>
 export const startBatch =
   (...requests: ToolRequest[]): SyncThunk<boolean> =>
   (dispatch, getState) => {
-    const form = selectOpenForm(getState());
+    const { form } = getState();
     const [first] = requests;
-    if (!form || !first || getState().queue) {
+    if (form.status !== 'open' || !first || getState().queue) {
       return false;
     }
     const jobs = [];

@@ -44,6 +44,8 @@ function placesIn({ waiting, batches, jobs }) {
 export class Ledger {
   places = new Map();
   outputs = new Map();
+  /** Those that came as a share. To leave their form must give them back. */
+  shared = new Set();
   /** The names that have been on screen, and by name, the jobs that made it and how many may. */
   seen = new Set();
   made = new Map();
@@ -52,17 +54,20 @@ export class Ledger {
   sources = new Map();
   tally = { made: 0, dismissed: 0, named: 0, deleted: 0 };
 
-  handOver(names) {
+  handOver(names, shared) {
+    names.filter(() => shared).forEach(name => this.shared.add(name));
     names.forEach(name => this.places.set(name, { as: 'just handed over' }));
   }
 
   /** Whether a video may have gone by `tap`, on the screen that was there `before`. */
   mayGo(name, { as, files }, tap, before) {
     const isShown = files?.some(file => before.text.includes(file.name));
-    const gaveUp =
-      (tap === 'Cancel' && before.title === 'Which tool?' && isShown) ||
+    const leftForm =
       (tap === 'Cancel' && before.text.includes('Reading the video…')) ||
       (tap === 'Back' && FORMS.test(before.title) && isShown);
+    const gaveUp =
+      (tap === 'Cancel' && before.title === 'Which tool?' && isShown) ||
+      (leftForm && !this.shared.has(name));
     const wasNamed = this.seen.has(name);
     return {
       'just handed over': false,
