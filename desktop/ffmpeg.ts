@@ -3,8 +3,8 @@ import { rmSync } from 'node:fs';
 import { homedir } from 'node:os';
 import { join } from 'node:path';
 
-/** FFmpeg 7 does not report frames that fail to decode, so damage would pass as a frozen picture. */
-const OLDEST_MAJOR = 8;
+/** FFmpeg 8 loses the rotation under `-noautorotate -display_rotation`, and 7 does not report frames that fail to decode. */
+const OLDEST_MAJOR = 9;
 const INSTALLED_VERSION = '9.0.2';
 
 export interface FfmpegBuild {

@@ -129,11 +129,11 @@ test.each([
 });
 
 describe('finding FFmpeg', () => {
-  const INSTALL = 'Install FFmpeg 8 or later, or micromamba, and put it on PATH.\n';
+  const INSTALL = 'Install FFmpeg 9 or later, or micromamba, and put it on PATH.\n';
 
-  /** FFmpeg 7, alone on PATH. It can only tell its version. */
-  function withVersion7() {
-    const script = "echo 'libavformat    61.  7.100 / 61.  7.100'; exit";
+  /** FFmpeg 8, alone on PATH. It can only tell its version. */
+  function withVersion8() {
+    const script = "echo 'libavformat    62. 12.100 / 62. 12.100'; exit";
     const [PATH] = wrapping({ ffmpeg: script, ffprobe: script }).PATH.split(delimiter);
     return { PATH, XDG_CACHE_HOME: newFolder() };
   }
@@ -145,11 +145,11 @@ describe('finding FFmpeg', () => {
       INSTALL,
     ));
 
-  test('FFmpeg 7 on PATH is not used', () =>
-    expectFailure(argsOf('compress'), { env: withVersion7() }, INSTALL));
+  test('FFmpeg 8 on PATH is not used', () =>
+    expectFailure(argsOf('compress'), { env: withVersion8() }, INSTALL));
 
   test('the installed one is used in its place', async () => {
-    const env = withVersion7();
+    const env = withVersion8();
     const prefix = join(env.XDG_CACHE_HOME, 'video-compressor/ffmpeg-9.0.2');
     mkdirSync(prefix, { recursive: true });
     symlinkSync(dirname(pathOf('ffmpeg')), join(prefix, 'bin'));
