@@ -2,10 +2,12 @@ import { readFileSync, statSync } from 'node:fs';
 import fc from 'fast-check';
 import { kindOf } from '../../src/utils/media/notices';
 import { outputOf } from '../../src/utils/media/output';
+import { aimLarger } from '../../src/utils/media/plan/aim';
 import { estimatedBytes } from '../../src/utils/media/plan/estimate';
 import { pixels } from '../../src/utils/media/source/facts';
 import { tryPlan } from '../../src/utils/media/tools/catalogue';
 import { settingsFor } from '../../src/utils/media/tools/compress';
+import { draftParts } from '../../src/utils/media/tools/parts';
 import { describeFailure } from '../../src/utils/text/messages';
 import { parseTime } from '../../src/utils/text/time';
 import { parseBytes } from '../../src/utils/text/units';
@@ -36,6 +38,24 @@ describe('the plan', () => {
     expect(estimatedBytes(plan)).toBeGreaterThan(18.4e6);
     expect(plan.video.to.height).toBeGreaterThanOrEqual(720);
     expect(plan.video.to.height).toBeLessThan(2160);
+  });
+
+  test.each([
+    ['an encoding', 100e6],
+    ['a copy that would fit', 8e6],
+  ])('gives at most 1080p under a chat’s limit, also in place of %s', (_, bitrateBps) => {
+    const source = sourceOf({
+      sizeBytes: bitrateBps / 2,
+      durationMs: 4000,
+      picture: { width: 2160, height: 3840 },
+      video: { bitrateBps },
+    });
+    const widthUnder = limit => shapeOf(planned(source, limit).plan).width;
+    expect([10e6, 25e6, 26e6].map(widthUnder)).toEqual([1080, 1080, 2160]);
+    const settings = { ...settingsFor('fit'), limitBytes: 25e6 };
+    expect(draftParts(source, settings, 2).video.to.width).toBe(1080);
+    const small = { plan: planned(source, 25e6).plan, sizeBytes: 1e6 };
+    expect(aimLarger(small)).toBeNull();
   });
 
   test('gives up a screen recording’s frames before its pixels, and footage’s pixels first', () => {

@@ -48,7 +48,7 @@ export function aimLower(tries: readonly SizedOutput[]): Plan | null {
     const bitrateBps = video.to.bitrateBps * share * (deaf ? LEAP : 1);
     return withTarget(last.plan, video, { bitrateBps });
   }
-  const smaller = ladder(video.from).filter(shape => pixels(shape) < pixels(video.to));
+  const smaller = ladder(video.from, limitBytes).filter(shape => pixels(shape) < pixels(video.to));
   const shape =
     smaller.find(each => workload(video.from, each) <= workload(video.from, video.to) * share) ??
     smaller.at(-1);
@@ -66,7 +66,9 @@ export function aimLarger({ plan, sizeBytes }: SizedOutput): Plan | null {
   ) {
     return null;
   }
-  const larger = ladder(video.from).filter(shape => shortSide(shape) > shortSide(video.to));
+  const larger = ladder(video.from, limitBytes).filter(
+    shape => shortSide(shape) > shortSide(video.to),
+  );
   const hoped = bestWithin(plan, video, (limitBytes * limitBytes) / sizeBytes)?.video?.to;
   const shape = hoped && shortSide(hoped) > shortSide(video.to) ? hoped : larger.at(-1);
   return shape ? inShape(plan, video, shape, limitBytes * FIT_AIM) : null;

@@ -23,6 +23,11 @@ export const MAX_FRAME_RATE = 60;
 
 const SIDES = [2160, 1440, 1080, 900, 720, 540, 480, 360, 270, 240, 180, 144];
 const FULL_HD_PIXELS = 1920 * 1080;
+const CHAT_LIMIT_BYTES = 25_000_000;
+
+/** A limit this low is a chat's, where 4K is slow to make and of little use. */
+export const largestSideUnder = (limitBytes: number | null): number =>
+  limitBytes !== null && limitBytes <= CHAT_LIMIT_BYTES ? 1080 : Infinity;
 
 /** A screen recording, in which reading matters more than motion. */
 const isScreen = (video: VideoTrack) => isStill(video) || idles(video) || video.quietShare >= 0.5;
@@ -36,9 +41,9 @@ function frameRates(video: VideoTrack, side: number): number[] {
 }
 
 /** Every shape that a video may take, from the best down. No later one has more pixels. */
-export function ladder(video: VideoTrack): Shape[] {
-  const own = shortSide(video.picture);
-  return [own, ...SIDES.filter(side => side < own * 0.95)].flatMap(side =>
+export function ladder(video: VideoTrack, limitBytes: number | null): Shape[] {
+  const largest = Math.min(shortSide(video.picture), largestSideUnder(limitBytes));
+  return [largest, ...SIDES.filter(side => side < largest * 0.95)].flatMap(side =>
     frameRates(video, side).map(frameRate => ({ ...fitSize(video.picture, side), frameRate })),
   );
 }
@@ -74,7 +79,7 @@ export function bestWithin(
   plan: Plan,
   video: VideoPlan,
   bytes: number,
-  shapes = ladder(video.from),
+  shapes = ladder(video.from, plan.limitBytes),
 ): Plan | null {
   const best = shapes.find((shape, i) => {
     const spareBps = videoBpsForEstimate(inShape(plan, video, shape, bytes), bytes);

@@ -1,10 +1,10 @@
 import { Failure } from '../failure';
 import { maxOf } from '../numbers';
-import { endMs, type Facts } from '../source/facts';
+import { endMs, shortSide, type Facts } from '../source/facts';
 import { estimatedBytes, videoBpsForEstimate } from './estimate';
 import { planExtras } from './extras';
 import type { Findings } from './findings';
-import { bestWithin, FIT_AIM, inShape, audioBpsWithin } from './fit';
+import { bestWithin, FIT_AIM, inShape, audioBpsWithin, largestSideUnder } from './fit';
 import { planVideo } from './video';
 import type { Plan } from './plan';
 import { planAudio } from './audio';
@@ -70,7 +70,11 @@ function fitted(
   if (spec.fixedResolution) {
     return withResolutionFixed({ ...copy, limitBytes, fixedResolution: true }, limitBytes);
   }
-  if (copy.video?.copy && estimatedBytes(copy) <= limitBytes) {
+  if (
+    copy.video?.copy &&
+    shortSide(copy.video.from.picture) <= largestSideUnder(limitBytes) &&
+    estimatedBytes(copy) <= limitBytes
+  ) {
     return { ...copy, limitBytes };
   }
   const maxBps = audioBpsWithin(limitBytes, lengthMs(copy.span));

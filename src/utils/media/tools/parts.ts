@@ -4,7 +4,7 @@ import { sumOf } from '../numbers';
 import { outputOf, type Output } from '../output';
 import type { SplitPoint } from '../plan/splitPoints';
 import { cutsForCopies, cutsForEncoding, roomInPart } from '../plan/divide';
-import { bestWithin, ladder, audioBpsWithin } from '../plan/fit';
+import { bestWithin, ladder, largestSideUnder, audioBpsWithin } from '../plan/fit';
 import { outputVideo, type Plan } from '../plan/plan';
 import { lengthMs, MIN_SPAN_MS } from '../plan/span';
 import { MAX_SIDE, shortSide, type Facts } from '../source/facts';
@@ -58,7 +58,8 @@ export function draftParts(facts: Facts, settings: CompressSettings, count: numb
   const plan = withoutLimit(facts, settings, alike(facts, settings, count, false));
   const { video } = plan;
   const shapes =
-    video && ladder(video.from).map(each => ({ ...each, frameRate: video.to.frameRate }));
+    video &&
+    ladder(video.from, limitBytes).map(each => ({ ...each, frameRate: video.to.frameRate }));
   const best = video && shapes && bestWithin(plan, video, roomInPart(limitBytes) * count, shapes);
   return best && { ...best, limitBytes: limitBytes * count };
 }
@@ -114,6 +115,7 @@ export function split(
   const copy = withoutLimit(facts, settings, alike(facts, settings, count, true));
   const copyCuts =
     copy.video?.copy &&
+    shortSide(copy.video.from.picture) <= largestSideUnder(limitBytes) &&
     facts.timestamps.seeking !== 'none' &&
     cutsForCopies(copy, points, count, limitBytes);
   const whole = copyCuts
