@@ -1,7 +1,9 @@
 import { spawn } from 'node:child_process';
-import { mkdir, readFile, rm, stat, writeFile } from 'node:fs/promises';
+import { createReadStream } from 'node:fs';
+import { mkdir, rm, stat, writeFile } from 'node:fs/promises';
 import { join, resolve } from 'node:path';
 import { createInterface } from 'node:readline';
+import { buffer } from 'node:stream/consumers';
 import { setImmediate } from 'node:timers/promises';
 import { DESKTOP_ENCODERS } from '../src/utils/media/ffmpeg/encoders';
 import type { Exit, MediaPlatform, Session, Statistics } from '../src/utils/media/job/platform';
@@ -83,7 +85,10 @@ export function createPlatform(
     hardwareFailures: new Map(),
     scratchPath,
     now: () => performance.now(),
-    read: path => readFile(path, 'latin1'),
+    async read(path, range) {
+      const part = range && { start: range.start, end: range.start + range.length - 1 };
+      return (await buffer(createReadStream(path, part))).toString('latin1');
+    },
     size: path =>
       stat(path).then(
         ({ size }) => size,

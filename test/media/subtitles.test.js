@@ -1,8 +1,9 @@
 // Subtitles, their fonts, and chapters.
 
 import { readFileSync } from 'node:fs';
+import { inspect } from '../../src/utils/media/job/read/inspect';
 import { clip, ffmpeg, H264, picture, tone } from '../support/clips';
-import { compress } from '../support/compress';
+import { compress, desktop } from '../support/compress';
 import { fileOf } from '../support/editFile';
 import { convert, packets, saidOf, seconds, trim } from '../support/tools';
 
@@ -200,6 +201,35 @@ test.each([
     expect(readFileSync(result.path, 'latin1')).not.toContain('48.857');
     expect(saidOf(result)).toEqual(['The subtitles that log its position are left out.']);
   }
+});
+
+describe('a position anywhere in a long track', () => {
+  const searching = at => `ISO ${100 + at}, searching`;
+  const placed = at => `ISO 100, GPS (2.2950, 48.857${at}, 19)`;
+  const spoken = at => `${['Where to?', 'North.', 'LON: (sighs)', 'Home: at last.'][at % 4]}`;
+  const kindsOf = async (...lines) => {
+    const files = lines.map(line =>
+      subrip(Array.from({ length: 9000 }, (_, at) => [at, at + 1, line(at)])),
+    );
+    const { subtitles } = await inspect(desktop, subtitled('a.mkv', files, '-c:s copy'));
+    return subtitles.map(({ kind }) => kind);
+  };
+
+  test('is found after a late fix, before a lost one, and in the last cue alone', async () => {
+    expect(
+      await kindsOf(
+        at => (at < 8000 ? searching(at) : placed(at)),
+        at => (at < 5 ? placed(at) : searching(at)),
+        at => (at < 8999 ? searching(at) : placed(at)),
+        at => (at > 8990 ? placed(at) : spoken(at)),
+      ),
+    ).toEqual(Array(4).fill('position'));
+  });
+
+  test('is not found in a film that gives coordinates once, or in a log with no fix', async () => {
+    const film = at => (at === 700 ? 'We are at 48.8577 north, 2.2950 east.' : spoken(at));
+    expect(await kindsOf(film, searching)).toEqual(['text', 'text']);
+  });
 });
 
 describe('chapters', () => {

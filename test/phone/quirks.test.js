@@ -22,6 +22,14 @@ afterEach(() => jest.restoreAllMocks());
 describe.each(['android', 'ios'])('on %s', os => {
   beforeEach(() => boot(os));
 
+  test('a title in the log is no full disk, and is not in the details', async () => {
+    const title = ['-metadata', 'title=Color Out of Space'];
+    const file = clip('a.mkv', picture('160x90'), tone(), '-t 1 -c:a aac', H264, title);
+    const { details } = await runJob(file, converting('mkv'));
+    expect(phone.ffmpegKit.sessions.map(({ log }) => log).join()).toContain('Out of Space');
+    expect(JSON.stringify(details)).not.toContain('Space');
+  });
+
   test("memory that ffprobe never set does not hide a file's last packets", async () => {
     const made = await runJob(plainClip('a.mp4', 20, '160x90'));
     expect(verdicts(made)).toEqual(['good']);

@@ -36,7 +36,9 @@ export function engineContract(platformOf, addressOf) {
     const path = platformOf().scratchPath();
     await platformOf().write(path, AWKWARD);
     const bytes = await platformOf().read(path);
+    const range = await platformOf().read(path, { start: 2, length: 5 });
     await platformOf().remove(path);
+    expect(range).toBe(bytes.slice(2, 7));
     expect(bytes).toBe(Buffer.from(AWKWARD).toString('latin1'));
   });
 

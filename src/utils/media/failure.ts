@@ -109,8 +109,12 @@ export class Failure extends Error {
   }
 }
 
+/** As Node, iOS and Android put them in a message. A video may be called "Color Out of Space". */
+const FILE_NAMES = / '[^]*'$|“[^”]*”|(^|[ :=])\/[^]*?(: |, | \((?=[^(]*$)|$)/g;
+
 /** FFmpeg, Node, SQLite and the phones' file APIs tell of a failed write only in their own words. */
-export function writeFault(text: string): FailureCode | undefined {
+export function writeFault(message: string): FailureCode | undefined {
+  const text = message.replace(FILE_NAMES, ' ');
   if (
     /no space left|ENOSPC|EDQUOT|quota exceeded|disk is full|enough space|out of space/i.test(text)
   ) {

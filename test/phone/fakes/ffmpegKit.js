@@ -2,6 +2,7 @@
 // As on a phone, a session's id comes late, a cancel before its thread has started is forgotten,
 // ffprobe cannot be cancelled, and an address for a `content://` file is good for one use.
 // Memory comes dirty, as in a long-lived process, and what a decoder's threads log is lost.
+// `-v` holds only on the session's own thread, so the others' info lines reach the log.
 // It is version 8.1.0 in a default build: there is no `deleteSession`, and a profile is a number.
 
 const { execFileSync, spawn } = require('node:child_process');
@@ -19,6 +20,9 @@ const PROFILES = { LC: 1, 'HE-AAC': 4, 'HE-AACv2': 28, 'Constrained Baseline': 5
 
 /** A decoder's own threads belong to no session. Their lines name only the codec. */
 const DECODER_LINE = /^\[(h264|hevc|vp8|vp9|mpeg4|mpeg2video|theora|prores|ffv1|libdav1d) @ /;
+
+const LEVELS = { panic: 0, fatal: 8, error: 16, warning: 24, info: 32 };
+const LEVEL_TAG = /\[(panic|fatal|error|warning|info)\] /;
 
 const addresses = new Map();
 let lastId = 0;
@@ -93,6 +97,24 @@ function openAddresses(args, pipeFrom) {
   });
 }
 
+function logLine(session, level, message) {
+  session.log += message;
+  session.entries.push({ getLevel: () => level, getMessage: () => message });
+}
+
+/** Takes FFmpeg's lines at `-v level+info`. Its own thread has fallen silent by the time that an output's header is printed. */
+function logger(session, decodes) {
+  let onOtherThreads = false;
+  return tagged => {
+    const level = LEVELS[LEVEL_TAG.exec(tagged)?.[1] ?? 'warning'];
+    const line = tagged.replace(LEVEL_TAG, '');
+    onOtherThreads ||= line.startsWith('Output #');
+    if ((level <= LEVELS.warning || onOtherThreads) && !(decodes && DECODER_LINE.test(line))) {
+      logLine(session, level, `${line}\n`);
+    }
+  };
+}
+
 function runProgram(session, { args, build, onEncoded }, sendStatistics) {
   const progress = session.program === 'ffmpeg' ? ['-progress', 'pipe:3'] : [];
   const program = path.join(build === 'gpl' ? '' : process.env.LGPL_FFMPEG, session.program);
@@ -103,7 +125,10 @@ function runProgram(session, { args, build, onEncoded }, sendStatistics) {
     writers.push(spawn('dd', [`if=${file}`, `of=${pipe}`], { stdio: 'ignore' }));
     return `file:${pipe}`;
   }
-  const child = spawn(program, [...progress, ...openAddresses(args, pipeFrom)], {
+  const talkative = args.map((arg, i) =>
+    args[i - 1] === '-v' && session.program === 'ffmpeg' ? 'level+info' : arg,
+  );
+  const child = spawn(program, [...progress, ...openAddresses(talkative, pipeFrom)], {
     env: { ...process.env, MALLOC_PERTURB_: '1' },
     stdio: ['ignore', 'pipe', 'pipe', 'pipe'],
   });
@@ -111,9 +136,7 @@ function runProgram(session, { args, build, onEncoded }, sendStatistics) {
   child.on('close', () => writers.forEach(writer => writer.kill()));
   const decodes = session.program === 'ffmpeg' && encoderOf(args) !== 'copy';
   for (const input of [child.stdout, child.stderr]) {
-    createInterface({ input }).on('line', line => {
-      session.log += decodes && DECODER_LINE.test(line) ? '' : `${line}\n`;
-    });
+    createInterface({ input }).on('line', logger(session, decodes));
   }
   const figures = {};
   createInterface({ input: child.stdio[3] }).on('line', line => {
@@ -152,7 +175,11 @@ async function perform(session, sendStatistics) {
   session.state = 'running';
   if (ffmpegKit.failingOpens > 0 && args.some(arg => addresses.has(arg))) {
     ffmpegKit.failingOpens -= 1;
-    session.log = '[ffkitsaf @ 0x7b1c] Failed to open SAF id 1: callback returned 0.\n';
+    logLine(
+      session,
+      LEVELS.error,
+      '[ffkitsaf @ 0x7b1c] Failed to open SAF id 1: callback returned 0.\n',
+    );
     return 251;
   }
   if (act.args) {
@@ -161,7 +188,7 @@ async function perform(session, sendStatistics) {
     return code;
   }
   act.positionsMs?.forEach(ms => sendStatistics({ frames: 0, ms, bytes: -1 }));
-  session.log = act.log ?? '';
+  logLine(session, LEVELS.error, act.log ?? '');
   if (!act.hang) {
     return act.code;
   }
@@ -181,7 +208,7 @@ function held(id) {
 
 const executor = program => async (args, onComplete, onLog, onStatistics) => {
   const id = ++lastId;
-  const session = { id, program, args, state: 'queued', code: null, log: '' };
+  const session = { id, program, args, state: 'queued', code: null, log: '', entries: [] };
   ffmpegKit.sessions.push(session);
   ffmpegKit.mostAtOnce = Math.max(ffmpegKit.mostAtOnce, ffmpegKit.running().length);
   ffmpegKit.history.set(id, session);
@@ -194,6 +221,7 @@ const executor = program => async (args, onComplete, onLog, onStatistics) => {
       const { code } = held(id);
       return { getValue: () => code };
     },
+    getAllLogs: async () => held(id).entries,
     getAllLogsAsString: async () => held(id).log,
   };
   const sendStatistics = ({ frames, ms, bytes }) =>

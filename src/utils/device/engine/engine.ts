@@ -7,13 +7,24 @@ import { latch } from '../latch';
 import { readLines } from './lines';
 
 const LOG_TAIL = 4096;
+const AV_LOG_WARNING = 24;
 const CANCEL_EVERY_MS = 250;
 const CANCEL_ATTEMPTS = 20;
 
 /** FFmpeg exits with 0 if a cancel finds it opening its input, so its own code cannot be passed on. */
 const CANCELLED: Exit = { code: 255, log: '' };
 
-const failedToOpen = ({ code, log }: Exit) => code !== 0 && log.includes('Failed to open SAF id');
+const failedToOpen = ({ code, log }: Exit) =>
+  code !== 0 && /^(\[.*\] )?Failed to open SAF id/m.test(log);
+
+/** `-v warning` holds only on the session's own thread. The others print each output's header, with its titles. */
+async function warningsOf(session: KitSession): Promise<string> {
+  return (await session.getAllLogs())
+    .filter(entry => entry.getLevel() <= AV_LOG_WARNING)
+    .map(entry => entry.getMessage())
+    .join('')
+    .slice(-LOG_TAIL);
+}
 
 type Launch = (kit: Kit, inputUrls: string[], onComplete: () => void) => Promise<KitSession>;
 
@@ -64,7 +75,7 @@ function start(inputs: readonly string[], launch: Launch): Session {
     }
     return {
       code: (await session.getReturnCode())?.getValue() ?? 1,
-      log: (await session.getAllLogsAsString()).slice(-LOG_TAIL),
+      log: await warningsOf(session),
     };
   }
 

@@ -8,7 +8,7 @@ export interface KitSession {
   /** The value is null if FFmpeg ended with an exception. */
   getReturnCode(): Promise<{ getValue(): number | null } | undefined>;
   /** Waits for the lines that are still on their way. */
-  getAllLogsAsString(): Promise<string>;
+  getAllLogs(): Promise<{ getLevel(): number; getMessage(): string }[]>;
 }
 
 /** Both `executeWithArgumentsAsync` resolve once the session is queued, not when it ends. */

@@ -1,4 +1,4 @@
-import { exists, readFile, stat, writeFile } from '@dr.pogodin/react-native-fs';
+import { exists, read, readFile, stat, writeFile } from '@dr.pogodin/react-native-fs';
 import { Platform } from 'react-native';
 import { ANDROID_ENCODERS, IOS_ENCODERS } from '../../media/ffmpeg/encoders';
 import type { MediaPlatform } from '../../media/job/platform';
@@ -17,7 +17,8 @@ export const platform: MediaPlatform = {
   now: () => Date.now(),
   write: (path, text) => writeFile(path, text, 'utf8'),
   // Despite the name, RNFS keeps each byte's highest bit.
-  read: path => readFile(path, 'ascii'),
+  read: (path, range) =>
+    range ? read(path, range.length, range.start, 'ascii') : readFile(path, 'ascii'),
   size: async path => ((await exists(path)) ? (await stat(path)).size : null),
   makeFolder,
   remove,

@@ -1,6 +1,6 @@
 /** Commands that only read. */
 import type { Plan } from '../plan/plan';
-import { DISPOSITIONS, type FileFacts, type SubtitleTrack, type VideoTrack } from '../source/facts';
+import { DISPOSITIONS, type FileFacts, type VideoTrack } from '../source/facts';
 import { CAMERA_TAGS } from '../source/readCamera';
 import { FIRST_PACKETS, type Depth } from '../source/report';
 import { fromKeyframe, oneFrameAtATime } from './decoding';
@@ -25,7 +25,7 @@ const FACTS = [
   `format_tags=major_brand,creation_time,com.apple.quicktime.creationdate,date,${CAMERA_TAGS.join()}`,
   'stream=index,codec_type,codec_name,codec_tag_string,profile,time_base,start_time,duration,nb_frames,bit_rate,' +
     'width,height,sample_aspect_ratio,pix_fmt,field_order,has_b_frames,r_frame_rate,' +
-    'color_space,color_primaries,color_transfer,sample_fmt,sample_rate,channels,channel_layout',
+    'color_space,color_primaries,color_transfer,view_ids_available,sample_fmt,sample_rate,channels,channel_layout',
   `stream_disposition=default,forced,attached_pic,timed_thumbnails,still_image,multilayer,${DISPOSITIONS.join()}`,
   'stream_tags=creation_time,language,title,name,mimetype,alpha_mode,enc_key_id',
   'stream_side_data',
@@ -34,9 +34,6 @@ const FACTS = [
   PACKETS,
   'packet_side_data=side_data_type',
 ].join(':');
-
-/** A drone logs its position from the start, every second or more often. */
-const CUES_READ_MS = 20_000;
 
 const show = (entries: string) => ['-show_entries', entries, '-of', 'compact'];
 
@@ -137,10 +134,13 @@ export const frameTimesIn = (framecrc: string): number[] =>
     ([, microseconds]) => Number(microseconds) / 1000,
   );
 
-/** Writes the first cues of a text track as SubRip. */
-export const cuesArguments = (url: string, track: SubtitleTrack, path: string): string[] => [
-  ...[...PREAMBLE, '-t', seconds(CUES_READ_MS), ...inputArguments(url)],
-  ...['-map', `0:${track.index}`, '-t', seconds(CUES_READ_MS), '-f', 'srt', `file:${path}`],
+/** Writes text tracks whole as SubRip, in one pass over the file. */
+export const cuesArguments = (
+  url: string,
+  tracks: readonly { index: number; path: string }[],
+): string[] => [
+  ...[...PREAMBLE, ...inputArguments(url)],
+  ...tracks.flatMap(({ index, path }) => ['-map', `0:${index}`, '-f', 'srt', `file:${path}`]),
 ];
 
 /** Encodes a moment of black and silence. If that fails, the fault is not the source's. */

@@ -54,8 +54,8 @@ export interface MediaPlatform {
   scratchPath(): string;
   /** Writes UTF-8. */
   write(path: string, text: string): Promise<void>;
-  /** A small file's bytes, a character for each. */
-  read(path: string): Promise<string>;
+  /** A small file's bytes, or a range that lies inside a large one: a character for each. */
+  read(path: string, range?: { start: number; length: number }): Promise<string>;
   /** A file's size in bytes, or null if it is not there. */
   size(path: string): Promise<number | null>;
   /** Makes a folder, unless it is there. */

@@ -1,5 +1,6 @@
 /** The one place that starts FFmpeg. Every session has a watchdog, and obeys a cancel. */
 import { Failure, writeFault } from '../failure';
+import { withoutUserText } from './log';
 import type { Command, Exit, Reader, Session, Statistics } from './platform';
 
 /** A session that shows no sign of life for this long has stalled. */
@@ -33,8 +34,9 @@ export interface SessionEnd extends Exit {
 
 /** Waits for a session to exit, also after an abort or a stall. Time is counted in ticks, so a device that slept does not look stalled. */
 async function supervise(
-  { platform, input, signal }: Reader,
-  start: (onLife: () => void) => Session,
+  { platform, signal }: Reader,
+  command: Command,
+  start: (command: Command, onLife: () => void) => Session,
   watch: Watch,
 ): Promise<SessionEnd> {
   if (signal?.aborted) {
@@ -42,7 +44,11 @@ async function supervise(
   }
   let seconds = 0;
   let stopped: SessionEnd['stopped'];
-  const session = start(() => (seconds = stopped ? seconds : 0));
+  let args: string[] = [];
+  const session = start(
+    (...urls) => (args = command(...urls)),
+    () => (seconds = stopped ? seconds : 0),
+  );
   const stop = (why: SessionEnd['stopped']) => {
     seconds = stopped ? seconds : 0;
     stopped ??= why;
@@ -62,12 +68,13 @@ async function supervise(
   });
   signal?.addEventListener('abort', cancel);
   try {
-    const exit = await Promise.race([session.exit, abandoned]);
+    const ended = await Promise.race([session.exit, abandoned]);
+    const exit = { ...ended, log: withoutUserText(ended.log, args) };
     if (signal?.aborted) {
       throw new Failure('CANCELLED');
     }
     // The tee muxer can exit 0 after a failed write.
-    const fault = writeFault(`${exit.log.replaceAll(input, '')} ${exit.signal}`);
+    const fault = writeFault(`${exit.log} ${exit.signal}`);
     if (fault) {
       throw new Failure(fault, exit.log);
     }
@@ -88,12 +95,12 @@ export async function probe(
   onLine: (line: string) => void,
   bytes = 0,
 ): Promise<string> {
-  const start = (onLife: () => void) =>
-    reader.platform.engine.probe(reader.input, command, line => {
+  const start = (watched: Command, onLife: () => void) =>
+    reader.platform.engine.probe(reader.input, watched, line => {
       onLife();
       onLine(line);
     });
-  const { stopped, signal, log } = await supervise(reader, start, {
+  const { stopped, signal, log } = await supervise(reader, command, start, {
     silentSeconds: () => secondsToPassOver(bytes),
   });
   if (stopped || signal) {
@@ -115,8 +122,8 @@ export function runFfmpeg(
 ): Promise<SessionEnd> {
   const inputs = Array.from({ length: watch.openings ?? 1 }, () => reader.input);
   let most = 0;
-  const start = (onLife: () => void) =>
-    reader.platform.engine.run(inputs, command, statistics => {
+  const start = (watched: Command, onLife: () => void) =>
+    reader.platform.engine.run(inputs, watched, statistics => {
       const sum = statistics.frames + statistics.outputMs + statistics.bytes;
       if (sum > most) {
         most = sum;
@@ -124,24 +131,35 @@ export function runFfmpeg(
         watch.onStatistics?.(statistics);
       }
     });
-  return supervise(reader, start, watch);
+  return supervise(reader, command, start, watch);
 }
 
-/** Runs a command that writes small files, and gives their bytes in their place. Null if it failed. */
-export async function runAndRead(
+/** Runs a command that writes files, has them read, and removes them. Null if it failed. */
+export async function runThen<Result>(
   reader: Reader,
   command: Command,
   paths: readonly string[],
+  read: () => Promise<Result>,
   watch?: FfmpegWatch,
-): Promise<string[] | null> {
-  const { platform } = reader;
+): Promise<Result | null> {
   try {
     const { code, stopped, log } = await runFfmpeg(reader, command, watch);
     if (stopped) {
       throw new Failure('STALLED', log);
     }
-    return code === 0 ? await Promise.all(paths.map(path => platform.read(path))) : null;
+    return code === 0 ? await read() : null;
   } finally {
-    await Promise.all(paths.map(path => platform.remove(path)));
+    await Promise.all(paths.map(path => reader.platform.remove(path)));
   }
+}
+
+/** Runs a command that writes small files, and gives their bytes in their place. Null if it failed. */
+export function runAndRead(
+  reader: Reader,
+  command: Command,
+  paths: readonly string[],
+  watch?: FfmpegWatch,
+): Promise<string[] | null> {
+  const read = () => Promise.all(paths.map(path => reader.platform.read(path)));
+  return runThen(reader, command, paths, read, watch);
 }

@@ -49,6 +49,13 @@ function readScan({ field_order: order, codec_name: codec = '' }: Fields): Pictu
   return ['dvvideo', 'mpeg4', 'mpeg2video', 'vc1'].includes(codec) ? 'per-frame' : 'progressive';
 }
 
+const hasAlpha = (stream: Fields): boolean =>
+  /^(yuva|gbrap|ya\d|rgba|bgra|argb|abgr|ayuv|vuya)/.test(stream.pix_fmt ?? '') ||
+  // VP8 and VP9 store alpha in Matroska's block additions.
+  stream['tag:alpha_mode'] === '1' ||
+  // Apple's HEVC stores it as a second layer of the same view. A spatial video's views are `0,1`.
+  stream.view_ids_available === '0,0';
+
 export function readPicture(stream: Fields): Picture {
   // The container's own crop, as in Live Photos. FFmpeg applies it before our filters.
   const cropped = (side: string, ...edges: string[]) =>
@@ -76,10 +83,7 @@ export function readPicture(stream: Fields): Picture {
     },
     hdr: readHdr(stream),
     dolbyVision: stream.dv_profile !== undefined,
-    // VP8 and VP9 keep that plane beside the frames, and only a tag tells of it.
-    alpha:
-      /^(yuva|gbrap|ya\d|rgba|bgra|argb|abgr|ayuv|vuya)/.test(stream.pix_fmt ?? '') ||
-      stream['tag:alpha_mode'] === '1',
+    alpha: hasAlpha(stream),
     spherical: stream.projection !== undefined && stream.projection !== 'rectilinear',
   };
 }

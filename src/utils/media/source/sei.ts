@@ -22,13 +22,15 @@ export const SEI_UNITS: Partial<Record<string, string>> = {
   mpeg2video: '178',
 };
 
+export const START_CODE = '\0\0\x01';
+
 const PICTURE_TIMING = 1;
 const REGISTERED = 4;
 const UNREGISTERED = 5;
 const UUID_BYTES = 16;
 const RECOVERY_POINT = 6;
-/** Frame packing, orientation, mastering display, light level, transfer curve and ambient light. */
-const DESCRIBE_THE_PICTURE = [45, 47, 137, 144, 147, 148];
+/** Frame packing, orientation, mastering display, light level, transfer curve, ambient light and alpha. */
+const DESCRIBE_THE_PICTURE = [45, 47, 137, 144, 147, 148, 165];
 /** The standards define none above this. */
 const LAST_STANDARD_TYPE = 205;
 
@@ -53,7 +55,7 @@ const asSei = (data: string): Message =>
       : { type: UNREGISTERED, payload: data };
 
 function* messagesIn(units: string, codec: string): Generator<Message> {
-  for (const unit of units.split('\0\0\x01').slice(1)) {
+  for (const unit of units.split(START_CODE).slice(1)) {
     if (codec === 'mpeg2video') {
       yield asSei(unit.slice(1));
       continue;
@@ -79,9 +81,16 @@ function* messagesIn(units: string, codec: string): Generator<Message> {
   }
 }
 
-/** `units` is the SEI of some seconds in Annex B form, a character for each byte. */
-export function readSei(units: string, video: VideoTrack): SeiFindings {
-  const found = { needed: false, foreign: false, captions: false, dynamicHdr: false, date: false };
+/** `units` is SEI in Annex B form, a character for each byte. `before` is what earlier units held. */
+export function readSei(units: string, video: VideoTrack, before?: SeiFindings): SeiFindings {
+  const found = {
+    needed: false,
+    foreign: false,
+    captions: false,
+    dynamicHdr: false,
+    date: false,
+    ...before,
+  };
   for (const { type, payload } of messagesIn(units, video.codec)) {
     const startsWith = (marks: string[]) => marks.some(mark => payload.startsWith(mark));
     const signs = type === UNREGISTERED && startsWith(SIGNATURES);

@@ -1,10 +1,9 @@
 import { asFailure, Failure } from '../../failure';
-import { cuesArguments, factsProbe, headProbe } from '../../ffmpeg/probes';
+import { factsProbe, headProbe } from '../../ffmpeg/probes';
 import { FORMATS } from '../../formats';
 import { clamp, maxOf } from '../../numbers';
-import { firstFrameMs, type Facts, type SubtitleTrack, type VideoTrack } from '../../source/facts';
+import { firstFrameMs, type Facts, type VideoTrack } from '../../source/facts';
 import { isJoined } from '../../source/joins';
-import { logsPosition } from '../../source/readExtras';
 import { endsSuffice, readFacts } from '../../source/readFacts';
 import { inMs, originOf } from '../../source/readTrack';
 import { ProbeReport } from '../../source/report';
@@ -12,8 +11,9 @@ import { chooseStreams } from '../../source/streams';
 import type { Joining } from '../../source/timeline';
 import { withOrdinarySource } from '../ordinary';
 import type { MediaPlatform, Reader } from '../platform';
-import { probe, runAndRead, secondsToPassOver } from '../sessions';
+import { probe } from '../sessions';
 import { readEntry } from './entry';
+import { readSubtitleKinds, unusable } from './subtitles';
 
 /** "webm" after the mark of Matroska's DocType, in hexadecimal. */
 const WEBM_TYPE = /4282(?:8.|4...|01.{14})7765626d/;
@@ -21,9 +21,6 @@ const WEBM_TYPE = /4282(?:8.|4...|01.{14})7765626d/;
 const LATE_TRACK_MS = 2000;
 /** No codec holds more frames back. */
 const MOST_DELAY_FRAMES = 16;
-
-/** A subtitle track that is neither copied nor converted, and is named as left out. */
-const UNUSABLE = { kind: 'other', codec: '' } as const;
 
 /** The size is null if the file cannot be opened. */
 export async function readHead(
@@ -108,36 +105,14 @@ async function asDecoded(reader: Reader, source: Facts, video: VideoTrack): Prom
   };
 }
 
-async function withKindOfText(
-  reader: Reader,
-  source: Facts,
-  track: SubtitleTrack,
-): Promise<SubtitleTrack> {
-  const path = reader.platform.scratchPath();
-  // A track with no cue is read to the end.
-  const watch = { silentSeconds: () => secondsToPassOver(source.sizeBytes) };
-  const [cues] =
-    (await runAndRead(reader, url => cuesArguments(url, track, path), [path], watch)) ?? [];
-  // A track that fails here would fail the job.
-  return cues === undefined
-    ? { ...track, ...UNUSABLE }
-    : logsPosition(cues)
-      ? { ...track, kind: 'position' }
-      : track;
-}
-
 async function withContents(reader: Reader, facts: Facts): Promise<Facts> {
   const { video } = facts;
   if (video?.frames === 1 && facts.streams === 1 && facts.durationMs < 200) {
     throw new Failure('PHOTO');
   }
-  const subtitles = [];
-  for (const track of facts.subtitles) {
-    subtitles.push(track.kind === 'text' ? await withKindOfText(reader, facts, track) : track);
-  }
   return {
     ...facts,
-    subtitles,
+    subtitles: await readSubtitleKinds(reader, facts),
     video: video && (await asDecoded(reader, facts, video)),
   };
 }
@@ -157,7 +132,7 @@ async function asRemuxed(copy: Reader, original: Facts): Promise<Facts> {
       return { ...audio, number, language, title, isDefault, dispositions };
     }),
     // Cues are too far apart to show where their timestamps jump, so they are not in the copy.
-    subtitles: original.subtitles.map(track => ({ ...track, ...UNUSABLE })),
+    subtitles: original.subtitles.map(unusable),
   };
 }
 
