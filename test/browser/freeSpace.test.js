@@ -79,7 +79,7 @@ test('originals are replaced by checked copies beside them, and the rest are lef
   expect(gallery.files()).toHaveLength(5);
 
   await app.tap('Replace 2 originals');
-  await app.text(/^A cloud backup may hold both/).waitFor();
+  await app.text(/^A cloud backup may keep both/).waitFor();
   await app.tap('Replace');
   const sizeOf = paths => paths.reduce((sum, path) => sum + statSync(path).size, 0);
   const waiting = `${formatBytes(sizeOf([long, short]))} waiting in the bin`;
