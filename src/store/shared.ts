@@ -1,6 +1,7 @@
 import { createSelector, createSlice, type PayloadAction } from '@reduxjs/toolkit';
 import type { Picked } from '../utils/device/types';
 import { selectHasForm } from './form';
+import { outputMoved } from './outputs';
 import type { RootState } from './types';
 
 /** No tool is asked for where none of the files can be had. */
@@ -39,6 +40,12 @@ export const sharedSlice = createSlice({
     dismissShared: shares => withoutFirst(shares, Infinity),
     dismissUnusable: shares => shares.filter(isUsable),
   },
+  extraReducers: builder =>
+    builder.addCase(outputMoved, (shares, { payload: { from, to } }) =>
+      shares.map(files =>
+        files.map(file => ('uri' in file && file.bookmark === from.bookmark ? to : file)),
+      ),
+    ),
 });
 
 export const {

@@ -1,5 +1,6 @@
 // What is picked, queued or made outlives its screen, the page, and a second page.
 
+import { readFileSync } from 'node:fs';
 import { browserSession } from '../support/browserSession';
 import { plainClip } from '../support/clips';
 import { fileOf } from '../support/editFile';
@@ -65,6 +66,30 @@ test("after a reload, Home names the browser's picks that were not finished", as
   expect(await app.button('Carry on').count()).toBe(0);
 });
 
+async function renameFromMyFiles(app) {
+  await app.tab('My Files');
+  await app.tap(/Done/);
+  await app.more('Rename');
+  await app.page.getByRole('textbox', { name: 'File name' }).fill('Renamed');
+  await app.tap('Rename');
+  await app.text('Renamed.mp4').waitFor();
+  await app.tap('Done');
+}
+
+test('an output that waits for a tool after a reload can be renamed meanwhile', async () => {
+  const { app, host } = session;
+  await app.compress(...clips('A'));
+  await app.more('Use in another tool');
+  await app.tap('Convert');
+  await app.heading('Convert');
+  await until(() => readFileSync(host.path('store', 'in-hand'), 'utf8').includes('output:'));
+  await app.page.reload();
+  await renameFromMyFiles(app);
+  await app.tap(/^Extract MP3\. /);
+  await app.tap('Extract MP3');
+  await app.text(/^Renamed_audio/).waitFor();
+});
+
 test('an output goes to another tool, and that job is carried on after a reload and a rename', async () => {
   const { app, host } = session;
   await app.compress(...clips('A'));
@@ -76,13 +101,7 @@ test('an output goes to another tool, and that job is carried on after a reload 
   await until(() => host.jobs()[1]?.status === 'running');
   await app.page.reload();
   release();
-  await app.tab('My Files');
-  await app.tap(/Done/);
-  await app.more('Rename');
-  await app.page.getByRole('textbox', { name: 'File name' }).fill('Renamed');
-  await app.tap('Rename');
-  await app.text('Renamed.mp4').waitFor();
-  await app.tap('Done');
+  await renameFromMyFiles(app);
   await app.tap('Carry on');
   await app.text('MP3 · 128 kbps').waitFor();
   expect(host.jobs()).toMatchObject([

@@ -35,7 +35,7 @@ test.each([
   await app.tap('Close');
   await app.tap('Back');
   await app.tab('My Files');
-  await app.tap(/1 replaced/);
+  await app.tap(/^Free up space, Receipt/);
   await check('Receipt', app.button('Remove'));
   await app.tap('Empty now');
   await check('Delete 1 video for good?', app.button('Delete'));

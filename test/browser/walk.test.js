@@ -31,7 +31,7 @@ const KINDS = {
 const WEIGHTS = [
   [/^(Compress|Convert|Extract MP3|Trim)( .*videos?)?$/, 30],
   [/^Send (each )?under /, 12],
-  [/^(Carry on|Retry.*|Summary|Try other settings|Use this part|Rename)$|Home$/, 8],
+  [/^(Carry on|Retry.*|Summary|Try other settings|Use this part|More|Rename)$|Home$/, 8],
   [/^(Remove|Delete)|My Files$/, 3],
   [
     /^(Compress|Convert|Extract MP3|Trim)\. |^(Done|Back|Use in another tool|Choose a part.*|Limit.*|Loses: .*)$/,
