@@ -35,8 +35,13 @@ const mpeg4: Encoder = {
   ...SOFTWARE_8_BIT,
   name: 'mpeg4',
   codec: 'mpeg4',
-  // The tag that old televisions and car radios know.
-  options: () => ['-tag:v', 'XVID', '-qmax:v', '16'],
+  options: ({ from }) => [
+    // The tag that old televisions and car radios know.
+    ...['-tag:v', 'XVID', '-qmax:v', '16'],
+    // A browser spends its whole bitrate on a quiet webcam. Held to the default quantiser of 2, the AVI
+    // would be half of its estimate. `lmin` is 118 to a step.
+    ...(from.codec === 'vp8' ? ['-qmin:v', '1', '-lmin:v', '118'] : []),
+  ],
 };
 
 const x265: Encoder = {

@@ -104,30 +104,36 @@ export const wreckedBelowBps = (video: VideoTrack, to: Shape, lengthMs: number):
 /** More than this buys nothing that can be seen. */
 export const ceilingBps = (to: Shape): number => pixels(to) * (to.frameRate > 31 ? 13.5 : 9);
 
-/** What the source's codec takes for a picture, beside H.264. Older ones count as 1: a rate is never lowered. */
-const READ_COST: Partial<Record<string, number>> = {
-  av1: 0.55,
-  hevc: 0.65,
-  vp9: 0.7,
-  mpeg4: 2,
-  mpeg2video: 2,
-  mpeg1video: 2,
-  mjpeg: 2,
-};
+/** Codecs from before H.264. Browsers record VP8 in real time, which is no better. */
+const OLD_CODECS = /^(mpeg[124]|msmpeg4|mjpeg|h263|flv1|wmv[12]|theora|vp8)/;
+
+const READ_COST: Partial<Record<string, number>> = { av1: 0.55, hevc: 0.65, vp9: 0.7 };
+
+/** The bits that the source's codec takes for a given quality, where H.264 takes 1. */
+const readCost = ({ codec }: VideoTrack) => (OLD_CODECS.test(codec) ? 2 : (READ_COST[codec] ?? 1));
 
 /** What our quick encoders take, beside H.264. */
 const WRITE_COST: Record<VideoCodec, number> = { h264: 1, hevc: 1, vp9: 1, mpeg4: 2 };
 
 /** The source's bitrate, raised where `codec` needs more for the same picture. */
 export const equalBps = (video: VideoTrack, codec: VideoCodec): number =>
-  sourceBps(video) *
-  (video.codec === codec ? 1 : Math.max(1, WRITE_COST[codec] / (READ_COST[video.codec] ?? 1)));
+  sourceBps(video) * (video.codec === codec ? 1 : Math.max(1, WRITE_COST[codec] / readCost(video)));
+
+/**
+ * An old codec repeats its keyframe twice a second or so. libvpx writes far fewer, and on a quiet clip
+ * reaches its finest quantiser without those bits, so that the file would be half of its estimate.
+ */
+const usableShare = (video: VideoTrack, codec: VideoCodec) =>
+  codec === 'vp9' && readCost(video) > 1 ? Math.max(0.5, 1 - 0.75 * video.keyframeShare) : 1;
 
 /** For a picture that should look like its source. Editing codecs hold far more bits than that takes. */
 export function faithfulBps(video: VideoTrack, codec: VideoCodec, lengthMs: number): number {
   const same = { ...video.picture, frameRate: video.frameRate };
   // Square pixels are more pixels.
-  const equal = equalBps(video, codec) * Math.sqrt(Math.max(1, video.picture.pixelAspect));
+  const equal =
+    equalBps(video, codec) *
+    usableShare(video, codec) *
+    Math.sqrt(Math.max(1, video.picture.pixelAspect));
   // A second encoding of a starved picture loses as much again, unless it is given more.
   const floor = Math.min(3 * equal, 2 * wreckedBelowBps(video, same, lengthMs) * WRITE_COST[codec]);
   const lossless = 2 * pixels(same) * Math.max(30, outputRate(video, same));
