@@ -1,5 +1,5 @@
 import { useNavigation } from '@react-navigation/native';
-import { useEffect, useEffectEvent, useRef, useState } from 'react';
+import { useEffect, useEffectEvent, useRef, useState, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { FramingControls } from '../../components/framing/FramingControls';
 import { EdgeRow } from '../../components/range/EdgeRow';
@@ -36,6 +36,8 @@ interface Props {
   onChange(edit: SpanEdit): void;
   /** Without it, the picture cannot be turned or cropped. */
   framingEdit?: FramingEdit;
+  /** What is said of the cut, right under its two times. */
+  children?: ReactNode;
 }
 
 const QUICK = [
@@ -56,7 +58,7 @@ function Frames({ clip, view, framing }: { clip: ReadyItem; view: Span; framing?
 }
 
 /** Every way to choose a span. The preview shows the edge that was last moved. */
-export function SpanEditor({ item, edit, output, onChange, framingEdit }: Props) {
+export function SpanEditor({ item, edit, output, onChange, framingEdit, children }: Props) {
   const { span } = edit;
   const { durationMs, video } = item.source;
   const player = useRef<SpanPlayerHandle>(null);
@@ -167,6 +169,7 @@ export function SpanEditor({ item, edit, output, onChange, framingEdit }: Props)
             <EdgeRow key={edge} edge={edge} {...row} />
           ),
       )}
+      {children}
       {!cropping && (
         <Chips
           label="Quick choices"

@@ -79,8 +79,9 @@ function TrimOne({ context, earlier, item }: FormProps<'trim'> & { item: ReadyIt
         output={resolved}
         onChange={setEdit}
         framingEdit={framingEdit}
-      />
-      <View style={styles.route}>{!hasBadText(edit) && route}</View>
+      >
+        <View style={styles.route}>{!hasBadText(edit) && route}</View>
+      </SpanEditor>
       <FormatChips
         outputs={outlook.outputs}
         chosen={container}
@@ -95,5 +96,5 @@ export function TrimForm(props: FormProps<'trim'>) {
   return item && <TrimOne {...props} item={item} />;
 }
 
-// As tall as with its button, so that an offer that comes late does not move the formats.
+// As tall as with its button, so that an offer that comes late does not move the chips.
 const styles = StyleSheet.create({ route: { minHeight: TARGET, justifyContent: 'center' } });
