@@ -29,7 +29,7 @@ export interface OpenForm {
   retrial: boolean;
   /** How much of a share its files are, until it is started. To leave it before that gives them back. */
   share: 'all' | 'first' | null;
-  /** It is to start by itself, so its screen stays shut meanwhile. */
+  /** "Send under" began it. Its screen stays shut until it has started by itself, or proves to be needed. */
   oneTap: boolean;
 }
 
@@ -41,6 +41,8 @@ export type Form =
   /** Nothing can be used. Where the pick failed as a whole, the name is empty. */
   | { status: 'refused'; refusals: Refusal[] }
   | OpenForm;
+
+export const startsByItself = ({ oneTap, share }: OpenForm): boolean => oneTap && share !== null;
 
 export const itemOf = (picked: Picked): Item =>
   'code' in picked
@@ -108,7 +110,7 @@ export const formSlice = createSlice({
       if (form.status === 'open') {
         form.request = request;
         // A later start, after Cancel, is from the form's own screen.
-        form.oneTap &&= form.share !== null;
+        form.oneTap = startsByItself(form);
         form.share = null;
       }
     },
@@ -124,7 +126,7 @@ export const isReady = (item: Item): item is ReadyItem => item.status === 'ready
 
 /** The form, once its screen can open: one video has been read. Navigation follows its `id`. */
 export const selectOpenForm = ({ form }: RootState): OpenForm | null =>
-  form.status === 'open' && form.items.some(isReady) && !(form.oneTap && form.share) ? form : null;
+  form.status === 'open' && form.items.some(isReady) && !startsByItself(form) ? form : null;
 
 /** The tool for which the user is waiting, while "Reading the video…" and its Cancel are shown. */
 export function selectReadingFor(state: RootState): Tool | null {

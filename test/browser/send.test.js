@@ -2,7 +2,7 @@
 
 import { statSync } from 'node:fs';
 import { browserSession } from '../support/browserSession';
-import { clip, plainClip, tone } from '../support/clips';
+import { clip, H264, picture, plainClip, tone } from '../support/clips';
 import { run, setLimit } from '../support/forms';
 import { drop, holdStep } from '../support/pageSteps';
 import { HLG, markedClip, X265 } from '../support/tools';
@@ -43,6 +43,14 @@ test('the losses show while it runs, and Cancel leads to the form', async () => 
   await app.text('Loses: HDR, location').waitFor();
   await app.tap('Cancel');
   await app.button(/^Limit.*20 MB/).waitFor();
+});
+
+test('a job may be over before its losses are read, so Result names them too', async () => {
+  const { app } = session;
+  await drop(app.page, clip('film.mp4', picture('160x90'), tone(), '-t 1 -ac 6', H264));
+  await Promise.all([app.page.waitForEvent('download'), app.tap('Send under 20 MB')]);
+  await app.heading('Result');
+  await app.text('Surround sound becomes stereo.').waitFor();
 });
 
 test('where the picture would be poor, the form opens and offers parts', async () => {

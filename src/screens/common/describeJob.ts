@@ -52,8 +52,13 @@ export function factsOf({ container, picture, durationMs, request }: DoneJob): s
 }
 
 /** What its output lacks that its form may not have said. It is shown wherever the file can be shared. */
-export const surprisesOf = ({ losses = [], lossFoundLate, deviations = [] }: DoneJob): string[] => [
-  ...(lossFoundLate ? losses.map(describeNotice) : []),
+export const surprisesOf = ({
+  losses = [],
+  lossFoundLate,
+  oneTap,
+  deviations = [],
+}: DoneJob): string[] => [
+  ...(lossFoundLate || oneTap ? losses.map(describeNotice) : []),
   ...deviations.map(deviation => DEVIATION_TEXTS[deviation]),
 ];
 

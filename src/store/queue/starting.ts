@@ -1,6 +1,6 @@
 import uuid from 'react-native-uuid';
 import { sizeLimitOf, tryPlan, type ToolRequest } from '../../utils/media/tools/catalogue';
-import { formStarted } from '../form';
+import { formStarted, startsByItself } from '../form';
 import { jobsRecorded } from '../jobs';
 import { refreshOutputs } from '../outputs';
 import { prefsChanged } from '../prefs';
@@ -38,12 +38,19 @@ export const startBatch =
     if (form.status !== 'open' || !first || getState().queue) {
       return false;
     }
+    const oneTap = startsByItself(form);
     const jobs = [];
     const inputs: Batch['inputs'] = {};
     const refusals: Refusal[] = [];
     for (const item of form.items) {
       for (const request of requests) {
-        const job = { id: uuid.v4(), status: 'queued' as const, request, sourceName: item.name };
+        const job = {
+          id: uuid.v4(),
+          status: 'queued' as const,
+          request,
+          sourceName: item.name,
+          ...(oneTap && { oneTap }),
+        };
         const source = item.status === 'ready' ? item.source : undefined;
         const failure =
           item.status === 'refused' ? item : source && tryPlan(source, request).refusal;

@@ -16,11 +16,12 @@ import {
 import type { RootState } from '../types';
 
 /** What was asked for, without all that a run has added. */
-const asked = ({ id, request, sourceName, createdAt, replacement }: Job) => ({
+const asked = ({ id, request, sourceName, createdAt, oneTap, replacement }: Job) => ({
   id,
   request,
   sourceName,
   createdAt,
+  ...(oneTap && { oneTap }),
   ...(replacement && { replacement }),
 });
 

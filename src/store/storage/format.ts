@@ -30,6 +30,8 @@ const asked = {
   createdAt: timestamp,
   /** Written as each attempt begins. A job that never began has none, nor has one from before version 3. */
   details: v.optional(JobDetailsSchema),
+  /** It was started with no form, so none has named its losses. */
+  oneTap: v.optional(v.boolean()),
   /** Only Free up space's jobs have one. */
   replacement: v.optional(ReplacementSchema),
 };

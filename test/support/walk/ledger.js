@@ -52,7 +52,7 @@ export class Ledger {
   retrials = new Map();
   /** By each name that an output has had, its source's. */
   sources = new Map();
-  tally = { made: 0, dismissed: 0, named: 0, deleted: 0 };
+  tally = { made: 0, dismissed: 0, named: 0, deleted: 0, sent: 0, givenBack: 0 };
 
   handOver(names, shared) {
     names.filter(() => shared).forEach(name => this.shared.add(name));
@@ -102,6 +102,8 @@ export class Ledger {
       this.tally.dismissed += gone.filter(([, { as }]) => as === 'waiting').length;
       this.tally.named += gone.filter(([, { as }]) => as === 'refused' || as === 'left out').length;
       this.tally.deleted += goneFiles.length;
+      this.tally.sent += Number(/^Send (each )?under /.test(tap));
+      this.tally.givenBack += Number(FORMS.test(before?.title) && after.title === 'Which tool?');
       this.tally.made = this.made.size;
       Object.assign(this, { places, outputs });
       [...places.keys()]
