@@ -1,6 +1,6 @@
 import { spawn } from 'node:child_process';
 import { createReadStream } from 'node:fs';
-import { mkdir, rm, stat, writeFile } from 'node:fs/promises';
+import { mkdir, rm, stat, utimes, writeFile } from 'node:fs/promises';
 import { join, resolve } from 'node:path';
 import { createInterface } from 'node:readline';
 import { buffer } from 'node:stream/consumers';
@@ -8,6 +8,7 @@ import { setImmediate } from 'node:timers/promises';
 import { DESKTOP_ENCODERS } from '../src/utils/media/ffmpeg/encoders';
 import type { Exit, MediaPlatform, Session, Statistics } from '../src/utils/media/job/platform';
 import { Failure } from '../src/utils/media/failure';
+import { digestOf, flush } from './disk';
 import type { FfmpegBuild } from './ffmpeg';
 import { scratchPath } from './scratch';
 import { tetherProcess } from './tether';
@@ -96,6 +97,15 @@ export function createPlatform(
       ),
     breathe: () => setImmediate(),
     write: (path, text) => writeFile(path, text),
+    writeBytes: (path, bytes) => writeFile(path, bytes, 'latin1'),
+    flush,
+    digest: digestOf,
+    // A file that a browser holds has an address, and no date that we can read.
+    async copyModifiedTime(input, path) {
+      await Promise.allSettled([
+        stat(input).then(({ atime, mtime }) => utimes(path, atime, mtime)),
+      ]);
+    },
     async makeFolder(path) {
       await mkdir(path, { recursive: true, mode: 0o700 });
     },

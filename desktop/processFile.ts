@@ -9,8 +9,9 @@ import { produce } from '../src/utils/media/job/produce';
 import { inspect } from '../src/utils/media/job/read/inspect';
 import { resolvePlan } from '../src/utils/media/job/read/resolve';
 import type { Progress } from '../src/utils/media/job/task';
+import { refuseOldCopy } from '../src/utils/media/keep/plan';
 import { outputOf, type Output } from '../src/utils/media/output';
-import type { ToolRequest } from '../src/utils/media/tools/catalogue';
+import { isKeep, type ToolRequest } from '../src/utils/media/tools/catalogue';
 import { partOf } from '../src/utils/media/tools/parts';
 import { freeBytes, moveWithoutOverwriting } from './disk';
 import type { Options } from './options';
@@ -69,6 +70,9 @@ export async function processFile(
     stop: AbortSignal,
     onNearlyDone: () => void,
   ): Promise<Result> {
+    if (isKeep(request)) {
+      refuseOldCopy(basename(input), source);
+    }
     const plan = await resolvePlan({ platform, input, signal: stop }, source, request);
     const { tool } = request;
     const planned = outputOf(plan);

@@ -12,7 +12,6 @@ import {
   MIN_QUALITY_PCT,
   settingsFor,
 } from '../src/utils/media/tools/compress';
-import { keptContainer } from '../src/utils/media/tools/keep';
 import { trimContainer } from '../src/utils/media/tools/trim';
 import { parseTime } from '../src/utils/text/time';
 import { formatName } from '../src/utils/text/tools';
@@ -124,9 +123,8 @@ function keep(values: Values): RequestFor {
   if (other) {
     throw new Error(`--preset keep keeps all of the video. Leave --${other} out.`);
   }
-  return source => {
-    const container = keptContainer(source);
-    if (container) {
+  return ({ container }) => {
+    if (container === 'mp4' || container === 'mov') {
       checkEnding(values, container);
     }
     return { tool: 'compress', settings: settingsFor('keep') };

@@ -12,10 +12,9 @@ import type {
   Whereabouts,
 } from '../../src/utils/device/types';
 import { asFailure } from '../../src/utils/media/failure';
-import { moveWithoutOverwriting } from '../disk';
+import { digestOf, moveWithoutOverwriting } from '../disk';
 import {
   BIN,
-  digestOf,
   freePath,
   isVideoId,
   listVideos,

@@ -2,7 +2,6 @@
  * The folder that stands in for a phone's gallery. A video's id is its path within it. Links, hidden
  * files, the bin and the app's own data are no part of it. `galleryBin.ts` has the bin.
  */
-import { createHash } from 'node:crypto';
 import {
   accessSync,
   constants,
@@ -13,9 +12,8 @@ import {
   realpathSync,
   type Stats,
 } from 'node:fs';
-import { chmod, copyFile, open, rename, rm, utimes } from 'node:fs/promises';
+import { chmod, copyFile, rename, rm, utimes } from 'node:fs/promises';
 import { basename, dirname, join, parse, relative, sep } from 'node:path';
-import { pipeline } from 'node:stream/promises';
 import {
   SAMPLE_BYTES,
   type GalleryVideo,
@@ -23,7 +21,7 @@ import {
   type Sighting,
 } from '../../src/utils/device/types';
 import { Failure } from '../../src/utils/media/failure';
-import { moveWithoutOverwriting } from '../disk';
+import { flush, moveWithoutOverwriting } from '../disk';
 import { folders } from './folders';
 
 export const BIN = 'Video Compressor Bin';
@@ -145,12 +143,6 @@ export function look(id: string): Sighting | null {
   }
 }
 
-export async function digestOf(path: string): Promise<string> {
-  const hash = createHash('sha256');
-  await pipeline(createReadStream(path), hash);
-  return hash.digest('hex');
-}
-
 export async function sampleOf(path: string): Promise<string> {
   const start = Math.floor(lstatSync(path).size / 2);
   const stream = createReadStream(path, { start, end: start + SAMPLE_BYTES - 1 });
@@ -191,8 +183,7 @@ export async function addBeside(originalId: string, output: string): Promise<str
     await copyFile(output, partial);
     const { atime, mtime, mode } = lstatSync(original);
     await utimes(partial, atime, mtime);
-    const file = await open(partial, 'r+');
-    await file.sync().finally(() => file.close());
+    await flush(partial);
     // A memory card has no modes.
     await Promise.allSettled([chmod(partial, mode)]);
     const path = freePath(original);

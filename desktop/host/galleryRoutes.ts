@@ -1,11 +1,11 @@
 import express, { Router } from 'express';
 import * as v from 'valibot';
 import type { GalleryAccess, GalleryVideo } from '../../src/utils/device/types';
+import { digestOf } from '../disk';
 import { outputPath } from './folders';
 import { trace, tryMove } from './galleryBin';
 import {
   addBeside,
-  digestOf,
   galleryRoot,
   listVideos,
   look,

@@ -4,6 +4,8 @@ import { isSecret, newSecret } from './secret';
 
 /** The later list replaces the core's. */
 const HTTP = ['-protocol_whitelist', 'http,tcp'];
+/** Keep reads a source behind files of its own, as one. */
+const JOINED = ['-protocol_whitelist', 'concatf,data,file,http,tcp'];
 
 /**
  * Every user of the computer can read FFmpeg's arguments, but not its environment. So the address of
@@ -30,9 +32,11 @@ export function overLoopback(platform: MediaPlatform, url: string): MediaPlatfor
   const adapt =
     (inputs: readonly string[], command: Command): Command =>
     (...urls) =>
-      command(...urls.map((own, i) => (inputs[i] === url ? url : own))).flatMap((word, at, all) =>
-        all[at + 1] === url ? [...HTTP, word] : word,
-      );
+      command(...urls.map((own, i) => (inputs[i] === url ? url : own))).flatMap((word, at, all) => {
+        const next = all[at + 1];
+        const isJoined = word === '-i' && next?.startsWith('concatf:') && next.endsWith(`\n${url}`);
+        return [...(next === url ? HTTP : isJoined ? JOINED : []), word];
+      });
   return {
     ...platform,
     engine: {

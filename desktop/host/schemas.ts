@@ -1,6 +1,7 @@
 /** All that a browser may send. No text in it can name a path outside our folders, or a filter. */
 import * as v from 'valibot';
 import { containerOfName } from '../../src/utils/media/formats';
+import { KeepPlanSchema } from '../../src/utils/media/keep/plan';
 import { PlanSchema } from '../../src/utils/media/plan/plan';
 import { FactsSchema, Ms, Side, whole } from '../../src/utils/media/source/facts';
 import { RequestSchema } from '../../src/utils/media/tools/catalogue';
@@ -35,7 +36,7 @@ const StepSchema = v.variant('name', [
   v.strictObject({ name: v.literal('preview'), source: FactsSchema, startMs: Ms }),
   v.strictObject({
     name: v.literal('produce'),
-    plan: PlanSchema,
+    plan: v.union([PlanSchema, KeepPlanSchema]),
     jobId: Id,
     outputName: OutputName,
   }),

@@ -156,7 +156,7 @@ describe.each([
 
   test('leave a video as it is in Keep', async () => {
     await expect(compress(source, { preset: 'keep' })).rejects.toMatchObject({
-      code: 'KEEP_TRACKS',
+      code: 'KEEP_CAPTIONS',
     });
   });
 });

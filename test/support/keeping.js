@@ -1,4 +1,6 @@
 import { clip, H264, picture, tone } from './clips';
+import { compress } from './compress';
+import { edited } from './editFile';
 
 export const CAMERA_TAGS = [
   ...['-metadata', 'location=+48.8577+002.2950/', '-metadata', 'make=Acme'],
@@ -8,3 +10,19 @@ export const CAMERA_TAGS = [
 /** As a camera writes it: with far more bits than it needs. */
 export const cameraClip = (name = 'camera.mov', seconds = 2, ...more) =>
   clip(name, picture('192x108'), tone(), `-t ${seconds}`, H264, '-qp 4 -g 30 -b:a 64k', ...more);
+
+export function boxOf(type, body) {
+  const box = Buffer.concat([Buffer.alloc(4), Buffer.from(type), Buffer.from(body)]);
+  box.writeUInt32BE(box.length);
+  return box;
+}
+
+/** Adds bytes at the end of a `moov` that is last in its file. */
+export const withMovieBox = (file, added) =>
+  edited(file, bytes => {
+    const at = bytes.lastIndexOf('moov') - 4;
+    bytes.writeUInt32BE(bytes.readUInt32BE(at) + added.length, at);
+    return Buffer.concat([bytes, added]);
+  });
+
+export const keep = (file, options) => compress(file, { preset: 'keep' }, options);

@@ -24,7 +24,7 @@ const { SEED = '0', COUNT = '72', KEEP } = process.env;
 const DEVICES = ['desktop', 'android', 'ios'];
 const JOBS_ON_EACH = 2;
 /** A size that is too small, and what Keep leaves as it is by its rules. A copy that fails its check is a fault. */
-const ALLOWED = ['WONT_FIT', 'KEEP_SMALL', 'KEEP_HDR', 'KEEP_PICTURE', 'KEEP_TRACKS'];
+const ALLOWED = ['WONT_FIT', 'KEEP_SMALL', 'KEEP_HDR', 'KEEP_PICTURE', 'KEEP_FORMAT'];
 
 async function open(device, file) {
   if (device === 'desktop') {

@@ -1,17 +1,14 @@
 /** Which of the gallery's videos are listed, and what each promises. */
 import { createSelector } from '@reduxjs/toolkit';
 import type { GalleryVideo } from '../../utils/device/types';
+import { cautiousKeptBytes, COMPRESSED_NAME } from '../../utils/media/keep/plan';
 import { sumOf } from '../../utils/media/numbers';
-import { cautiousKeptBytes } from '../../utils/media/tools/keep';
 import { isKeep } from '../../utils/media/tools/catalogue';
 import { selectDoneJobs, selectJobs } from '../jobs';
 import type { Notes, Reason } from '../storage/replacementFormat';
 import type { RootState, SyncThunk } from '../types';
 import { mayBin, MOST_CHOSEN, type Seen } from './listing';
 import { selectNotes } from './notes';
-
-/** As `outputName` writes it, and as a gallery numbers a name that is taken. 0.3.0's copies have such names too. */
-const OUR_OUTPUT = /_compress_\d{8}_\d{6}(_\d+)?( \(\d+\))?\.\w+$/;
 
 /** Keep takes only MP4 and MOV, of which M4V and 3GP are kinds. */
 const OTHER_FORMAT = /\.(?!(mp4|mov|m4v|3gp)$)\w+$/i;
@@ -77,7 +74,7 @@ export const selectListed = createSelector(
       const { noted = null, pairedWith = null } = known.get(video) ?? {};
       if (
         !pairedWith &&
-        (noted === 'isCopy' || OUR_OUTPUT.test(name) || outputs.get(name) === sizeBytes)
+        (noted === 'isCopy' || COMPRESSED_NAME.test(name) || outputs.get(name) === sizeBytes)
       ) {
         return [];
       }

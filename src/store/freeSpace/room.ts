@@ -1,5 +1,5 @@
 /** How many copies the free space holds. They all exist before any original goes. */
-import { KEPT_SHARE } from '../../utils/media/plan/archival';
+import { KEPT_SHARE } from '../../utils/media/keep/plan';
 import type { GalleryJob } from './replacements';
 
 /** A phone with nothing left cannot even store what was done. */

@@ -5,6 +5,7 @@ import { asFailure, canRetry, Failure } from '../../utils/media/failure';
 import { outputName as nameOutput } from '../../utils/media/job/output/names';
 import { checkRoom } from '../../utils/media/job/output/room';
 import type { Progress } from '../../utils/media/job/task';
+import { refuseOldCopy } from '../../utils/media/keep/plan';
 import { outputOf } from '../../utils/media/output';
 import { draftPlan, isKeep } from '../../utils/media/tools/catalogue';
 import { partOf } from '../../utils/media/tools/parts';
@@ -47,7 +48,7 @@ function* relayProgress({ flush }: Services, id: string, steps: Channel<Progress
 }
 
 /** Waits until the job's video has been read, and resolves its request. */
-function* resolve(device: Device, { job: { id, request }, stop }: Run) {
+function* resolve(device: Device, { job: { id, request, sourceName }, stop }: Run) {
   const {
     video,
     source,
@@ -62,6 +63,9 @@ function* resolve(device: Device, { job: { id, request }, stop }: Run) {
   });
   if (!source) {
     throw new Failure(code ?? 'UNEXPECTED');
+  }
+  if (isKeep(request)) {
+    refuseOldCopy(sourceName, source);
   }
   // A size limit that is refused here has its `fit`, which the desktop's host does not pass on.
   const draft = outputOf(draftPlan(source, request));
@@ -123,10 +127,6 @@ function* produce(services: Services, run: Run) {
   const producing = (run.producing = device.media.produce(work, steps.put, stop.signal));
   const made = yield* call(() => producing);
   yield* cancel(helpers);
-  // For an engine whose check gives no digest, the nearest to it is one taken at once.
-  if (job.replacement && !made.digest) {
-    made.digest = yield* call(() => device.library.digest({ outputName }));
-  }
   yield* put(jobsRecorded([doneJob(running, made, Date.now() - beganAt)]));
 }
 

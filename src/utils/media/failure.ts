@@ -13,6 +13,12 @@ const KEEP_CODES = [
   'KEEP_PICTURE',
   'KEEP_TRACKS',
   'KEEP_UNCHECKED',
+  'KEEP_FORMAT',
+  'KEEP_COPY',
+  'KEEP_CAPTIONS',
+  'KEEP_EMBEDDED',
+  'KEEP_OFFSETS',
+  'KEEP_DAMAGED',
 ] as const;
 
 /** Stored history holds these, so none is ever renamed or removed. `text/messages.ts` has the words. */

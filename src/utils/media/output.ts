@@ -1,5 +1,6 @@
 /** What a plan promises. The store, the screens and the command line know a plan by nothing else. */
 import type { Container } from './formats';
+import { isKeepPlan, keptFrameMs, keptOutput, type KeepPlan } from './keep/plan';
 import { isLoss, type Notice } from './notices';
 import { clamp } from './numbers';
 import { estimatedBytes, storageNeeded, videoBps } from './plan/estimate';
@@ -10,7 +11,7 @@ import type { Purpose } from './plan/spec';
 import type { Facts, Hdr, Size } from './source/facts';
 import { earlyInFrame } from './source/frameTimes';
 
-export type JobPlan = Plan;
+export type JobPlan = Plan | KeepPlan;
 
 /** As it is displayed, with FFmpeg's name for its codec. */
 export interface OutputVideo extends Size {
@@ -48,6 +49,9 @@ export interface Output {
 }
 
 export function outputOf(plan: JobPlan): Output {
+  if (isKeepPlan(plan)) {
+    return keptOutput(plan);
+  }
   const { purpose, container, source, span, video, audioTracks, limitBytes } = plan;
   const notices = noticesOf(plan);
   const copiesAudio = audioTracks.every(({ copy }) => copy);
@@ -78,11 +82,16 @@ export function outputOf(plan: JobPlan): Output {
 }
 
 /** The source as the plan saw it: framed, and with the bitrate of its span. */
-export const plannedSource = ({ video }: JobPlan, source: Facts): Facts =>
-  video ? { ...source, video: video.from } : source;
+export const plannedSource = (plan: JobPlan, source: Facts): Facts =>
+  !isKeepPlan(plan) && plan.video ? { ...source, video: plan.video.from } : source;
 
 /** For Compare: the times at which the source and the output show the same frame, near the output's time `atMs`. */
-export function sameFrame({ video, span }: JobPlan, atMs: number) {
+export function sameFrame(plan: JobPlan, atMs: number) {
+  if (isKeepPlan(plan)) {
+    const ms = keptFrameMs(plan, atMs);
+    return { sourceMs: ms, outputMs: ms };
+  }
+  const { video, span } = plan;
   if (!video) {
     return { sourceMs: span.startMs + atMs, outputMs: atMs };
   }

@@ -76,7 +76,8 @@ disk.library = {
   exists: async file => fs.existsSync(plain(file)),
   stat: async file => describe(plain(file)),
   unlink: async file => fs.rmSync(plain(file), { recursive: true }),
-  writeFile: async (file, text) => fs.writeFileSync(plain(file), text),
+  writeFile: async (file, text, encoding) =>
+    fs.writeFileSync(plain(file), text, encoding === 'ascii' ? 'latin1' : 'utf8'),
   appendFile: async (file, text) => fs.appendFileSync(plain(file), text),
   readFile: async (file, encoding) =>
     fs.readFileSync(plain(file), encoding === 'ascii' ? 'latin1' : 'utf8'),

@@ -13,7 +13,7 @@ const { createInterface } = require('node:readline');
 const { setTimeout: sleep } = require('node:timers/promises');
 const { NativeModules } = require('react-native');
 const { grants } = require('./grants');
-const { encoderOf, isHardware, played } = require('./hardware');
+const { decoderOf, encoderOf, isHardware, played, playedDecoders } = require('./hardware');
 
 const CANCELLED = 255;
 const PROFILES = { LC: 1, 'HE-AAC': 4, 'HE-AACv2': 28, 'Constrained Baseline': 578, High: 100 };
@@ -53,9 +53,10 @@ const ffmpegKit = {
   /** The most sessions that were under way at one time. */
   mostAtOnce: 0,
 
-  /** From now on, `behave(args)` answers for the hardware encoders, which are otherwise missing. */
-  withHardware(behave = played) {
-    ffmpegKit.script = ({ args }) => (isHardware(args) ? behave(args) : undefined);
+  /** From now on, `behave(args)` answers for the hardware encoders, which are otherwise missing, and `decode(args)` for decoders alone. */
+  withHardware(behave = played, decode = playedDecoders) {
+    ffmpegKit.script = ({ args }) =>
+      isHardware(args) ? behave(args) : decoderOf(args) ? decode(args) : undefined;
   },
 
   running: () => ffmpegKit.sessions.filter(({ state }) => state !== 'ended'),
@@ -90,11 +91,16 @@ const ffmpegKit = {
 function openAddresses(args, pipeFrom) {
   const whitelist = args.indexOf('-protocol_whitelist');
   const allowed = whitelist < 0 || args[whitelist + 1].split(',').includes('ffkitsaf');
-  return args.map(arg => {
+  function open(arg) {
     const file = allowed && addresses.get(arg);
     addresses.delete(arg);
     return !file ? arg : ffmpegKit.pipes.has(file) ? pipeFrom(file) : `file:${file}`;
-  });
+  }
+  // In the list that `concatf:` is given, an address has a line of its own.
+  const openListed = address => open(address).replace(/[\\'\s]/g, '\\$&');
+  return args.map(arg =>
+    arg.startsWith('concatf:') ? arg.replace(/^ffkitsaf:.*$/m, openListed) : open(arg),
+  );
 }
 
 function logLine(session, level, message) {

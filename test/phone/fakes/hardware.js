@@ -30,7 +30,7 @@ const videoToolbox = (codec, pixelFormats, profile) => ({
   os: 'ios',
   codec,
   pixelFormats,
-  takes: { b: COUNT, g: COUNT, profile, allow_sw: /^[01]$/, flags: /^\+cgop$/ },
+  takes: { b: COUNT, g: COUNT, bf: /^\d$/, profile, allow_sw: /^[01]$/, flags: /^\+cgop$/ },
 });
 
 const ENCODERS = {
@@ -47,7 +47,7 @@ const NOT_THE_ENCODERS = /^-(tag|bsf|map|map_metadata|metadata|filter_complex|f|
 const valueOf = (args, option) => (args.includes(option) ? args[args.indexOf(option) + 1] : null);
 const firstOutputAt = args => Math.max(0, args.indexOf('-i'));
 const inputPart = args => args.slice(0, firstOutputAt(args));
-const outputPart = args => args.slice(firstOutputAt(args));
+const outputPart = args => args.slice(Math.max(0, args.lastIndexOf('-i')));
 
 const decoderOf = args =>
   [valueOf(inputPart(args), '-c:v'), valueOf(args, '-hwaccel')].find(name =>
@@ -112,6 +112,9 @@ function played(args, { overshoot = 1, filter, packets, decoded, more = [] } = {
       ...(codec === 'hevc' && args.some(arg => arg.includes('strip_fps=1'))
         ? ['-x265-params', `${X265}:fps=30`]
         : []),
+      ...(codec === 'hevc' && valueOf(options, '-bf') > 0
+        ? ['-x265-params', `${X265}:bframes=${valueOf(options, '-bf')}`]
+        : []),
       ...['-b:v', String(Math.round(valueOf(options, '-b:v') * overshoot))],
       ...['-g:v', valueOf(options, '-g:v') ?? '12'],
       ...['-bsf:v', filters.filter(Boolean).join(','), ...more],
@@ -120,4 +123,18 @@ function played(args, { overshoot = 1, filter, packets, decoded, more = [] } = {
   };
 }
 
-module.exports = { decoderOf, encoderOf, isHardware, played, valueOf };
+/** A command that only decodes, with software in place of each hardware decoder. What those give may pass through `decoded`. */
+function playedDecoders(args, { decoded } = {}) {
+  const isDecoder = at => /^(\w+_mediacodec|videotoolbox)$/.test(args[at] ?? '');
+  return {
+    args: args
+      .map((arg, i) =>
+        decoded && args[i - 1] === '-filter_complex'
+          ? arg.replace(/\[\d+:\w+\]/g, `$&${decoded},`)
+          : arg,
+      )
+      .filter((_, i) => !isDecoder(i) && !isDecoder(i + 1)),
+  };
+}
+
+module.exports = { playedDecoders, decoderOf, encoderOf, isHardware, played, valueOf };

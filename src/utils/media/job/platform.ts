@@ -54,10 +54,18 @@ export interface MediaPlatform {
   scratchPath(): string;
   /** Writes UTF-8. */
   write(path: string, text: string): Promise<void>;
+  /** Writes a byte for each character. */
+  writeBytes(path: string, bytes: string): Promise<void>;
   /** A small file's bytes, or a range that lies inside a large one: a character for each. */
   read(path: string, range?: { start: number; length: number }): Promise<string>;
   /** A file's size in bytes, or null if it is not there. */
   size(path: string): Promise<number | null>;
+  /** Resolves once a file is on the disk itself, where a power cut leaves it whole. */
+  flush(path: string): Promise<void>;
+  /** A file's SHA-256, in hexadecimal. */
+  digest(path: string): Promise<string>;
+  /** Gives a file its input's date of change. A phone's gallery goes by the dates inside the file. */
+  copyModifiedTime?(input: string, path: string): Promise<void>;
   /** Makes a folder, unless it is there. */
   makeFolder(path: string): Promise<void>;
   /** Deletes a file or a folder, if it is there. */

@@ -1,35 +1,35 @@
 import { asFailure, Failure } from '../failure';
 import { chaptersFile } from '../ffmpeg/extras';
 import { scratchFiles } from '../ffmpeg/run';
+import { isKeepPlan } from '../keep/plan';
+import { produceKeep } from '../keep/produce';
+import type { JobPlan } from '../output';
 import { largestAcceptedBytes } from '../plan/estimate';
 import { planDurationMs } from '../plan/plan';
-import { storedSize, type Facts } from '../source/facts';
+import { storedSize } from '../source/facts';
 import { attempt, type Attempt } from './encode/attempt';
 import { checkSurroundings, explain, vouchesForSource } from './encode/explain';
 import { search, smallestOf } from './encode/search';
 import { withOrdinarySource } from './ordinary';
 import { detailsOf } from './output/details';
 import { deviationsOf, type Made } from './output/made';
-import type { MediaPlatform, Reader } from './platform';
-import { posterTimeMs, writeStill } from './still';
+import type { MediaPlatform } from './platform';
+import { writeThumbnail } from './still';
 import type { Task } from './task';
-
-const THUMBNAIL_SHORT_SIDE = 360;
-
-/** A row with no picture is no reason to lose a good video. */
-async function writeThumbnail(output: Reader, source: Facts, path: string) {
-  const frame = { atMs: posterTimeMs(source), exact: true, shortSide: THUMBNAIL_SHORT_SIDE };
-  await Promise.allSettled([writeStill(output.platform, { ...output, ...frame, source, path })]);
-  if (output.signal?.aborted) {
-    throw new Failure('CANCELLED');
-  }
-}
 
 /**
  * Carries out a resolved plan, and delivers an output that has passed the judge. It rejects with a
  * Failure, and only after FFmpeg has exited and its files are gone.
  */
-export async function produce(platform: MediaPlatform, task: Task): Promise<Made> {
+export const produce = (
+  platform: MediaPlatform,
+  { plan, ...task }: Task<JobPlan>,
+): Promise<Made> =>
+  isKeepPlan(plan)
+    ? produceKeep(platform, { ...task, plan })
+    : producePlan(platform, { ...task, plan });
+
+async function producePlan(platform: MediaPlatform, task: Task): Promise<Made> {
   const { input, plan, scratchStem, signal, thumbnailPath } = task;
   const reader = { platform, input, signal };
   const files = scratchFiles(scratchStem);

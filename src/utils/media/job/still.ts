@@ -70,3 +70,14 @@ export async function writeStill(platform: MediaPlatform, still: Still): Promise
     await platform.remove(toneTable);
   }
 }
+
+const THUMBNAIL_SHORT_SIDE = 360;
+
+/** A row with no picture is no reason to lose a good video. */
+export async function writeThumbnail(output: Reader, source: Facts, path: string) {
+  const frame = { atMs: posterTimeMs(source), exact: true, shortSide: THUMBNAIL_SHORT_SIDE };
+  await Promise.allSettled([writeStill(output.platform, { ...output, ...frame, source, path })]);
+  if (output.signal?.aborted) {
+    throw new Failure('CANCELLED');
+  }
+}

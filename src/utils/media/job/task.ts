@@ -10,9 +10,9 @@ export interface Progress {
   details?: JobDetails;
 }
 
-export interface Task {
+export interface Task<Of = Plan> {
   input: string;
-  plan: Plan;
+  plan: Of;
   /** Every file that the job makes on its way starts with this path. */
   scratchStem: string;
   onProgress(progress: Progress): void;

@@ -35,11 +35,16 @@ const DESCRIBE_THE_PICTURE = [45, 47, 137, 144, 147, 148, 165];
 const LAST_STANDARD_TYPE = 205;
 
 /** The start of the payload that x264, x265 and Apple's two encoders write. */
-const SIGNATURES = ['\xdc\x45\xe9\xbd', '\x2c\xa2\xde\x09', '\x47\x56\x4a\xdc', '\x03\x87\xf4\x4e'];
+export const SIGNATURES = [
+  '\xdc\x45\xe9\xbd',
+  '\x2c\xa2\xde\x09',
+  '\x47\x56\x4a\xdc',
+  '\x03\x87\xf4\x4e',
+];
 /** Closed captions and their kin. */
 const ATSC = '\xb5\x00\x31';
-const CAPTIONS = `${ATSC}GA94\x03`;
-const DYNAMIC_HDR = ['\xb5\x00\x3c', '\x26\x00\x04'];
+export const CAPTIONS = `${ATSC}GA94\x03`;
+export const DYNAMIC_HDR = ['\xb5\x00\x3c', '\x26\x00\x04'];
 
 interface Message {
   type: number;
@@ -54,7 +59,7 @@ const asSei = (data: string): Message =>
       ? { type: REGISTERED, payload: ATSC + data }
       : { type: UNREGISTERED, payload: data };
 
-function* messagesIn(units: string, codec: string): Generator<Message> {
+export function* messagesIn(units: string, codec: string): Generator<Message> {
   for (const unit of units.split(START_CODE).slice(1)) {
     if (codec === 'mpeg2video') {
       yield asSei(unit.slice(1));

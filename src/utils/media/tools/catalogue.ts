@@ -1,7 +1,9 @@
 import * as v from 'valibot';
 import { asFailure, type Failure } from '../failure';
+import { draftKeep } from '../keep/plan';
 import type { JobPlan } from '../output';
 import { framed, type Framing } from '../plan/framing';
+import type { Plan } from '../plan/plan';
 import { makePlan } from '../plan/planner';
 import type { Abilities, OutputSpec, Purpose } from '../plan/spec';
 import type { Facts } from '../source/facts';
@@ -73,7 +75,11 @@ export const specFor = <T extends Tool>(
  * What the tool would probably make, at once and without reading the source. Only a resolved plan is a
  * promise. Throws the Failure that says why the tool cannot do this.
  */
-export function draftPlan(source: Facts, request: ToolRequest): JobPlan {
+export const draftPlan = (source: Facts, request: ToolRequest): JobPlan =>
+  isKeep(request) ? draftKeep(source) : draftToSend(source, request);
+
+/** The same, for any request but Keep. */
+export function draftToSend(source: Facts, request: ToolRequest): Plan {
   const facts = framed(source, framingOf(request));
   return makePlan(facts, specFor(facts, request, { hevcBitDepth: 10 }));
 }

@@ -3,7 +3,7 @@ import { blankBps, ceilingBps, fitSize, sourceBps, wreckedBelowBps } from '../pl
 import { MAX_FRAME_RATE } from '../plan/fit';
 import { videoOf } from '../plan/video';
 import { lengthMs } from '../plan/span';
-import type { Abilities, VideoSpec, OutputSpec } from '../plan/spec';
+import type { VideoSpec, OutputSpec } from '../plan/spec';
 import {
   between,
   endMs,
@@ -14,7 +14,6 @@ import {
   type Facts,
   type VideoTrack,
 } from '../source/facts';
-import { keepSpec } from './keep';
 import { FramingChoice, SpanChoice, TrackChoice } from './settings';
 
 export const FIXED_PRESETS = ['high', 'balanced', 'max'] as const;
@@ -154,14 +153,10 @@ function asPart({ video, audio, ...spec }: OutputSpec, part: Part): OutputSpec {
   };
 }
 
-export function compressSpec(
-  facts: Facts,
-  settings: CompressSettings,
-  abilities: Abilities,
-): OutputSpec {
+export function compressSpec(facts: Facts, settings: CompressSettings): OutputSpec {
   const { preset, span, track, part } = settings;
   if (preset === 'keep') {
-    return keepSpec(facts, abilities);
+    throw new Error('Keep has a plan of its own, and no spec.');
   }
   const video = videoOf(facts);
   const isWhole = !span && !video.picture.framed?.crop;

@@ -8,7 +8,7 @@ import { bestWithin, ladder, largestSideUnder, audioBpsWithin } from '../plan/fi
 import { outputVideo, type Plan } from '../plan/plan';
 import { lengthMs, MIN_SPAN_MS } from '../plan/span';
 import { MAX_SIDE, shortSide, type Facts } from '../source/facts';
-import { draftPlan, tryPlan, type ToolRequest } from './catalogue';
+import { draftToSend, tryPlan, type ToolRequest } from './catalogue';
 import { MAX_LIMIT_BYTES, MAX_PARTS, type CompressSettings, type Part } from './compress';
 
 /** A picture with a shorter side than this is worth sending in parts. */
@@ -50,7 +50,7 @@ const alike = (facts: Facts, settings: CompressSettings, count: number, copy: bo
 });
 
 const withoutLimit = (facts: Facts, settings: CompressSettings, part: Part): Plan =>
-  draftPlan(facts, requestOf({ ...settings, part, limitBytes: MAX_LIMIT_BYTES }));
+  draftToSend(facts, requestOf({ ...settings, part, limitBytes: MAX_LIMIT_BYTES }));
 
 /** The largest picture that `count` encoded parts can carry with every frame, as one draft. Null if none fits. */
 export function draftParts(facts: Facts, settings: CompressSettings, count: number): Plan | null {
@@ -87,7 +87,7 @@ export function fewestParts(facts: Facts, settings: CompressSettings, least = 1)
 /** The ordinary job for one file, unless that would give up frames or a picture that one part keeps. */
 export function asOneFile(facts: Facts, settings: CompressSettings): Split | null {
   const request = requestOf(settings);
-  const { plan } = tryPlan(facts, request);
+  const plan = tryPlan(facts, request).plan && draftToSend(facts, request);
   const asPart = draftParts(facts, settings, 1)?.video;
   const keepsFrames =
     plan?.video && asPart && outputVideo(plan.video).frameRate >= asPart.to.frameRate;

@@ -89,9 +89,7 @@ export async function attempt(
         return { run, verdict: fault, sizeBytes: ran.headingForBytes ?? 0, log };
       }
     }
-    const { verdict, facts } = await judge(reader, run, part =>
-      onFraction(WHOLE_CHECK_FROM + part * (1 - WHOLE_CHECK_FROM)),
-    );
+    const { verdict, facts } = await judge(reader, run);
     if (!facts || verdict !== 'good') {
       return { run, verdict, sizeBytes: 0, log };
     }

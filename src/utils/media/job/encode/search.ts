@@ -2,7 +2,6 @@
 import { Failure } from '../../failure';
 import { copyRoutes, gainsAPass, routesFor, type Route } from '../../ffmpeg/routes';
 import { aimLarger, aimLower, type SizedOutput } from '../../plan/aim';
-import { aimHigher, mostKeptBytes } from '../../plan/archival';
 import { estimatedBytes, largestAcceptedBytes } from '../../plan/estimate';
 import { withMainTracksOnly, withAudioEncoded, withUserDataStripped } from '../../plan/fallback';
 import type { Plan } from '../../plan/plan';
@@ -21,11 +20,7 @@ const isLastWord = (route: Route) =>
 
 /** Each route is held to its own estimate, however low a later attempt aims. */
 const mostBytesOf = ({ plan, encoder }: Route) =>
-  plan.archival
-    ? mostKeptBytes(plan)
-    : encoder || plan.limitBytes
-      ? largestAcceptedBytes(plan)
-      : Infinity;
+  encoder || plan.limitBytes ? largestAcceptedBytes(plan) : Infinity;
 
 /** Tries one route, and again for as long as another aim or setting would mend it. */
 function* follow(route: Route): Trials<Attempt> {
@@ -42,8 +37,6 @@ function* follow(route: Route): Trials<Attempt> {
     }
     if (verdict === 'private') {
       plan = withUserDataStripped(plan);
-    } else if (verdict === 'lossy' && tries.length === 0) {
-      plan = aimHigher(plan);
     } else if (verdict !== 'too-big' || !route.encoder) {
       return tried;
     } else if (missed || plan.limitBytes !== null || !gainsAPass(route)) {

@@ -1,5 +1,7 @@
 /** The one asynchronous step before a job. It reads what a draft can only guess, and nothing after it changes the plan. */
+import { resolveKeep } from '../../keep/resolve';
 import { clamp } from '../../numbers';
+import type { JobPlan } from '../../output';
 import { factsInSpan, keyframeFor, packetsOf, type Findings } from '../../plan/findings';
 import { framed } from '../../plan/framing';
 import type { Plan } from '../../plan/plan';
@@ -7,9 +9,8 @@ import { makePlan } from '../../plan/planner';
 import { checkedSpan, SAME_FRAME_MS } from '../../plan/span';
 import type { OutputSpec } from '../../plan/spec';
 import { firstFrameMs, type Facts } from '../../source/facts';
-import { framingOf, specFor, type ToolRequest } from '../../tools/catalogue';
+import { framingOf, isKeep, specFor, type ToolRequest } from '../../tools/catalogue';
 import { abilitiesFor } from '../encode/bans';
-import { withSampledBitrate } from '../encode/sampling';
 import { withOrdinarySource } from '../ordinary';
 import type { Reader } from '../platform';
 import { readEntry } from './entry';
@@ -86,9 +87,11 @@ export async function resolvePlan(
   reader: Reader,
   source: Facts,
   request: ToolRequest,
-): Promise<Plan> {
-  const plan = await resolveSpec(reader, framed(source, framingOf(request)), facts =>
+): Promise<JobPlan> {
+  if (isKeep(request)) {
+    return resolveKeep(reader, source);
+  }
+  return resolveSpec(reader, framed(source, framingOf(request)), facts =>
     specFor(facts, request, abilitiesFor(reader.platform, facts)),
   );
-  return plan.archival && plan.video ? withSampledBitrate(reader, source, plan, plan.video) : plan;
 }

@@ -14,7 +14,6 @@ import { judgeFacts } from './facts';
 import { readLevels, levelsAlike } from './loudness';
 import { checkCopiedVideo, checkEncodedVideo } from './video';
 import { worstOf, type Verdict } from './verdict';
-import { checkWholeVideo } from './whole';
 
 export interface Judgement {
   verdict: Verdict;
@@ -85,12 +84,7 @@ async function checkAudio(source: Reader, run: Run): Promise<Verdict> {
     : 'bad-sound';
 }
 
-/** `onFraction` follows a whole check. Any other is over too soon to show. */
-export async function judge(
-  source: Reader,
-  run: Run,
-  onFraction: (fraction: number) => void,
-): Promise<Judgement> {
+export async function judge(source: Reader, run: Run): Promise<Judgement> {
   const output = { ...source, input: run.outputPath };
   const { plan, encoder } = run;
   const { video } = plan;
@@ -101,9 +95,7 @@ export async function judge(
       return { facts, verdict };
     }
     const encoding = { ...run, video, encoder };
-    const check = plan.archival
-      ? checkWholeVideo(source, encoding, facts.video, onFraction)
-      : checkEncodedVideo(source, encoding, facts, facts.video);
+    const check = checkEncodedVideo(source, encoding, facts, facts.video);
     return { facts, verdict: await check };
   }
 
