@@ -12,6 +12,13 @@ const IN_CHROMIUM = [
   '<rootDir>/test/desktop/hostPage.test.js',
 ];
 
+/** These put many clips through FFmpeg, and are left to `npm run test:all`. */
+const SLOW_MEDIA = [
+  ...['clarity', 'comparisons', 'convert', 'estimates', 'fit', 'framing', 'hdr', 'hevc', 'joins'],
+  ...['keep', 'motion', 'oddKinds', 'oddSources', 'picture', 'promises', 'sound', 'spoiled'],
+  ...['subtitles', 'watchdog'],
+].map(name => `test/media/${name}.test.js`);
+
 module.exports = {
   globalSetup: '<rootDir>/test/support/setup.js',
   // A test that fails in the middle of a job leaves that job's timers running.
@@ -23,10 +30,20 @@ module.exports = {
   projects: [
     {
       ...shared,
+      displayName: 'core',
+      testEnvironment: 'node',
+      testMatch: [
+        '<rootDir>/test/{media,store,components}/**/*.test.js',
+        ...SLOW_MEDIA.map(path => `!**/${path}`),
+      ],
+    },
+    {
+      ...shared,
       displayName: 'node',
       testEnvironment: 'node',
       testMatch: [
-        '<rootDir>/test/{media,store,desktop,components}/**/*.test.js',
+        '<rootDir>/test/desktop/**/*.test.js',
+        ...SLOW_MEDIA.map(path => `<rootDir>/${path}`),
         '!**/hostPage.test.js',
       ],
     },
