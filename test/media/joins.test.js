@@ -83,7 +83,7 @@ test('in a silent recording a long pause is kept, and the gap at a join is close
 test.each([
   ['ts', `${CODING} -c:a aac`, 120],
   ['m2ts', `${CODING} -c:a pcm_bluray -ac 2`, 3],
-  ['vob', '-c:v mpeg2video -q:v 2 -c:a pcm_dvd', 3],
+  ['vob', '-c:v mpeg2video -q:v 2 -g 1 -c:a pcm_dvd', 3],
   ['mpg', '-c:v mpeg2video -q:v 2 -bf 2 -c:a mp2', 3],
 ])(
   'in %s, sound that outlasts its picture is in step again after each join',

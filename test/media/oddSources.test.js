@@ -1,45 +1,80 @@
-import { settingsFor } from '../../src/utils/media/tools/compress';
-import { clip, picture, tone } from '../support/clips';
-import { runTool } from '../support/compress';
+// Sources whose frames are stored or timed oddly. None may be taken for a failure of the encoder.
+
+import { clip, H264 } from '../support/clips';
+import { compress } from '../support/compress';
 import { joined } from '../support/editFile';
+import { frameNumbers, numberedClip, range } from '../support/forms';
+import { BEEPS, beepTimes, convert, inStep, seconds, trim } from '../support/tools';
 
 const B_FRAMES = '-c:v libx264 -preset veryfast -bf 3 -b_strategy 0 -g 60 -c:a aac';
-const made = (name, rate, options) => clip(name, picture('320x180', rate), tone(), '-t 6', options);
 
-const SOURCES = {
-  'one frame a second, stored far out of order': () => made('a.mp4', 1, B_FRAMES),
-  'a pause between B-frames, at 120 frames a second': () =>
-    made('a.mp4', 120, `-vf select=lt(t\\,1)+gte(t\\,4) -fps_mode vfr ${B_FRAMES}`),
-  'Windows Media, whose sound decodes late': () => made('a.wmv', 30, '-q:v 4 -c:a wmav2'),
-  'two broadcasts joined': () => {
-    const piece = clip('a.ts', picture('320x180'), tone(), '-t 3', B_FRAMES);
-    return joined('b.ts', [piece, piece]);
-  },
-};
+/** Frames `from` to `to` seconds of a numbered video, with a beep half way through each second. */
+const made = (name, rate, options, [from, to] = [0, 6]) =>
+  clip(
+    name,
+    [
+      '-ss',
+      String(from),
+      '-i',
+      numberedClip('n.mp4', to, H264, { rate, filter: 'scale=160:96,setsar=1' }),
+    ],
+    BEEPS,
+    `-map 0:v -map 1:a -t ${to - from}`,
+    options,
+  );
 
-const trim = (startMs, endMs) => ({
-  tool: 'trim',
-  settings: { span: { startMs, endMs }, container: 'mov', track: null },
-});
-const convert = container => ({
-  tool: 'convert',
-  settings: { container, mute: false, track: null },
-});
+const PAUSE = '-vf select=lt(t\\,1)+gte(t\\,4) -fps_mode vfr';
+const paused = number => number < 120 || number >= 480;
 
-// None of these may be taken for a failure of the encoder.
-describe.each(Object.keys(SOURCES))('%s', name => {
+const SOURCES = [
+  ['one frame a second, stored far out of order', 1, () => made('a.mp4', 1, B_FRAMES)],
+  ['a pause between B-frames', 120, () => made('a.mp4', 120, `${PAUSE} ${B_FRAMES}`), paused],
+  ['Windows Media, whose audio decodes late', 30, () => made('a.wmv', 30, '-q:v 4 -c:a wmav2')],
+  [
+    'two MPEG-TS recordings joined',
+    30,
+    () => joined('b.ts', [made('a.ts', 30, B_FRAMES, [0, 3]), made('a.ts', 30, B_FRAMES, [3, 6])]),
+  ],
+];
+
+describe.each(
+  SOURCES.map(([name, rate, make, isStored = () => true]) => [name, rate, make, isStored]),
+)('%s', (_, rate, make, isStored) => {
   let source;
-  beforeAll(() => (source = SOURCES[name]()));
+  beforeAll(() => (source = make()));
+
+  /** The frame that is on screen at `start`, and those that follow it before `end`. */
+  function framesBetween(start, end) {
+    const stored = range(0, 6 * rate).filter(isStored);
+    const first = stored.findLast(number => number <= start * rate);
+    return stored.filter(number => number >= first && number < end * rate);
+  }
+  const beepsBetween = (start, end) =>
+    range(0, 6)
+      .map(second => second + 0.5 - start)
+      .filter(time => time > 0 && time < end - start);
 
   test.each([
-    ['is compressed', { tool: 'compress', settings: settingsFor('balanced') }, 6000],
-    ['is converted to MKV', convert('mkv'), 6000],
-    ['is converted to AVI', convert('avi'), 6000],
-    ['is cut in its middle', trim(2000, 3500), 1500],
-    ['is cut near its end', trim(2550, 5500), 2950],
-  ])('%s', async (_, request, lengthMs) => {
-    const output = await runTool(source, request);
-    expect(Math.abs(output.format.duration * 1000 - lengthMs)).toBeLessThan(160);
-    expect(output.streams).toHaveLength(2);
+    ['converted to MKV', () => convert(source, 'mkv'), 0, 6],
+    ['converted to AVI', () => convert(source, 'avi'), 0, 6],
+    ['cut in its middle', () => trim(source, seconds(2.01, 3.39), 'mov'), 2.01, 3.39],
+    ['cut near its end', () => trim(source, seconds(2.71, 5.79), 'mov'), 2.71, 5.79],
+  ])('%s has each frame in order, and its audio in step', async (__, run, start, end) => {
+    const { path, format } = await run();
+    // AVI repeats a frame through a pause.
+    expect([...new Set(frameNumbers(path))]).toEqual(framesBetween(start, end));
+    expect(beepTimes(path)).toEqual(inStep(beepsBetween(start, end)));
+    expect(Math.abs(format.duration - (end - start))).toBeLessThan(0.16);
+  });
+
+  test('compressed has its frames, at most 60 a second, and its audio in step', async () => {
+    const { path, format } = await compress(source);
+    const [frames, all] = [frameNumbers(path), framesBetween(0, 6)];
+    expect(all.filter(number => frames.includes(number))).toEqual(frames);
+    expect(Math.abs(frames.length - (all.length * Math.min(60, rate)) / rate)).toBeLessThan(
+      rate > 60 ? 3 : 1,
+    );
+    expect(beepTimes(path)).toEqual(inStep(beepsBetween(0, 6)));
+    expect(Math.abs(format.duration - 6)).toBeLessThan(0.16);
   });
 });

@@ -19,6 +19,8 @@ const vpx = name => () => `-c:v ${name} -deadline realtime -cpu-used 8 -b:v 400k
 const ENCODERS = {
   h264: x264,
   hevc: x265,
+  /** With far more bits than it needs. */
+  camera: source => x264(source).replace('-crf 17', '-qp 3'),
   mpeg4: mpeg('mpeg4'),
   mpeg2: mpeg('mpeg2video'),
   vp8: vpx('libvpx'),

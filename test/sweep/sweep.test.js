@@ -13,6 +13,7 @@ import { platform as phone } from '../../src/utils/device/engine/platform';
 import { produce } from '../../src/utils/media/job/produce';
 import { inspect } from '../../src/utils/media/job/read/inspect';
 import { resolvePlan } from '../../src/utils/media/job/read/resolve';
+import { settingsFor } from '../../src/utils/media/tools/compress';
 import { addressOf, boot } from '../phone/jobs';
 import { desktop } from '../support/compress';
 import { chanceOf } from './chance';
@@ -98,4 +99,22 @@ test.each(sources)('source %i: %s', async (number, traits, source, chance) => {
   }
   rmSync(dirname(file), { recursive: true });
   expect(jobs.filter(({ faults }) => faults.length > 0)).toEqual([]);
+});
+
+// Above, Keep may leave any video as it is. These it has no reason to leave.
+test.each(['mp4', 'mov'])('Keep takes a camera’s %s on every device', async ending => {
+  const source = {
+    ...drawSource(chanceOf(`${SEED} keep ${ending}`)),
+    ...{ ending, codec: 'camera', sound: 'aac', rate: 30, gop: 30, seconds: 4 },
+    ...{ hdr: false, interlaced: false, noisy: false, soundGap: false, editListFrom: false },
+  };
+  const file = makeSource(source);
+  const truth = truthOf(file, source);
+  const request = { tool: 'compress', settings: settingsFor('keep') };
+  for (const device of DEVICES) {
+    const reader = await open(device, file);
+    const facts = await inspect(reader.platform, reader.input);
+    const { faults, refusal } = await outcomeOf(reader, facts, request, truth, dirname(file));
+    expect({ device, faults, refusal }).toEqual({ device, faults: [], refusal: undefined });
+  }
 });
