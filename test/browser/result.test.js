@@ -3,7 +3,7 @@ import version2 from '../fixtures/stored-v2.json';
 import { browserSession } from '../support/browserSession';
 import { clip, H264, plainClip, tone } from '../support/clips';
 import { fileOf } from '../support/editFile';
-import { failNextJob, middleOf } from '../support/pageSteps';
+import { failNextJob, holdStep, middleOf } from '../support/pageSteps';
 import { until } from '../support/wait';
 
 const session = browserSession({ autoOpen: false });
@@ -154,6 +154,19 @@ test('an output that another tool cannot read is refused on its own Result', asy
   await app.tap('Trim');
   await app.text("Can't read this video.").waitFor();
   await app.heading('Result');
+});
+
+test('More closes when a form opens over its Result', async () => {
+  const { app } = await session.open();
+  await app.compress(plainClip());
+  const release = await holdStep(app.page, 'inspect');
+  await app.more('Use in another tool');
+  await app.tap('Trim');
+  await app.tap('More');
+  await app.button('Open My Files').waitFor();
+  release();
+  await app.heading('Trim');
+  await app.page.getByRole('dialog').waitFor({ state: 'detached' });
 });
 
 test('a toast stays with the screen that it is about', async () => {

@@ -1,3 +1,4 @@
+import { useIsFocused } from '@react-navigation/native';
 import { useState } from 'react';
 import { Prompt } from '../../components/ui/Prompt';
 import { Shortcuts } from '../../components/ui/Shortcuts';
@@ -26,6 +27,10 @@ export function ResultShortcuts({ job, navigation }: Props) {
   const hasForm = useAppSelector(selectHasForm);
   const [asking, setAsking] = useState<'more' | 'tool' | 'name' | null>(null);
   const close = () => setAsking(null);
+  // The form of "Use in another tool" opens once its file is read, and must not open under More.
+  if (!useIsFocused() && asking) {
+    close();
+  }
 
   const shortcuts = [
     sourceAtHand &&

@@ -109,6 +109,10 @@ export class Ledger {
       [...places.keys()]
         .filter(name => after.text.includes(name))
         .forEach(name => this.seen.add(name));
+      // Once started, a share is like a pick: after Stop, to leave its form gives it up.
+      [...places]
+        .filter(([, { as }]) => as === 'row' || as === 'left out')
+        .forEach(([name]) => this.shared.delete(name));
     }
     return faults;
   }
