@@ -24,42 +24,52 @@ const made = (name, rate, options, [from, to] = [0, 6]) =>
   );
 
 const PAUSE = '-vf select=lt(t\\,1)+gte(t\\,4) -fps_mode vfr';
-const paused = number => number < 120 || number >= 480;
 
-const SOURCES = [
-  ['one frame a second, stored far out of order', 1, () => made('a.mp4', 1, B_FRAMES)],
-  ['a pause between B-frames', 120, () => made('a.mp4', 120, `${PAUSE} ${B_FRAMES}`), paused],
-  ['Windows Media, whose audio decodes late', 30, () => made('a.wmv', 30, '-q:v 4 -c:a wmav2')],
-  [
-    'two MPEG-TS recordings joined',
-    30,
-    () => joined('b.ts', [made('a.ts', 30, B_FRAMES, [0, 3]), made('a.ts', 30, B_FRAMES, [3, 6])]),
-  ],
-];
+/** `lateBy`: the first frame comes this many seconds into the file. */
+const SOURCES = {
+  'one frame a second, stored far out of order': {
+    rate: 1,
+    make: () => made('a.mp4', 1, B_FRAMES),
+  },
+  'a pause between B-frames, at 120 frames a second': {
+    rate: 120,
+    make: () => made('a.mp4', 120, `${PAUSE} ${B_FRAMES}`),
+    isStored: number => number < 120 || number >= 480,
+  },
+  'Windows Media, whose audio decodes late': {
+    rate: 30,
+    make: () => made('a.wmv', 30, '-q:v 4 -c:a wmav2'),
+    lateBy: 2048 / 48_000,
+  },
+  'two MPEG-TS recordings joined': {
+    rate: 30,
+    make: () =>
+      joined('b.ts', [made('a.ts', 30, B_FRAMES, [0, 3]), made('a.ts', 30, B_FRAMES, [3, 6])]),
+  },
+};
 
-describe.each(
-  SOURCES.map(([name, rate, make, isStored = () => true]) => [name, rate, make, isStored]),
-)('%s', (_, rate, make, isStored) => {
+describe.each(Object.keys(SOURCES))('%s', name => {
+  const { rate, make, isStored = () => true, lateBy = 0 } = SOURCES[name];
   let source;
   beforeAll(() => (source = make()));
 
   /** The frame that is on screen at `start`, and those that follow it before `end`. */
   function framesBetween(start, end) {
     const stored = range(0, 6 * rate).filter(isStored);
-    const first = stored.findLast(number => number <= start * rate);
-    return stored.filter(number => number >= first && number < end * rate);
+    const first = stored.findLast(number => number / rate + lateBy <= start) ?? 0;
+    return stored.filter(number => number >= first && number / rate + lateBy < end);
   }
   const beepsBetween = (start, end) =>
     range(0, 6)
-      .map(second => second + 0.5 - start)
+      .map(second => second + 0.5 + lateBy - start)
       .filter(time => time > 0 && time < end - start);
 
   test.each([
-    ['converted to MKV', () => convert(source, 'mkv'), 0, 6],
-    ['converted to AVI', () => convert(source, 'avi'), 0, 6],
+    ['converted to MKV', () => convert(source, 'mkv'), 0, 6 + lateBy],
+    ['converted to AVI', () => convert(source, 'avi'), 0, 6 + lateBy],
     ['cut in its middle', () => trim(source, seconds(2.01, 3.39), 'mov'), 2.01, 3.39],
     ['cut near its end', () => trim(source, seconds(2.71, 5.79), 'mov'), 2.71, 5.79],
-  ])('%s has each frame in order, and its audio in step', async (__, run, start, end) => {
+  ])('%s has each frame in order, and its audio in step', async (_, run, start, end) => {
     const { path, format } = await run();
     // AVI repeats a frame through a pause.
     expect([...new Set(frameNumbers(path))]).toEqual(framesBetween(start, end));
@@ -69,7 +79,7 @@ describe.each(
 
   test('compressed has its frames, at most 60 a second, and its audio in step', async () => {
     const { path, format } = await compress(source);
-    const [frames, all] = [frameNumbers(path), framesBetween(0, 6)];
+    const [frames, all] = [frameNumbers(path), framesBetween(0, 6 + lateBy)];
     expect(all.filter(number => frames.includes(number))).toEqual(frames);
     expect(Math.abs(frames.length - (all.length * Math.min(60, rate)) / rate)).toBeLessThan(
       rate > 60 ? 3 : 1,
