@@ -10,7 +10,7 @@ const DEMUXERS =
   'mov,matroska,avi,mpegts,mpeg,mpegvideo,flv,asf,ogg,mxf,dv,mp3,aac,wav,flac,aiff,caf,amr';
 const PROTOCOLS = 'file,ffkitsaf';
 
-/** A broadcast file is searched by decoding time, which runs up to this far before a frame is shown. */
+/** MPEG-TS and MPEG-PS are searched by DTS, which runs up to this far before the PTS. */
 const DTS_LEAD_MS = 1000;
 /** A seek to just before an open GOP's keyframe lands on it, from where those frames cannot be decoded. */
 export const OPEN_GOP_MS = 280;
@@ -99,5 +99,5 @@ export function sourceArguments(
   ];
 }
 
-/** What FFmpeg's clock reads at the output's time zero. */
+/** The source's timestamp at the output's time zero. */
 export const zeroMs = ({ source, span }: Plan): number => source.timestamps.originMs + span.startMs;

@@ -71,24 +71,24 @@ export const headProbe = (url: string): string[] => [
   ...['-show_data', '-read_intervals', '%+#1', ...show('format=size:packet=data')],
 ];
 
-/** Where to begin reading a picture, and what to write of it. */
+/** Where to begin reading the video, and what to write of it. */
 export interface EntryProbe {
   source: FileFacts;
   video: VideoTrack;
   seek: Plan['seek'];
-  /** Gets the first two frames that are decoded, or after a seek the first, if that is a whole picture. */
+  /** Gets the first two frames that are decoded, or after a seek the first, if that is an I-frame. */
   framePath: string | null;
   /** Gets the units of these types, up to a time. */
   units: { types: string; untilMs: number; path: string } | null;
 }
 
-/** Copies the picture's packets up to a time, through bitstream filters. */
+/** Copies the video's packets up to a time, through bitstream filters. */
 const copiedUntil = ({ timestamps }: FileFacts, ms: number, filters: string[]) => [
   ...['-c', 'copy', '-t', seconds(Math.max(0, timestamps.originMs) + ms)],
   ...bitstreamFilters('v', filters),
 ];
 
-/** H.264's and HEVC's slice headers tell whether a frame is whole, which spares decoding it. */
+/** H.264's and HEVC's slice headers tell whether a frame is intra-coded, which spares decoding it. */
 function firstFrames({ source, video, seek }: EntryProbe): string[] {
   if (seek?.keyframeMs && video.timed && ['h264', 'hevc'].includes(video.codec)) {
     return copiedUntil(source, seek.keyframeMs + 1, [

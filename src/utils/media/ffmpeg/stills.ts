@@ -34,7 +34,7 @@ export interface FrameAt {
   path: string;
 }
 
-/** `keyframe` takes the one before, `near` the frame on screen, and `far` that too where a seek misleads. */
+/** `keyframe` takes the one before, `near` the frame on screen, and `far` that too, from much earlier, for a file whose seek lands late. */
 export type Approach = 'keyframe' | 'near' | 'far';
 
 const isNearKeyframe = ({ video, atMs }: FrameAt) =>
@@ -43,7 +43,7 @@ const isNearKeyframe = ({ video, atMs }: FrameAt) =>
 /** Where to seek to, so that the seek does not land past the frame. */
 export function stillSeekMs(frame: FrameAt, approach: Approach): number {
   const { source, video, atMs } = frame;
-  // With B-frames, the keyframe after a pause is filed under the time before it.
+  // The index goes by DTS. With B-frames, the keyframe after a pause has a DTS from before the pause.
   const nearMs = video.hasPauses
     ? Math.max(keyframeBeforeMs(video, atMs) + 1, atMs - REACH_MS)
     : atMs - OPEN_GOP_MS;

@@ -14,7 +14,7 @@ export interface Preview extends Pick<Task, 'input' | 'scratchStem' | 'signal' |
   startMs: number;
 }
 
-/** Makes a small MP4 that any player can play. Of sound alone, it has only that. */
+/** Makes a small MP4 that any player can play. Of an audio file it has only the audio. */
 export async function writePreview(platform: MediaPlatform, preview: Preview): Promise<void> {
   const { source } = preview;
   const startMs = Math.max(0, Math.min(preview.startMs, source.durationMs - MIN_SPAN_MS));

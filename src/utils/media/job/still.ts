@@ -73,7 +73,7 @@ export async function writeStill(platform: MediaPlatform, still: Still): Promise
 
 const THUMBNAIL_SHORT_SIDE = 360;
 
-/** A row with no picture is no reason to lose a good video. */
+/** A thumbnail that fails is no reason to lose a good video. */
 export async function writeThumbnail(output: Reader, source: Facts, path: string) {
   const frame = { atMs: posterTimeMs(source), exact: true, shortSide: THUMBNAIL_SHORT_SIDE };
   await Promise.allSettled([writeStill(output.platform, { ...output, ...frame, source, path })]);

@@ -1,4 +1,4 @@
-/** What a sound is encoded as. */
+/** The codec, channels and bitrate that an audio track is encoded with. */
 import type { AudioCodec } from '../formats';
 import { clamp, maxOf } from '../numbers';
 import type { AudioTrack } from '../source/facts';
@@ -19,7 +19,7 @@ const SAMPLE_RATES: Record<AudioCodec, number[]> = {
 };
 const MP3_RATES = [64_000, 96_000, 128_000, 160_000, 192_000];
 
-/** The bits that a codec takes for the same sound, beside AAC-LC. */
+/** The bits that a codec takes for the same quality, where AAC-LC takes 1. */
 const COST: Partial<Record<string, number>> = { opus: 0.5, vorbis: 0.8, mp3: 1.5 };
 const HE_AAC_COST = 0.33;
 const LOSSLESS = /^(flac|alac|wavpack|tta|truehd|pcm_[suf]\d)/;

@@ -1,4 +1,4 @@
-/** How many bits a picture needs. Every figure is for H.264, in bits a second. */
+/** How many bits a video track needs. Every figure is for H.264, in bits a second. */
 import type { VideoCodec } from '../formats';
 import {
   endMs,
@@ -14,7 +14,7 @@ export interface Shape extends Size {
   frameRate: number;
 }
 
-/** A still picture gets a keyframe this often. Each one costs as much as all that lies between. */
+/** A slide or a page gets a keyframe this often. Each costs as much as all the frames between. */
 export const STILL_GOP_SECONDS = 20;
 
 /** Keeps the shape and never enlarges. 4:2:0 needs even sides. */
@@ -25,7 +25,7 @@ export function fitSize(size: Size, maxShortSide: number): Size {
   return { width: even(size.width), height: even(size.height) };
 }
 
-/** The share of the source's bits that its cropped picture takes. */
+/** The share of the source's bits that the cropped area takes. */
 const cropShare = ({ picture }: VideoTrack) =>
   (pixels(picture) / pixels(unframed(picture))) ** 0.75;
 
@@ -42,17 +42,17 @@ interface Change {
   to: Shape & { bitrateBps: number };
 }
 
-/** For each pixel of each frame. Below this, an encoder's haste shows in the picture. */
+/** Bits for each pixel of each frame. Below this, a faster encoder preset looks visibly worse. */
 const SCARCE_BITS = 0.08;
 
 export const isScarce = ({ from, to }: Change): boolean =>
   to.bitrateBps < SCARCE_BITS * pixels(to) * outputRate(from, to);
 
-/** The source's own picture with as many bits again, as Trim and Convert ask for. */
+/** The source's resolution and at least its bitrate, as Trim and Convert ask for. */
 export const isFaithful = ({ from, to }: Change): boolean =>
   pixels(to) > 0.98 * pixels(from.picture) && to.bitrateBps > 0.95 * sourceBps(from);
 
-/** A larger picture holds less detail in each pixel, and a faster one less change in each frame. */
+/** Proportional to the bits needed, which grow more slowly than the pixel count and the frame rate do. */
 export const workload = (video: VideoTrack, to: Shape): number =>
   pixels(to) ** 0.75 * (outputRate(video, to) / 30) ** 0.6;
 
@@ -60,12 +60,12 @@ export const workload = (video: VideoTrack, to: Shape): number =>
 export const shareKept = (video: VideoTrack, to: Shape): number =>
   workload(video, to) / workload(video, { ...video.picture, frameRate: video.frameRate });
 
-/** The picture has few bits because it is being made smaller, not because its source had few. */
+/** The output has few bits because it is being compressed, not because its source had few. */
 export const isSqueezed = (change: Change): boolean => isScarce(change) && !isFaithful(change);
 
 const changeBps = (video: VideoTrack) => video.bitrateBps * (1 - video.keyframeShare);
 
-/** A slide or a page: a second of change takes a small part of what the picture itself does. */
+/** A slide or a page: a second of P- and B-frames takes a small share of one keyframe. */
 export const isStill = (video: VideoTrack): boolean =>
   changeBps(video) < video.keyframeBytes * 8 * 0.15;
 
@@ -76,11 +76,11 @@ export const idles = (video: VideoTrack): boolean => meanRate(video) < video.fra
 export const isUneven = (video: VideoTrack): boolean =>
   isStill(video) || idles(video) || video.quietShare >= 0.2;
 
-/** What frames take in which nothing happens. */
+/** What frames take that are all skipped blocks: the least that an encoder can spend. */
 export const blankBps = (video: VideoTrack, to: Shape): number =>
   outputRate(video, to) * 8 * (16 + pixels(to) / 40_000);
 
-/** A still picture at the source's sharpness, with rare keyframes. */
+/** The bitrate of a slide or a page at the source's sharpness, with rare keyframes. */
 export function stillBps(video: VideoTrack, to: Shape, lengthMs: number): number {
   const seconds = Math.max(0.001, lengthMs / 1000);
   const keyframes = Math.ceil(seconds / STILL_GOP_SECONDS);
@@ -91,7 +91,7 @@ export function stillBps(video: VideoTrack, to: Shape, lengthMs: number): number
   );
 }
 
-/** Of about 128 × 72. A smaller picture needs no fewer bits. */
+/** Of about 128 × 72. A smaller frame needs no fewer bits. */
 const LEAST_WORKLOAD = 900;
 
 /** Below this, ordinary footage breaks into blocks and text smears: 200 kbps at 480p, 360 at 720p. */
@@ -115,7 +115,7 @@ const readCost = ({ codec }: VideoTrack) => (OLD_CODECS.test(codec) ? 2 : (READ_
 /** What our quick encoders take, beside H.264. */
 const WRITE_COST: Record<VideoCodec, number> = { h264: 1, hevc: 1, vp9: 1, mpeg4: 2 };
 
-/** The source's bitrate, raised where `codec` needs more for the same picture. */
+/** The source's bitrate, raised where `codec` needs more for the same quality. */
 export const equalBps = (video: VideoTrack, codec: VideoCodec): number =>
   sourceBps(video) * (video.codec === codec ? 1 : Math.max(1, WRITE_COST[codec] / readCost(video)));
 
@@ -126,15 +126,15 @@ export const equalBps = (video: VideoTrack, codec: VideoCodec): number =>
 const usableShare = (video: VideoTrack, codec: VideoCodec) =>
   codec === 'vp9' && readCost(video) > 1 ? Math.max(0.5, 1 - 0.75 * video.keyframeShare) : 1;
 
-/** For a picture that should look like its source. Editing codecs hold far more bits than that takes. */
+/** The bitrate at which an output looks like its source. ProRes and other editing codecs hold far more than that takes. */
 export function faithfulBps(video: VideoTrack, codec: VideoCodec, lengthMs: number): number {
   const same = { ...video.picture, frameRate: video.frameRate };
-  // Square pixels are more pixels.
+  // An anamorphic source is stretched to square pixels, so the output has more of them.
   const equal =
     equalBps(video, codec) *
     usableShare(video, codec) *
     Math.sqrt(Math.max(1, video.picture.pixelAspect));
-  // A second encoding of a starved picture loses as much again, unless it is given more.
+  // Encoding a low-bitrate source again at its own rate doubles its artefacts.
   const floor = Math.min(3 * equal, 2 * wreckedBelowBps(video, same, lengthMs) * WRITE_COST[codec]);
   const lossless = 2 * pixels(same) * Math.max(30, outputRate(video, same));
   return Math.max(Math.min(equal, lossless), floor, 2 * blankBps(video, same));

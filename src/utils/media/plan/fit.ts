@@ -1,4 +1,4 @@
-/** The choice of picture for a size. */
+/** The choice of resolution and frame rate for a size limit. */
 import { pixels, shortSide, type VideoTrack } from '../source/facts';
 import {
   blankBps,
@@ -32,7 +32,7 @@ export const largestSideUnder = (limitBytes: number | null): number =>
 /** A screen recording, in which reading matters more than motion. */
 const isScreen = (video: VideoTrack) => isStill(video) || idles(video) || video.quietShare >= 0.5;
 
-/** Whole parts of the source's rate, so that motion stays even. */
+/** The source's rate divided by whole numbers, so that motion stays even. */
 function frameRates(video: VideoTrack, side: number): number[] {
   const within = (most: number) => video.frameRate / Math.ceil(video.frameRate / (most + 1));
   const smooth = side >= Math.min(720, shortSide(video.picture)) ? [MAX_FRAME_RATE] : [];
@@ -59,10 +59,10 @@ function needBps(video: VideoTrack, to: Shape, lengthMs: number): number {
   return blankBps(video, to) + Math.min(need, easy);
 }
 
-/** The plan in `shape`, with all the bits that `bytes` leaves for the picture and it can use. */
+/** The plan in `shape`, with all the bits that `bytes` leaves for the video, as far as they are of use. */
 export function inShape(plan: Plan, video: VideoPlan, shape: Shape, bytes: number): Plan {
   const at = (bitrateBps: number): Plan => withTarget(plan, video, { ...shape, bitrateBps });
-  // A whole video never grows. A part may, since its first frames lose what they were built on.
+  // A whole video never grows. A span may, since it needs a new keyframe at its start.
   const enough =
     plan.isTrimmed || plan.fixedResolution
       ? Math.max(
@@ -74,7 +74,7 @@ export function inShape(plan: Plan, video: VideoPlan, shape: Shape, bytes: numbe
   return at(Math.max(0, Math.floor(Math.min(useful, videoBpsForEstimate(at(0), bytes)))));
 }
 
-/** The best picture within `bytes`, or null if not even the least can be watched. */
+/** The best shape within `bytes`, or null if not even the least can be watched. */
 export function bestWithin(
   plan: Plan,
   video: VideoPlan,
@@ -89,6 +89,6 @@ export function bestWithin(
   return best ? inShape(plan, video, best, bytes) : null;
 }
 
-/** Sound takes an eighth of the bits, within what speech needs and what music does. */
+/** Audio takes an eighth of the bits, within what speech needs and what music does. */
 export const audioBpsWithin = (limitBytes: number, lengthMs: number): number =>
   Math.max(24_000, Math.min(128_000, (limitBytes * 1000) / lengthMs));

@@ -22,7 +22,7 @@ function packetsEnd(report: ProbeReport): number {
 const endsInPacket = ({ demuxer, format }: ProbeReport): boolean =>
   demuxer === 'mpegts' && TS_PACKET_BYTES.every(size => Number(format.size) % size > 0);
 
-/** Null where the file promises no length. */
+/** Whether the packets end before the header says. Null where it states no length. */
 function breaksPromise(report: ProbeReport, tracks: Fields[]): boolean | null {
   const [first = {}] = tracks;
   const lacksFrames = (stream: Fields, statedEnd: number) => {
@@ -51,7 +51,7 @@ function breaksPromise(report: ProbeReport, tracks: Fields[]): boolean | null {
 
 /**
  * Whether the file holds all that its header promises. On a report of the ends alone, anything but
- * `whole` means only that a whole read must decide. The picture, if any, is the first of `tracks`.
+ * `whole` means only that a whole read must decide. The video, if any, is the first of `tracks`.
  */
 export function readCompleteness(report: ProbeReport, tracks: Fields[]): Completeness {
   const torn = tracks.some(stream => report.timeline(stream).endsTorn);

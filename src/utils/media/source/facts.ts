@@ -29,11 +29,11 @@ export const whole = (min: number, max: number) => v.pipe(between(min, max), v.i
 export const Side = whole(2, MAX_SIDE);
 export const Ms = between(0, MAX_DURATION_MS);
 export const Amount = between(0, Number.MAX_SAFE_INTEGER);
-/** A time on a file's own clock, which may begin anywhere. */
+/** A timestamp as the file states it. MPEG-TS's may begin anywhere. */
 const TimestampMs = between(-Number.MAX_SAFE_INTEGER, Number.MAX_SAFE_INTEGER);
 const Word = v.pipe(v.string(), v.regex(/^\w{0,40}$/));
 const ColourTag = v.pipe(v.string(), v.regex(COLOUR_TAG));
-/** The maker's own words. They go only into an argument or a file of their own. */
+/** Free text from the file. It goes only into an argument or a file of their own. */
 const Title = v.pipe(v.string(), v.maxLength(MAX_TITLE_CHARACTERS), v.regex(/^\P{Cc}*$/u));
 
 const OrientationSchema = v.strictObject({
@@ -59,9 +59,9 @@ const PictureSchema = v.strictObject({
   /** As displayed: after cropping, pixel aspect and rotation. */
   width: Side,
   height: Side,
-  /** How much wider than it is stored the picture is shown, before any turn. */
+  /** The sample aspect ratio, before rotation. */
   pixelAspect: between(0, MAX_SIDE),
-  /** How to turn the stored picture upright: transpose first, then flip. */
+  /** The display matrix, as a transpose and then flips. */
   orientation: OrientationSchema,
   /** Set where the size and the orientation are those of a framing. `own` has the file's. */
   framed: v.optional(
@@ -86,7 +86,7 @@ const PictureSchema = v.strictObject({
   dolbyVision: v.boolean(),
   /** It has a plane for transparency, which may be opaque throughout. */
   alpha: v.boolean(),
-  /** It is marked as a 360° video. */
+  /** It has 360° projection metadata. */
   spherical: v.boolean(),
 });
 
@@ -108,15 +108,15 @@ export const VideoTrackSchema = v.strictObject({
   frames: v.nullable(Amount),
   /** Some frames stay for much longer than others. */
   hasPauses: v.boolean(),
-  /** The stretch before the first keyframe, which no decoder can show. */
+  /** The frames before the first keyframe, as in an MPEG-TS that was cut anywhere. They cannot be decoded. */
   leadInMs: Ms,
   /** An edit list hides frames that are in the file. */
   hidesFrames: v.boolean(),
-  /** Each packet says when it is shown. AVI's do not, if frames are stored out of order. */
+  /** Every packet has a PTS. AVI's have none with B-frames, and only some of MPEG-PS's have one. */
   timed: v.boolean(),
   /** Frames are stored out of order. */
   hasBFrames: v.boolean(),
-  /** Where packets are not `timed`, how much later than its place FFmpeg's decoder stamps a frame. */
+  /** Without a PTS, FFmpeg stamps a frame with the DTS of a later packet: by this much. */
   decoderDelayMs: Ms,
   /** Each field of an interlaced frame is a packet of its own. */
   fieldCoded: v.boolean(),
@@ -125,7 +125,7 @@ export const VideoTrackSchema = v.strictObject({
   /** A keyframe's mean size, and the keyframes' share of the track's bytes. */
   keyframeBytes: Amount,
   keyframeShare: between(0, 1),
-  /** The share of the seconds in which far less happens than on average. */
+  /** The share of the seconds whose other frames take under a quarter of the mean bitrate. */
   quietShare: between(0, 1),
 });
 
@@ -133,7 +133,7 @@ const labels = {
   /** An ISO 639 code, or empty. */
   language: Word,
   title: Title,
-  /** The file marks it as one to play. */
+  /** It has the `default` disposition. */
   isDefault: v.boolean(),
   dispositions: v.array(v.picklist(DISPOSITIONS)),
 };
@@ -141,17 +141,17 @@ const labels = {
 export const AudioTrackSchema = v.strictObject({
   ...track,
   ...labels,
-  /** Its place among all of the file's sound tracks, from 1. */
+  /** Its place among all of the file's audio tracks, from 1. */
   number: whole(1, 999),
   /** HE-AAC or xHE-AAC, which hold in few bits what AAC-LC needs many for. */
   highEfficiency: v.boolean(),
   channels: whole(1, 999),
-  /** `speakers` can be mixed down. In `ambisonic`, the first channel is all of the sound. */
+  /** `speakers` can be mixed down. In `ambisonic`, the first channel is omnidirectional, and serves as mono. */
   layout: v.picklist(['speakers', 'ambisonic', 'unknown']),
   sampleRate: Amount,
   /** It runs from time zero with no gap, in a profile that players have: a copy stays in step. */
   gapless: v.boolean(),
-  /** Its packets' times are nonsense, so it is timed by counting samples from the start. */
+  /** Its timestamps keep running back, so it is timed by counting samples from the start. */
   badTimestamps: v.boolean(),
 });
 
@@ -160,7 +160,7 @@ export const SubtitleTrackSchema = v.strictObject({
   codec: Word,
   ...labels,
   isForced: v.boolean(),
-  /** `position`: text in which a drone or a dash cam logs where it is. `other`: pictures, or what we cannot read. */
+  /** `position`: text in which a drone or a dash cam logs where it is. `other`: bitmaps, or what cannot be decoded. */
   kind: v.picklist(['text', 'position', 'other']),
 });
 
@@ -191,9 +191,9 @@ export const file = {
   /** Its recorder stopped in the middle of a frame, and had stated no length. */
   unfinished: v.boolean(),
   timestamps: v.strictObject({
-    /** The file's own time at the start of its timeline. */
+    /** The timestamp that the user sees as 0:00. */
     originMs: TimestampMs,
-    /** `index` finds the keyframe before a time, `clock` only some packet near it. */
+    /** `index` finds the keyframe before a time, `timestamp` (MPEG-TS and MPEG-PS) only some packet near it. */
     seeking: v.picklist(['index', 'timestamp', 'none']),
     /** MPEG-TS or MPEG-PS, which has no header or index. */
     mpegStream: v.boolean(),
@@ -205,18 +205,18 @@ export const file = {
 export const FactsSchema = v.strictObject({
   ...file,
   video: v.nullable(VideoTrackSchema),
-  /** The sound tracks that can be decoded. */
+  /** The audio tracks that can be decoded. */
   audioTracks: v.array(AudioTrackSchema),
   /** There is footage, but no decoder for it. */
   videoUnreadable: v.boolean(),
-  /** The sound tracks that cannot be decoded. Apple's spatial sound is one. */
+  /** The audio tracks that cannot be decoded, such as Apple's spatial audio (`apac`). */
   unreadableAudio: v.array(v.picklist(['spatial', 'other'])),
   subtitles: v.array(SubtitleTrackSchema),
   chapters: v.array(ChapterSchema),
   /** The streams of attached fonts, which styled subtitles need. */
   fonts: v.array(track.index),
   tags: TagsSchema,
-  /** `layered`: spatial, 3D or cinematic, with more than one picture. `slow-motion`: a gallery slows it down. */
+  /** `layered`: spatial, 3D or cinematic, with more than one video track or layer. `slow-motion`: a gallery slows it down. */
   special: v.nullable(v.picklist(['layered', 'slow-motion'])),
   /** A track of the camera's motion, position or exposure. */
   hasSensorTrack: v.boolean(),
@@ -249,17 +249,17 @@ export const endMs = (of: Track): number => of.startMs + of.durationMs;
 export const shortSide = (size: Size): number => Math.min(size.width, size.height);
 export const pixels = (size: Size): number => size.width * size.height;
 
-/** The picture as the file holds it, before any framing. */
+/** The size and rotation that the file states, before the user's rotation or crop. */
 export const unframed = (picture: Picture) => picture.framed?.own ?? picture;
 
-/** The pixels that are stored, turned upright. They differ from the size shown where they are not square. */
+/** The coded size after rotation. It differs from the displayed size where pixels are not square. */
 export function storedSize({ width, height, pixelAspect, orientation }: Picture): Size {
   return orientation.transposed
     ? { width, height: Math.round(height / pixelAspect) }
     : { width: Math.round(width / pixelAspect), height };
 }
 
-/** Players take an untagged picture of this size for BT.709, and a smaller one for BT.601. */
+/** Players take untagged video of this size for BT.709, and a smaller one for BT.601. */
 export const isHd = (size: Size): boolean =>
   Math.max(size.width, size.height) >= 1280 || shortSide(size) > 576;
 
@@ -273,7 +273,7 @@ export const isSdr420 = ({ pixelFormat, hdr }: Picture): boolean =>
 export const bitDepth = ({ pixelFormat }: Picture): 8 | 10 =>
   /1[0246][lb]e$/.test(pixelFormat) ? 10 : 8;
 
-/** There is sound, but no track of it can be decoded. */
+/** There is audio, but no track of it can be decoded. */
 export const audioUnreadable = ({ audioTracks, unreadableAudio }: Facts): boolean =>
   audioTracks.length === 0 && unreadableAudio.length > 0;
 

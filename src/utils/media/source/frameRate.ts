@@ -1,6 +1,6 @@
 const USUAL_RATES = [24000 / 1001, 24, 25, 30000 / 1001, 30, 48, 50, 60000 / 1001, 60, 120, 240];
 
-/** AVI's grid is this rate. A slower one would move an uneven slide show's frames by a time that shows. */
+/** AVI output is made constant at the measured rate. Below this, an uneven slide show's frames would visibly move. */
 const SLOWEST_MEASURED = 10;
 
 const near = (a: number, b: number) => Math.abs(a / b - 1) < 0.02;
@@ -16,13 +16,13 @@ function busyRate(times: readonly number[]): number {
   if (quick === undefined) {
     return 0;
   }
-  // The mean of the like gaps cancels the jitter of a coarse clock.
+  // Matroska's and FLV's millisecond time base makes the gaps jitter. Their mean cancels that.
   const alike = gaps.filter(gap => gap > quick * 0.6 && gap < quick * 1.2 + 0.001);
   return alike.length / alike.reduce((sum, gap) => sum + gap);
 }
 
 /**
- * The rate of the stretches that move. `stated` is the header's, and may be a clock rate such as
+ * The rate of the stretches that move. `stated` is the header's, and may be a time base such as
  * 1000, so it counts only where the packets agree.
  */
 export function movingRate(facts: {

@@ -10,7 +10,7 @@ const GRAINS: Partial<Record<string, number>> = { aac: 1024, mp3: 576, opus: 120
 const AAC_LC = ['LC', '1'];
 const HE_AAC = ['HE-AAC', '4', 'HE-AACv2', '28'];
 const XHE_AAC = ['xHE-AAC', '41'];
-/** A sound that starts this late still seems in step. */
+/** Audio that starts this late still seems in step. */
 const ON_TIME_MS = 30;
 /** The packets may outlast the track by the encoder's priming and padding. HE-AAC's take five. */
 const SPARE_PACKETS = 6;
@@ -36,7 +36,7 @@ function isGapless(report: ProbeReport, stream: Fields, track: Track): boolean {
   return surplusMs > -ON_TIME_MS && surplusMs < SPARE_PACKETS * packetMs;
 }
 
-/** A glitch or two leave a clock that is worth following. This one runs back again and again, and not at joins. */
+/** Timestamps that run back once or twice are still worth following. These do so throughout, while the video's do not. */
 function hasBadTimestamps(report: ProbeReport, stream: Fields, track: Track): boolean {
   const { count, seconds } = report.timeline(stream).restarts;
   return (

@@ -15,10 +15,10 @@ export const statesItsFacts = (report: ProbeReport, stream: Fields): boolean =>
   [stream.duration, stream.nb_frames, stream.bit_rate].every(positive) &&
   Number(stream.nb_frames) >= report.timeline(stream).packets;
 
-/** A broadcast file's sound begins up to this long before its picture, by the encoder's delay. */
+/** In MPEG-TS and MPEG-PS the audio begins up to this long before the video, by its encoder's delay. */
 const AUDIO_LEAD_SECONDS = 0.2;
 
-/** The file's own time at the start of its timeline, in seconds. People count from the first frame. */
+/** The timestamp that the user sees as 0:00, in seconds. */
 export function originOf(report: ProbeReport): number {
   const stated = finite(report.format.start_time) ?? 0;
   const video = report.isMpegStream && chooseStreams(report).video;
@@ -30,7 +30,7 @@ export function originOf(report: ProbeReport): number {
 export const inMs = (seconds: number): number =>
   Math.round(Math.min(MAX_DURATION_MS + 1, Math.max(0, seconds * 1000) || 0) * 1000) / 1000;
 
-/** In the file's own seconds. */
+/** A track's first timestamp and its end, in seconds. */
 export function extent(report: ProbeReport, stream: Fields): { start: number; end: number } {
   const { start, end, last, times } = report.timeline(stream);
   if (statesItsFacts(report, stream)) {

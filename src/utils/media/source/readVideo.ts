@@ -47,7 +47,8 @@ export function readVideo(report: ProbeReport, stream: Fields): VideoTrack {
   // Some cameras store each field of an interlaced frame as a packet of its own.
   const fields = picture.scan === 'interlaced' && rate > 45 ? 2 : 1;
   const lastStays = Math.max(timeline.end, origin + endMs(track) / 1000) - last;
-  // A clock that lags never comes to the last frames, or to a pause among them.
+  // Gaps are measured between DTSs. Matroska stores none, and FFmpeg derives each from an earlier PTS, by
+  // the B-frame delay. So a pause among the last few frames shows only as the last PTS's lead over the last DTS.
   const unreached = withoutDts > 0 ? last - timeline.now - (withoutDts - 1) / rate : 0;
   return {
     ...track,

@@ -17,7 +17,7 @@ export function causeInLog(log: string): FailureCode {
   if (/: (No such file or directory|Permission denied|Operation not permitted)$/m.test(log)) {
     return 'SOURCE_GONE';
   }
-  // A recording that was cut off has no index. The low score marks a file that is no MP4 at all.
+  // A recording that was cut off has no moov box. A low probe score means a file that is no MP4 at all.
   return log.includes('moov atom not found') && !log.includes('low score')
     ? 'INCOMPLETE'
     : 'UNREADABLE';
@@ -41,7 +41,7 @@ export function refuseByHeader(report: ProbeReport, streams: Streams): void {
     throw new Failure('DOLBY_VISION_5');
   }
   const { width, height } = video ? readPicture(video) : { width: 2, height: 2 };
-  // A broadcast file's stated length is a guess from its last timestamp, which may have wrapped.
+  // The stated length of MPEG-TS or MPEG-PS is a guess from its last timestamp, which may have wrapped.
   const seconds = report.isMpegStream ? 0 : Number(main.duration ?? report.format.duration);
   const start = Math.max(0, finite(report.format.start_time) ?? 0);
   if (Math.max(width, height) > MAX_SIDE || (seconds - start) * 1000 > MAX_DURATION_MS) {

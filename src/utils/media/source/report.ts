@@ -4,7 +4,7 @@ import { Timeline, type Joining, type Packet } from './timeline';
 /** `ends` holds the header and the first and last packets; `whole` holds every packet. */
 export type Depth = 'ends' | 'whole';
 
-/** About eight seconds of a phone's video, with its sound. */
+/** About eight seconds of a phone's video, with its audio. */
 export const FIRST_PACKETS = 600;
 
 /** What ffprobe said about a file, gathered line by line. */
@@ -20,7 +20,7 @@ export class ProbeReport {
   private readonly timelines = new Map<string | undefined, Timeline>();
   private packets = 0;
 
-  /** `joining` comes from an earlier report, since packets are listed before the header. */
+  /** `joining` depends on the demuxer. It comes from an earlier report, since ffprobe names that after the packets. */
   constructor(
     readonly depth: Depth,
     private readonly joining: Joining = 'none',

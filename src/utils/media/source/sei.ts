@@ -5,7 +5,7 @@
 import type { VideoTrack } from './facts';
 
 export interface SeiFindings {
-  /** Some are needed to show the picture right: HDR's, an open GOP's, captions. */
+  /** Some are needed for playback: HDR metadata, an open GOP's recovery point, captions. */
   needed: boolean;
   /** Some hold a maker's private data, which may be a position. */
   foreign: boolean;

@@ -2,9 +2,9 @@ import { finite, positive, type Fields } from './fields';
 
 const KEPT_TIMES = 2000;
 const KEPT_KEYFRAMES = 400;
-/** FFmpeg's own thresholds for a clock that has jumped, in seconds. */
+/** FFmpeg's own thresholds for a timestamp discontinuity, in seconds. */
 const JUMP = { back: -0.1, forward: 10 };
-/** Where frames are stored out of order, a demuxer's guess at the clock may run back by less than this. */
+/** With B-frames, a DTS that the demuxer has to guess may run back by less than this. */
 const RESTART_SECONDS = 1;
 /** With no other track to go by, a gap is a pause up to this long, unless a packet just before it is torn, as at a join. */
 const LONE_PAUSE = { seconds: 600, packets: 4 };
@@ -16,10 +16,10 @@ export interface Packet {
   size: number;
   /** Where it lies in the file, if the demuxer says. */
   position: number | undefined;
-  /** It states no time of its own. */
+  /** It has no PTS. */
   untimed: boolean;
   key: boolean;
-  /** A glitch or a join in a broadcast leaves it open whether it decodes, or exactly when it shows. */
+  /** The MPEG-TS demuxer flagged it as corrupt, so it may or may not decode. */
   unsure: boolean;
 }
 
@@ -30,7 +30,7 @@ export interface Jump {
   offset: number;
 }
 
-/** Which jumps of a clock are closed up: a broadcast's may go either way, and any other's only back. */
+/** Which discontinuities are closed up: in MPEG-TS and MPEG-PS `any`, and elsewhere only `restarts` from an earlier time. */
 export type Joining = 'none' | 'restarts' | 'any';
 
 /** Keeps an even spread of a long list of times, with its first and its last. */
@@ -73,26 +73,26 @@ export class Timeline {
   /** The time that the packets cover, without what a seek passed over. */
   covered = 0;
   longestGap = 0;
-  /** The packets that say when they are shown, and not when decoded. Matroska's clock lags by that many frames. */
+  /** The packets with a PTS and no DTS. In Matroska these are the first few, as many as the B-frame delay. */
   withoutDts = 0;
   /** The last packet read is only partly in the file. */
   endsTorn = false;
-  /** Some packet does not say when it is shown. */
+  /** Some packet has no PTS. */
   untimed = false;
-  /** Where the clock jumped, as where two broadcast files were joined. */
+  /** The discontinuities, as where two MPEG-TS files were concatenated. */
   readonly jumps: Jump[] = [];
-  /** How often the clock started again from an earlier time, and by how much in all. */
+  /** How often the timestamps started again from an earlier time, and by how much in all. */
   readonly restarts = { count: 0, seconds: 0 };
   /** The first packets' times, in decoding order. */
   readonly times: number[] = [];
 
-  private clock: number | undefined;
+  private lastDts: number | undefined;
   private dtsWasStated = false;
   private step = 0;
   private statedEnd = -Infinity;
-  /** From the last packet alone: for an earlier one, the step before it may have been a pause. */
+  /** Where packets state no duration: the last frame is taken to last as long as the one before it. */
   private guessedEnd = -Infinity;
-  /** Some packet is shown later than it is decoded. */
+  /** Some packet's PTS is later than its DTS. */
   private delays = false;
   private jumped = 0;
   private sought = false;
@@ -109,14 +109,14 @@ export class Timeline {
     return Math.max(this.statedEnd, this.guessedEnd);
   }
 
-  /** The latest packet's place on the joined clock. */
+  /** The latest packet's DTS, with the jumps closed up. */
   get now(): number {
-    return (this.clock ?? -Infinity) + this.jumped;
+    return (this.lastDts ?? -Infinity) + this.jumped;
   }
 
-  /** Whether this packet's clock is not past the last one's. */
+  /** Whether its DTS is not past the last one's, as when the seek to the end lands on what was already read. */
   repeats(packet: Fields): boolean {
-    return (finite(packet.dts_time) ?? Infinity) <= (this.clock ?? -Infinity);
+    return (finite(packet.dts_time) ?? Infinity) <= (this.lastDts ?? -Infinity);
   }
 
   /** `othersNow` is how far the other streams have come, or -Infinity with none. Returns the frame, if it is shown. */
@@ -127,8 +127,8 @@ export class Timeline {
     this.endsTorn = flags.includes('C');
     this.lastTorn = this.endsTorn ? this.packets : this.lastTorn;
     this.untimed ||= pts === undefined;
-    const clock = this.advance(finite(packet.dts_time), pts, othersNow);
-    const time = (pts ?? clock) + this.jumped;
+    const dts = this.advance(finite(packet.dts_time), pts, othersNow);
+    const time = (pts ?? dts) + this.jumped;
     const key = flags.includes('K');
     if (key) {
       this.firstKeyframe ??= time;
@@ -151,9 +151,9 @@ export class Timeline {
     };
     this.count(frame);
     const { duration } = frame;
-    this.delays ||= (pts ?? clock) > clock;
+    this.delays ||= (pts ?? dts) > dts;
     this.statedEnd = Math.max(this.statedEnd, time + (positive(packet.duration_time) ?? 0));
-    // A frame that is held back, and states no time, is shown after the last packet.
+    // In MPEG-PS the last P-frame may have no PTS, and is shown after the B-frames that follow it.
     const lastShown = this.untimed && this.delays ? this.now + duration : -Infinity;
     this.guessedEnd =
       Math.max(this.last, lastShown) +
@@ -162,15 +162,15 @@ export class Timeline {
   }
 
   private advance(
-    dts: number | undefined,
+    statedDts: number | undefined,
     pts: number | undefined,
     othersNow: () => number,
   ): number {
-    const expected = (this.clock ?? 0) + this.step;
-    const clock = dts ?? pts ?? expected;
-    const interval = this.clock === undefined || this.sought ? 0 : clock - this.clock;
-    const leaps = interval > JUMP.forward && !this.pauses(clock, interval, othersNow());
-    const lacksDts = dts === undefined && pts !== undefined;
+    const expected = (this.lastDts ?? 0) + this.step;
+    const dts = statedDts ?? pts ?? expected;
+    const interval = this.lastDts === undefined || this.sought ? 0 : dts - this.lastDts;
+    const leaps = interval > JUMP.forward && !this.pauses(dts, interval, othersNow());
+    const lacksDts = statedDts === undefined && pts !== undefined;
     this.withoutDts += Number(lacksDts);
     const restarts = this.dtsWasStated && interval < -RESTART_SECONDS;
     if (restarts) {
@@ -183,25 +183,24 @@ export class Timeline {
         : this.joining === 'restarts' && restarts
     ) {
       // Matroska states only when frames are shown, so that is the time to carry on from.
-      this.jumped =
-        this.joining === 'any' ? this.jumped + expected - clock : this.end - (pts ?? clock);
-      this.jumps.push({ packet: this.packets - 1, dts: clock, offset: this.jumped });
+      this.jumped = this.joining === 'any' ? this.jumped + expected - dts : this.end - (pts ?? dts);
+      this.jumps.push({ packet: this.packets - 1, dts, offset: this.jumped });
     } else if (interval > 0) {
       this.step = interval;
       this.covered += interval;
       this.longestGap = Math.max(this.longestGap, lacksDts ? 0 : interval);
     }
     this.sought = false;
-    this.clock = clock;
-    this.dtsWasStated = dts !== undefined;
-    return clock;
+    this.lastDts = dts;
+    this.dtsWasStated = statedDts !== undefined;
+    return dts;
   }
 
   /** A gap through which another track ran on is a pause, and no jump. */
-  private pauses(clock: number, interval: number, othersNow: number): boolean {
+  private pauses(dts: number, interval: number, othersNow: number): boolean {
     return othersNow === -Infinity
       ? interval <= LONE_PAUSE.seconds && this.packets - this.lastTorn > LONE_PAUSE.packets
-      : clock + this.jumped - othersNow <= JUMP.forward;
+      : dts + this.jumped - othersNow <= JUMP.forward;
   }
 
   private count({ time, size, key }: Packet): void {

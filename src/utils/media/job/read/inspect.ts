@@ -15,7 +15,7 @@ import { probe } from '../sessions';
 import { readEntry } from './entry';
 import { readSubtitleKinds, unusable } from './subtitles';
 
-/** "webm" after the mark of Matroska's DocType, in hexadecimal. */
+/** "webm" after the ID of Matroska's DocType element, in hexadecimal. */
 const WEBM_TYPE = /4282(?:8.|4...|01.{14})7765626d/;
 /** FFmpeg finds a track's format by itself if its first packets come sooner. A slide show's do not. */
 const LATE_TRACK_MS = 2000;
@@ -84,7 +84,7 @@ async function readEnough(reader: Reader): Promise<ProbeReport> {
   return whole;
 }
 
-/** Packets cannot show when an untimed frame comes out of the decoder, or whether each is a field or a frame. */
+/** Decodes two frames for what packets cannot show: the decoder's delay where they have no PTS, and whether each is a field or a frame. */
 async function asDecoded(reader: Reader, source: Facts, video: VideoTrack): Promise<VideoTrack> {
   const isDelayed = !video.timed && video.hasBFrames;
   const decodes = isDelayed || video.fieldCoded;

@@ -10,13 +10,13 @@ import { withOrdinarySource } from '../ordinary';
 import type { MediaPlatform, Reader } from '../platform';
 import { probe } from '../sessions';
 
-/** As far as an instant start is offered. */
+/** Trim offers a keyframe this far from the start, to cut by copying. */
 const KEYFRAMES_WITHIN_MS = 10_000;
-/** Frames are stored up to this far out of order, and so is sound beside them. */
+/** B-frames, and interleaved audio, are stored up to this far from their time. */
 const MARGIN_MS = 500;
 /** A cue that is on screen at the start is stored where it began. */
 const LONGEST_CUE_MS = 10_000;
-/** No more later frames than this are stored before an earlier one. */
+/** The longest run of B-frames that is allowed for. */
 const MOST_FRAMES_AHEAD = 8;
 /** Of a longer span only the two ends are read, so an hour takes no longer than a minute. */
 const READ_WHOLE_MS = 40_000;
@@ -131,7 +131,7 @@ async function readAround(
   return from(seekFor(source, video, span.startMs - leadMs - cuesMs));
 }
 
-/** A span's packets, and the seek that reached them. `video` is null where only sound is wanted. */
+/** A span's packets, and the seek that reached them. `video` is null where only audio is wanted. */
 export async function readSpan(
   reader: Reader,
   source: Facts,
