@@ -1,7 +1,8 @@
+import { readFileSync } from 'node:fs';
 import { browserSession } from '../support/browserSession';
 import { clip, picture } from '../support/clips';
 import { field, isInView } from '../support/forms';
-import { cameraClip } from '../support/keeping';
+import { cameraClip, rebuilt } from '../support/keeping';
 import { until } from '../support/wait';
 
 const session = browserSession();
@@ -47,4 +48,28 @@ test('Keep names the part, the crop and the Mute that it drops, and the other pr
   await app.tap('Balanced', 'radio');
   await app.text(/00:00\.8.*cropped to 1:1/).waitFor();
   expect(await app.page.getByRole('alert').count()).toBe(0);
+});
+
+// Chromium has no HEVC decoder here, so the new track is H.264 too.
+test('Chromium plays a rebuilt file to its end, with B-frames where its original had none', async () => {
+  const original = cameraClip('a.mp4', 1);
+  const encoded = clip('b.mp4', ['-i', original], '-an -vf hue=s=0 -c:v libx264 -bf 3');
+  const bytes = await rebuilt(readFileSync(original), readFileSync(encoded));
+  const played = await session.app.page.evaluate(async numbers => {
+    const { document, Blob, URL } = globalThis;
+    const video = Object.assign(document.createElement('video'), {
+      muted: true,
+      src: URL.createObjectURL(new Blob([new Uint8Array(numbers)], { type: 'video/mp4' })),
+    });
+    await new Promise((onended, onerror) => Object.assign(video, { onended, onerror }).play());
+    const canvas = document.createElement('canvas').getContext('2d');
+    canvas.drawImage(video, 0, 0);
+    const [red, green] = canvas.getImageData(10, 90, 1, 1).data;
+    return {
+      seconds: video.currentTime,
+      isGrey: red > 20 && Math.abs(red - green) < 4,
+      hasAudio: video.webkitAudioDecodedByteCount > 0,
+    };
+  }, Array.from(bytes));
+  expect(played).toEqual({ seconds: expect.closeTo(1, 1), isGrey: true, hasAudio: true });
 });

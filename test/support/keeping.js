@@ -1,3 +1,6 @@
+import { readMovie } from '../../src/utils/media/mp4/movie';
+import { checkRebuildable } from '../../src/utils/media/mp4/obstacles';
+import { rebuild } from '../../src/utils/media/mp4/rebuild';
 import { clip, H264, picture, tone } from './clips';
 import { compress } from './compress';
 import { edited } from './editFile';
@@ -26,3 +29,22 @@ export const withMovieBox = (file, added) =>
   });
 
 export const keep = (file, options) => compress(file, { preset: 'keep' }, options);
+
+export const bytesOf = buffer => ({
+  sizeBytes: buffer.length,
+  read: async ({ start, end }) => buffer.toString('latin1', start, end),
+});
+
+/** The original with the encoded file's video in it, by the box code alone. */
+export async function rebuilt(original, encoded, keyframePrefix = '') {
+  const files = [original, encoded];
+  const movies = await Promise.all(files.map(file => readMovie(bytesOf(file))));
+  await checkRebuildable(movies[0], bytesOf(original));
+  return Buffer.concat(
+    rebuild(...movies, { compressorName: 'Rebuilt', keyframePrefix }).map(piece =>
+      typeof piece === 'string'
+        ? Buffer.from(piece, 'latin1')
+        : files[piece.file].subarray(piece.start, piece.end),
+    ),
+  );
+}
