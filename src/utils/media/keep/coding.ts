@@ -57,12 +57,12 @@ export async function readCoding(reader: Reader, streamIndex: number): Promise<C
 }
 
 /** Filters that change a frame's layout and none of its values. MediaCodec's decoder replaces the tags, so they are set first. */
-export function asPixelFormat(coding: Coding, pixelFormat: string): string {
+export function asPixelFormat(coding: Coding, pixelFormat: string, scale = 'scale=iw:ih'): string {
   const { fullRange, primaries, transfer, matrix } = coding;
   const range = fullRange ? 'pc' : 'tv';
   return [
     `setparams=range=${range}:color_primaries=${primaries}:color_trc=${transfer}:colorspace=${matrix}`,
-    `scale=in_range=${range}:out_range=${range}`,
+    `${scale}:in_range=${range}:out_range=${range}`,
     `format=${pixelFormat}`,
   ].join(',');
 }

@@ -1,4 +1,5 @@
 /** Decodes an original beside an encoding of it, and measures how they differ, with filters that phones have. */
+import { frameThreads, oneFrameAtATime } from '../ffmpeg/decoding';
 import { escapeOnce } from '../ffmpeg/escape';
 import { EVERY_FRAME, PREAMBLE, scratchInput } from '../ffmpeg/input';
 import { runFfmpeg } from '../job/sessions';
@@ -9,7 +10,7 @@ import { secondsToReach } from './encode';
 import { openAt, takeFrames, type Frames, type Stretch } from './frames';
 import type { Original } from './original';
 import { meanOf, MOST_SHIFT, type Difference } from './quality';
-import { decoderOptions, type Route } from './routes';
+import { hardwareDecoder, type Route } from './routes';
 
 /** A larger picture is compared at half its size, but for VIF. */
 const FULL_SIZE_PIXELS = 1920 * 1088;
@@ -53,18 +54,15 @@ function graphOf({ original, stretch, other, withVif }: Comparison, folder: stri
   const [wide, high] = coding.width < coding.height ? [short, long] : [long, short];
   const window = `crop='min(iw,${wide})':'min(ih,${high})':'(iw-ow)*mod(n+1,3)/2':'(ih-oh)*mod(n+1+floor(n/3),3)/2'`;
 
+  // With equal tags on both sides, no later filter converts either.
+  const plain = (scale?: string) =>
+    `${asPixelFormat(coding, 'yuv420p', scale)},setparams=range=tv:colorspace=bt709:color_primaries=bt709:color_trc=bt709,setsar=1`;
   const side = (name: string, input: string, taken: string[]) => [
-    [
-      `[${input}]${[...taken, 'settb=1/30,setpts=N'].join(',')}`,
-      asPixelFormat(coding, 'yuv420p'),
-      // With equal tags on both sides, no filter converts either.
-      'setparams=range=tv:colorspace=bt709:color_primaries=bt709:color_trc=bt709,setsar=1',
-      withVif
-        ? `split[${name}Full][${name}All];[${name}Full]select='not(mod(n,${every}))',${window}[${name}Vif];[${name}All]null`
-        : 'null',
-      step > 1 ? shrunk(coding, step) : 'null',
-      `split[${name}][${name}Edges]`,
-    ].join(','),
+    `[${input}]${[...taken, 'settb=1/30,setpts=N'].join(',')}${withVif ? `,split[${name}Few]` : ''}[${name}All]`,
+    ...(withVif
+      ? [`[${name}Few]select='not(mod(n,${every}))',${window},${plain()}[${name}Vif]`]
+      : []),
+    `[${name}All]${plain(step > 1 ? shrunk(coding, step) : undefined)},split[${name}][${name}Edges]`,
     `[${name}Edges]${shrunk(coding, 2 * step)},sobel=planes=1:scale=${GAIN / 2},${cells},signalstats,${stat(`${name}Edges`, 'YAVG')},nullsink`,
   ];
   const strips = [
@@ -104,12 +102,18 @@ export async function compare(
 ): Promise<Difference | 'failed' | 'stalled'> {
   const { platform, folder } = place;
   const { original, route, stretch, other } = asked;
-  const { track, frames } = original;
+  const { track, frames, coding } = original;
+  // Two decoders run at once, and at 4K each further thread holds about 30 MB.
+  const decoding = (codec: string) =>
+    hardwareDecoder(route, codec)?.options ??
+    (pixels(coding) > FULL_SIZE_PIXELS
+      ? oneFrameAtATime(codec)
+      : frameThreads(track, platform.decoderThreads));
   const { code, stopped } = await runFfmpeg(
     place,
     url => [
-      ...[...PREAMBLE, ...decoderOptions(platform, route, track)],
-      ...[...openAt(frames, stretch.first, url), ...decoderOptions(platform, route, track, 'hevc')],
+      ...[...PREAMBLE, ...decoding(track.codec)],
+      ...[...openAt(frames, stretch.first, url), ...decoding('hevc')],
       ...(other.frames
         ? openAt(other.frames, stretch.first, `file:${other.path}`)
         : scratchInput(other.path, 'mpegts')),

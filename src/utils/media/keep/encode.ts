@@ -1,4 +1,5 @@
 /** Encodes a stretch of the video track alone. */
+import { frameThreads } from '../ffmpeg/decoding';
 import { PREAMBLE } from '../ffmpeg/input';
 import { segmentOutput } from '../ffmpeg/segments';
 import { runFfmpeg, secondsToDecode, type SessionEnd } from '../job/sessions';
@@ -6,7 +7,7 @@ import type { Workplace } from './bytes';
 import { asPixelFormat } from './coding';
 import { keyframeBefore, openAt, takeFrames, type Stretch } from './frames';
 import type { Original } from './original';
-import { decoderOptions, encoderOptions, isMediaCodec, type Route } from './routes';
+import { encoderOptions, hardwareDecoder, isMediaCodec, type Route } from './routes';
 
 export const GOP_SECONDS = 2;
 
@@ -39,7 +40,9 @@ export function encodeStretch(
   return runFfmpeg(
     place,
     url => [
-      ...[...PREAMBLE, ...decoderOptions(place.platform, route, track)],
+      ...PREAMBLE,
+      ...(hardwareDecoder(route, track.codec)?.options ??
+        frameThreads(track, place.platform.decoderThreads)),
       ...openAt(frames, stretch.first, url),
       ...[
         '-filter_complex',

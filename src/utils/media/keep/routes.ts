@@ -1,6 +1,5 @@
 /** The decoders and HEVC encoders that a device may make a copy with, best first. */
 import { Failure } from '../failure';
-import { frameThreads } from '../ffmpeg/decoding';
 import type { Encoder, HardwareDecoder } from '../ffmpeg/encoder';
 import type { MediaPlatform } from '../job/platform';
 import { clamp } from '../numbers';
@@ -52,15 +51,6 @@ export function hardwareDecoder(route: Route, codec: string): HardwareDecoder | 
       ? { name, options: ['-c:v', name] }
       : { name: 'videotoolbox', options: ['-hwaccel', 'videotoolbox'] };
 }
-
-/** The options before an input of this codec, whose pictures are the size of `track`'s. */
-export const decoderOptions = (
-  { decoderThreads }: MediaPlatform,
-  route: Route,
-  track: VideoTrack,
-  codec = track.codec,
-): readonly string[] =>
-  hardwareDecoder(route, codec)?.options ?? frameThreads(track, decoderThreads);
 
 /**
  * Hardware is asked for a bitrate. x265 starves the first second of a mean rate, and with a ceiling
