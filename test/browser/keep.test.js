@@ -55,12 +55,11 @@ test('Chromium plays a rebuilt file to its end, with B-frames where its original
   const original = cameraClip('a.mp4', 1);
   const encoded = clip('b.mp4', ['-i', original], '-an -vf hue=s=0 -c:v libx264 -bf 3');
   const bytes = await rebuilt(readFileSync(original), readFileSync(encoded));
-  const played = await session.app.page.evaluate(async numbers => {
-    const { document, Blob, URL } = globalThis;
-    const video = Object.assign(document.createElement('video'), {
-      muted: true,
-      src: URL.createObjectURL(new Blob([new Uint8Array(numbers)], { type: 'video/mp4' })),
-    });
+  // As text, since Babel would compile a function to one that needs its helpers.
+  const played = await session.app.page.evaluate(`(async () => {
+    const video = document.createElement('video');
+    video.muted = true;
+    video.src = URL.createObjectURL(new Blob([new Uint8Array([${bytes.join()}])]));
     await new Promise((onended, onerror) => Object.assign(video, { onended, onerror }).play());
     const canvas = document.createElement('canvas').getContext('2d');
     canvas.drawImage(video, 0, 0);
@@ -70,6 +69,6 @@ test('Chromium plays a rebuilt file to its end, with B-frames where its original
       isGrey: red > 20 && Math.abs(red - green) < 4,
       hasAudio: video.webkitAudioDecodedByteCount > 0,
     };
-  }, Array.from(bytes));
+  })()`);
   expect(played).toEqual({ seconds: expect.closeTo(1, 1), isGrey: true, hasAudio: true });
 });
