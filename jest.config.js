@@ -16,7 +16,7 @@ const IN_CHROMIUM = [
 const SLOW_MEDIA = [
   ...['clarity', 'comparisons', 'convert', 'estimates', 'fit', 'framing', 'hdr', 'hevc', 'joins'],
   ...['keep', 'motion', 'oddKinds', 'oddSources', 'picture', 'promises', 'sound', 'spoiled'],
-  ...['subtitles', 'watchdog'],
+  ...['likeness', 'routes', 'subtitles', 'watchdog'],
 ].map(name => `test/media/${name}.test.js`);
 
 module.exports = {
