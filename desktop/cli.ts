@@ -2,12 +2,12 @@
 import { mkdir } from 'node:fs/promises';
 import { asFailure } from '../src/utils/media/failure';
 import { findFfmpeg } from './ffmpeg';
-import { parseOptions } from './options';
+import { parseOptions, type Options } from './options';
+import { createPlatform } from './platform';
 import { processFile } from './processFile';
 import { stopSignal } from './stopSignal';
 import { drawLine, errorText, listener, resultJson, resultText } from './terminal';
 import { USAGE } from './usage';
-import { createPlatform } from './platform';
 
 async function runTool(args: string[]): Promise<void> {
   const options = parseOptions(args);
@@ -17,9 +17,10 @@ async function runTool(args: string[]): Promise<void> {
   if (outDir !== undefined && !dryRun) {
     await mkdir(outDir, { recursive: true });
   }
-  for (const input of inputs) {
+  for (const group of options.joins ? [inputs] : inputs.map((each): Options['inputs'] => [each])) {
+    const [input] = group;
     try {
-      const results = await processFile(platform, input, options, { listener, signal }).finally(
+      const results = await processFile(platform, group, options, { listener, signal }).finally(
         () => drawLine(''),
       );
       for (const result of results) {
@@ -29,14 +30,15 @@ async function runTool(args: string[]): Promise<void> {
         console.log(json ? resultJson(input, result) : resultText(result));
       }
     } catch (error) {
-      if (outDir === undefined || signal.aborted) {
+      const atFault = options.joins ? group[asFailure(error).input ?? -1] : undefined;
+      if ((outDir === undefined && !atFault) || signal.aborted) {
         throw error;
       }
       process.exitCode = 1;
       const text = errorText(error);
-      console.error(`${input}: ${text}`);
-      if (json) {
-        console.log(JSON.stringify({ input, error: text }));
+      console.error(`${atFault ?? input}: ${text}`);
+      if (json && outDir !== undefined) {
+        console.log(JSON.stringify({ input: atFault ?? input, error: text }));
       }
     }
   }

@@ -1,10 +1,13 @@
 import { existsSync } from 'node:fs';
 import { parseArgs } from 'node:util';
+import { MAX_VIDEOS } from '../src/utils/device/types';
 import { COMMANDS, partsOf, type RequestFor } from './requests';
 import { USAGE } from './usage';
 
 export interface Options {
   inputs: [string, ...string[]];
+  /** The inputs make one output. */
+  joins: boolean;
   requestFor: RequestFor;
   parts: number | 'auto' | undefined;
   out: string | undefined;
@@ -29,7 +32,9 @@ const FOR_SOME = {
   rotate: text,
   crop: text,
   'crop-at': text,
+  cut: { ...text, multiple: true } as const,
   mute: flag,
+  join: flag,
 };
 
 /** There are no short options, so `-clip.mp4` is a file. So is `--clip.mp4`, if it exists. */
@@ -57,12 +62,16 @@ export function parseOptions(args: string[]): Options {
   if (out !== undefined && outDir !== undefined) {
     throw new Error('Give --out or --out-dir, not both.');
   }
-  if (others.length > 0 && outDir === undefined) {
+  if (others.length > 0 && outDir === undefined && !values.join) {
     throw new Error('Several inputs need --out-dir FOLDER.');
+  }
+  if (values.join && others.length >= MAX_VIDEOS) {
+    throw new Error(`--join takes up to ${MAX_VIDEOS} videos.`);
   }
   const requestFor = command.read(values);
   return {
     inputs: [first, ...others],
+    joins: values.join ?? false,
     requestFor,
     parts: partsOf(values),
     out,

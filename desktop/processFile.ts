@@ -1,12 +1,13 @@
 import { randomBytes } from 'node:crypto';
 import { access, constants, lstat, stat } from 'node:fs/promises';
+import { availableParallelism } from 'node:os';
 import { basename, dirname, join, resolve } from 'node:path';
 import type { Made } from '../src/utils/media/job/output/made';
 import { outputName } from '../src/utils/media/job/output/names';
 import { checkRoom } from '../src/utils/media/job/output/room';
 import type { MediaPlatform } from '../src/utils/media/job/platform';
 import { produce } from '../src/utils/media/job/produce';
-import { inspect } from '../src/utils/media/job/read/inspect';
+import { inspect, inspectJoin } from '../src/utils/media/job/read/inspect';
 import { resolvePlan } from '../src/utils/media/job/read/resolve';
 import type { Progress } from '../src/utils/media/job/task';
 import { refuseOldCopy } from '../src/utils/media/keep/plan';
@@ -46,17 +47,28 @@ async function checkPaths(input: string, folder: string | null): Promise<void> {
   }
 }
 
-/** One result for each output. If a part fails or is cancelled, none is left. */
+/** Several inputs are joined. One result for each output. If a part fails or is cancelled, none is left. */
 export async function processFile(
   platform: MediaPlatform,
-  input: string,
+  inputs: Options['inputs'],
   { requestFor, parts, out, outDir, dryRun }: Options,
   { listener, signal }: { listener: Listener; signal: AbortSignal },
 ): Promise<Result[]> {
   const folder = out === undefined ? resolve(outDir ?? '') : dirname(resolve(out));
-  await checkPaths(input, dryRun ? null : folder);
-  const source = await inspect(platform, input, signal);
-  const requests = await inParts({ platform, input, signal }, source, requestFor(source), parts);
+  const [input] = inputs;
+  for (const each of inputs) {
+    await checkPaths(each, dryRun ? null : folder);
+  }
+  const inspectOne = (each: string) => inspect(platform, each, signal);
+  const source = await (inputs.length > 1
+    ? inspectJoin(inputs, availableParallelism(), inspectOne)
+    : inspectOne(input));
+  const requests = await inParts(
+    { platform, input, inputs, signal },
+    source,
+    requestFor(source),
+    parts,
+  );
   for (const path of out === undefined ? [] : requests.map(request => numbered(out, request))) {
     if (await lstat(resolve(path)).catch(() => null)) {
       throw alreadyExists(path);
@@ -73,7 +85,7 @@ export async function processFile(
     if (isKeep(request)) {
       refuseOldCopy(basename(input), source);
     }
-    const plan = await resolvePlan({ platform, input, signal: stop }, source, request);
+    const plan = await resolvePlan({ platform, input, inputs, signal: stop }, source, request);
     const { tool } = request;
     const planned = outputOf(plan);
     const { container } = planned;
@@ -112,9 +124,12 @@ export async function processFile(
       });
     }
 
-    const scratchStem = join(folder, `.video-compressor-${randomBytes(6).toString('hex')}`);
-    const task = { input, plan, scratchStem, signal: stop, place, onProgress };
-    const made = await produce(platform, task).finally(tetherScratch(scratchStem));
+    const workFolder = join(folder, `.video-compressor-${randomBytes(6).toString('hex')}`);
+    const task = { input, inputs, plan, workFolder, signal: stop, place, onProgress };
+    // No later command could find it, so it does not stay after a cancel or a kill.
+    const made = await produce(platform, task)
+      .finally(() => platform.remove(workFolder))
+      .finally(tetherScratch(workFolder));
     return { output, request, planned, made };
   }
 

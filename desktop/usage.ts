@@ -20,12 +20,14 @@ For compress:
   --under SIZE                fit under a size, such as 20MB
   --parts N|auto              with --under: in up to ${MAX_PARTS} files, each under it;
                               auto is the fewest that give 480p
+  --join                      make one video of several INPUTs, in the order given
   --short-side N              Custom: the short side in pixels, never enlarged
   --quality PCT               Custom: ${MIN_QUALITY_PCT} to ${MAX_QUALITY_PCT}
 For mp3:
   --bitrate ${ALL_MP3_KBPS.join('|')}    in kbps, ${DEFAULT_MP3_KBPS} unless given; ${SPEECH_KBPS} is mono, for speech
 For several tools:
   --start TIME, --end TIME    compress, mp3, trim: a part, such as 75 or 1:15.5
+  --cut TIME-TIME             compress, mp3, trim: leave a stretch out; may be repeated
   --rotate 90|180|270         compress, trim: turn it clockwise
   --crop W:H                  compress, trim: then take the largest frame of that shape
   --crop-at 0..100            where, from the left or the top; 50 unless given

@@ -7,7 +7,7 @@ import type { MediaPlatform } from '../../src/utils/media/job/platform';
 import { outputPath } from './folders';
 import { videoPath } from './galleryFolder';
 import { overLoopback } from './overLoopback';
-import { PageFile, PIECE_BYTES } from './pageFile';
+import { PageFiles, PIECE_BYTES } from './pageFile';
 import { CallSchema, Id, Offset } from './schemas';
 import { runStep } from './steps';
 
@@ -17,8 +17,8 @@ export const PAGE_FILES = '/page-files';
 interface Call {
   isJob: boolean;
   cancel: AbortController;
-  pageFile?: PageFile;
-  /** Fulfilled once FFmpeg has exited and its files are gone. */
+  pageFiles: PageFiles;
+  /** Fulfilled once FFmpeg has exited. */
   ended: Promise<void>;
 }
 
@@ -40,13 +40,15 @@ export function callRoutes(platform: MediaPlatform) {
   const router = Router()
     .post('/:id', express.json({ limit: '10mb' }), (request, response) => {
       const id = v.parse(Id, request.params.id);
-      const { file, step } = v.parse(CallSchema, request.body);
+      const { file, joined, step } = v.parse(CallSchema, request.body);
       const isJob = step.name === 'produce';
       if (calls.has(id) || (isJob && [...calls.values()].some(call => call.isJob))) {
         throw new Failure('BUSY');
       }
       const url = `http://127.0.0.1:${request.socket.localPort}${PAGE_FILES}/${id}`;
-      const input = inputOf(file) ?? url;
+      const files = [file, ...joined];
+      const urls = files.map((_, input) => `${url}/${input}`);
+      const inputs = files.map((each, input) => inputOf(each) ?? `${url}/${input}`);
       const cancel = new AbortController();
       // The page was closed or reloaded.
       response.once('close', () => cancel.abort());
@@ -57,24 +59,28 @@ export function callRoutes(platform: MediaPlatform) {
         }
       };
 
-      const pageFile = 'sizeBytes' in file ? new PageFile(file.sizeBytes, say) : undefined;
-      const ended = runStep(pageFile ? overLoopback(platform, url) : platform, step, {
-        input,
+      const pageFiles = new PageFiles(
+        files.map(each => ('sizeBytes' in each ? each.sizeBytes : undefined)),
+        say,
+      );
+      const ended = runStep(urls.reduce(overLoopback, platform), step, {
+        input: inputs[0] ?? '',
+        inputs,
         signal: cancel.signal,
         onProgress: progress => say({ progress }),
       })
         .then(
           result => say({ result }),
           (error: unknown) => {
-            const { code, details } = asFailure(error);
-            say({ failure: code, details });
+            const { code, details, fit, input } = asFailure(error);
+            say({ failure: code, details, fit, input });
           },
         )
         .finally(() => {
           calls.delete(id);
           response.end();
         });
-      calls.set(id, { isJob, cancel, pageFile, ended });
+      calls.set(id, { isJob, cancel, pageFiles, ended });
     })
     // Answered once another job can start.
     .delete('/', async (_, response) => {
@@ -92,21 +98,23 @@ export function callRoutes(platform: MediaPlatform) {
       express.raw({ type: () => true, limit: PIECE_BYTES }),
       (request, response) => {
         const at = v.parse(Offset, request.query.at);
+        const input = v.parse(Offset, request.query.input);
         const bytes = v.parse(v.instance(Buffer), request.body);
         // A piece that was read ahead may come after its call has ended.
-        const taken = calls.get(request.params.id)?.pageFile?.receive(at, bytes) ?? true;
+        const taken = calls.get(request.params.id)?.pageFiles.receive(input, at, bytes) ?? true;
         response.status(taken ? 204 : 400).end();
       },
     );
 
   // FFmpeg reads from an offset to the end, and hangs up when it has had enough.
-  const pageFiles = Router().get('/:id', async (request, response) => {
-    const pageFile = calls.get(request.params.id)?.pageFile;
-    if (!pageFile) {
+  const toFfmpeg = Router().get('/:id/:input', async (request, response) => {
+    const input = Number(request.params.input);
+    const pageFiles = calls.get(request.params.id)?.pageFiles;
+    const sizeBytes = pageFiles?.sizes[input];
+    if (!pageFiles || sizeBytes === undefined) {
       response.sendStatus(404);
       return;
     }
-    const { sizeBytes } = pageFile;
     const asked = Number(/^bytes=(\d+)-/.exec(request.headers.range ?? '')?.[1] ?? 0);
     const start = Math.min(asked, sizeBytes);
     response.status(206).set({
@@ -114,12 +122,12 @@ export function callRoutes(platform: MediaPlatform) {
       'Content-Length': sizeBytes - start,
       'Content-Range': `bytes ${start}-${sizeBytes - 1}/${sizeBytes}`,
     });
-    await Promise.allSettled([pipeline(pageFile.read(start), response)]);
+    await Promise.allSettled([pipeline(pageFiles.read(input, start), response)]);
   });
 
   return {
     router,
-    pageFiles,
+    pageFiles: toFfmpeg,
     allEnded: () => Promise.all([...calls.values()].map(call => call.ended)),
   };
 }

@@ -5,63 +5,67 @@ const KEPT_PIECES = 16;
 const MOST_AHEAD = 3;
 
 /**
- * A file that the page holds. A browser cannot name its path, so the page is asked for the pieces
- * that are read, and no copy is made.
+ * The files of a call that the page holds. A browser cannot name their paths, so the page is asked for
+ * the pieces that are read, and no copy is made.
  */
-export class PageFile {
-  /** By offset, the least recently read first. */
-  private readonly kept = new Map<number, Promise<Buffer>>();
-  private readonly awaited = new Map<number, { piece: Promise<Buffer>; give(b: Buffer): void }>();
+export class PageFiles {
+  /** By input and offset, the least recently read first. */
+  private readonly kept = new Map<string, Promise<Buffer>>();
+  private readonly awaited = new Map<string, { piece: Promise<Buffer>; give(b: Buffer): void }>();
 
   constructor(
-    readonly sizeBytes: number,
+    /** By input. One that the host has itself has none. */
+    readonly sizes: readonly (number | undefined)[],
     private readonly say: (line: HostLine) => void,
   ) {}
 
   /** The bytes from `start` to the end. A piece that never comes is waited for, and is no end. */
-  async *read(start: number): AsyncGenerator<Buffer> {
+  async *read(input: number, start: number): AsyncGenerator<Buffer> {
+    const size = this.sizes[input] ?? 0;
     const first = start - (start % PIECE_BYTES);
-    for (let at = first; at < this.sizeBytes; at += PIECE_BYTES) {
-      const piece = this.piece(at);
+    for (let at = first; at < size; at += PIECE_BYTES) {
+      const piece = this.piece(input, at);
       // Most readers want a header or one frame. Only those who go on are read ahead for.
       const ahead = Math.min(MOST_AHEAD, Math.floor((at - first) / PIECE_BYTES / 4));
-      for (let next = 1; next <= ahead && at + next * PIECE_BYTES < this.sizeBytes; next += 1) {
-        this.piece(at + next * PIECE_BYTES);
+      for (let next = 1; next <= ahead && at + next * PIECE_BYTES < size; next += 1) {
+        this.piece(input, at + next * PIECE_BYTES);
       }
       yield (await piece).subarray(Math.max(0, start - at));
     }
   }
 
   /** False if this is not a piece that was asked for. */
-  receive(at: number, bytes: Buffer): boolean {
-    const waiter = this.awaited.get(at);
-    if (!waiter || bytes.length !== this.endOf(at) - at) {
+  receive(input: number, at: number, bytes: Buffer): boolean {
+    const key = `${input} ${at}`;
+    const waiter = this.awaited.get(key);
+    if (!waiter || bytes.length !== this.endOf(input, at) - at) {
       return false;
     }
-    this.awaited.delete(at);
+    this.awaited.delete(key);
     waiter.give(bytes);
     return true;
   }
 
-  private endOf(at: number): number {
-    return Math.min(at + PIECE_BYTES, this.sizeBytes);
+  private endOf(input: number, at: number): number {
+    return Math.min(at + PIECE_BYTES, this.sizes[input] ?? 0);
   }
 
-  private piece(at: number): Promise<Buffer> {
-    const piece = this.kept.get(at) ?? this.awaited.get(at)?.piece ?? this.ask(at);
-    this.kept.delete(at);
-    this.kept.set(at, piece);
+  private piece(input: number, at: number): Promise<Buffer> {
+    const key = `${input} ${at}`;
+    const piece = this.kept.get(key) ?? this.awaited.get(key)?.piece ?? this.ask(input, at);
+    this.kept.delete(key);
+    this.kept.set(key, piece);
     [...this.kept.keys()].slice(0, -KEPT_PIECES).forEach(old => this.kept.delete(old));
     return piece;
   }
 
-  private ask(at: number): Promise<Buffer> {
+  private ask(input: number, at: number): Promise<Buffer> {
     let give: (bytes: Buffer) => void = () => {};
     const piece = new Promise<Buffer>(resolve => {
       give = resolve;
     });
-    this.awaited.set(at, { piece, give });
-    this.say({ send: [at, this.endOf(at)] });
+    this.awaited.set(`${input} ${at}`, { piece, give });
+    this.say({ send: [at, this.endOf(input, at), input] });
     return piece;
   }
 }

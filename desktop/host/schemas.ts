@@ -1,5 +1,6 @@
 /** All that a browser may send. No text in it can name a path outside our folders, or a filter. */
 import * as v from 'valibot';
+import { MAX_VIDEOS } from '../../src/utils/device/types';
 import { containerOfName } from '../../src/utils/media/formats';
 import { KeepPlanSchema } from '../../src/utils/media/keep/plan';
 import { PlanSchema } from '../../src/utils/media/plan/plan';
@@ -42,13 +43,17 @@ const StepSchema = v.variant('name', [
   }),
 ]);
 
+/** A file that the page holds, one of our outputs, or a video of the gallery. */
+const FileSchema = v.union([
+  v.strictObject({ sizeBytes: Bytes }),
+  v.strictObject({ outputName: OutputName }),
+  v.strictObject({ galleryId: GalleryId }),
+]);
+
 export const CallSchema = v.strictObject({
-  /** A file that the page holds, one of our outputs, or a video of the gallery. */
-  file: v.union([
-    v.strictObject({ sizeBytes: Bytes }),
-    v.strictObject({ outputName: OutputName }),
-    v.strictObject({ galleryId: GalleryId }),
-  ]),
+  file: FileSchema,
+  /** In a join, those that follow it. */
+  joined: v.optional(v.pipe(v.array(FileSchema), v.maxLength(MAX_VIDEOS)), []),
   step: StepSchema,
 });
 

@@ -2,17 +2,17 @@ import { randomUUID } from 'node:crypto';
 import { readFile } from 'node:fs/promises';
 import { join } from 'node:path';
 import { Failure } from '../../src/utils/media/failure';
-import { readSplitPoints } from '../../src/utils/media/job/read/splitPoints';
-import { readKeyframes } from '../../src/utils/media/job/read/packets';
-import { inspect } from '../../src/utils/media/job/read/inspect';
-import { resolvePlan } from '../../src/utils/media/job/read/resolve';
+import type { MediaPlatform } from '../../src/utils/media/job/platform';
 import { writePreview } from '../../src/utils/media/job/preview';
 import { produce } from '../../src/utils/media/job/produce';
+import { inspect } from '../../src/utils/media/job/read/inspect';
+import { readKeyframes } from '../../src/utils/media/job/read/packets';
+import { resolvePlan } from '../../src/utils/media/job/read/resolve';
+import { readSplitPoints } from '../../src/utils/media/job/read/splitPoints';
 import { writeStill } from '../../src/utils/media/job/still';
 import type { Task } from '../../src/utils/media/job/task';
-import type { MediaPlatform } from '../../src/utils/media/job/platform';
 import { moveWithoutOverwriting } from '../disk';
-import { folders, makeFolders, outputPath, thumbnailPath } from './folders';
+import { folders, makeFolders, outputPath, thumbnailPath, workPath } from './folders';
 import type { Step } from './schemas';
 
 /** Frames and preview copies are small. They go to the page whole, and the host keeps nothing. */
@@ -34,11 +34,11 @@ const place = (to: string) => (from: string) =>
 export async function runStep(
   platform: MediaPlatform,
   step: Step,
-  call: Pick<Task, 'input' | 'signal' | 'onProgress'>,
+  call: Pick<Task, 'input' | 'inputs' | 'signal' | 'onProgress'>,
 ): Promise<unknown> {
   await makeFolders();
-  const scratchStem = join(folders.scratch, randomUUID());
-  const path = `${scratchStem}.loan`;
+  const workFolder = join(folders.scratch, randomUUID());
+  const path = `${workFolder}.loan`;
   switch (step.name) {
     case 'inspect':
       return inspect(platform, call.input, call.signal);
@@ -52,13 +52,13 @@ export async function runStep(
       return handOver(platform, path, () => writeStill(platform, { ...call, ...step, path }));
     case 'preview':
       return handOver(platform, path, () =>
-        writePreview(platform, { ...call, ...step, scratchStem, place: place(path) }),
+        writePreview(platform, { ...call, ...step, workFolder, place: place(path) }),
       );
     case 'produce':
       return produce(platform, {
         ...call,
         plan: step.plan,
-        scratchStem,
+        workFolder: workPath(step.jobId),
         thumbnailPath: thumbnailPath(step.jobId),
         place: place(outputPath(step.outputName)),
       });

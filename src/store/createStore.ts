@@ -4,18 +4,18 @@ import createSagaMiddleware from 'redux-saga';
 import type { Device } from '../utils/device/types';
 import { asFailure } from '../utils/media/failure';
 import { formSlice } from './form';
-import { notesSlice } from './freeSpace/notes';
 import { listingSlice } from './freeSpace/listing';
+import { notesSlice } from './freeSpace/notes';
 import { freeSpaceSlice } from './freeSpace/receipts';
 import { workSlice } from './freeSpace/work';
 import { healthChanged, healthSlice } from './health';
 import { jobsSlice } from './jobs';
-import { toastSlice } from './toast';
 import { outputsSlice } from './outputs';
 import { prefsSlice } from './prefs';
 import { batchesSlice } from './queue/batches';
 import { queueSlice } from './queue/queue';
 import { queueSaga } from './queue/saga';
+import { workFoldersSaga } from './queue/workFolders';
 import { readingSaga } from './reading';
 import { savingSlice } from './sending';
 import { sharedArrived, sharedSlice } from './shared';
@@ -23,6 +23,7 @@ import { releaseSaga } from './sources';
 import { Entries, type Stored } from './storage/entries';
 import { selectInHand } from './storage/inHand';
 import { recover } from './storage/recovery';
+import { toastSlice } from './toast';
 import type { Services } from './types';
 
 const REWRITE_MS = 500;
@@ -135,7 +136,7 @@ export function createStore(device: Device) {
       write();
     }
   });
-  [readingSaga, queueSaga, releaseSaga].forEach(saga => sagas.run(saga, services));
+  [readingSaga, queueSaga, releaseSaga, workFoldersSaga].forEach(saga => sagas.run(saga, services));
   device.picker.onShared(files => store.dispatch(sharedArrived(files)));
   return store;
 }

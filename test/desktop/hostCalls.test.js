@@ -121,7 +121,7 @@ test('a piece that was not asked for, or is too short, is refused', async () => 
   const call = await callHost(host, plainClip(), { name: 'inspect' }, { withholds: () => true });
   await until(() => call.asked.length > 0);
   for (const at of [0, 1]) {
-    const answer = await fetch(`${call.url}/file?at=${at}`, { method: 'PUT', body: 'x' });
+    const answer = await fetch(`${call.url}/file?input=0&at=${at}`, { method: 'PUT', body: 'x' });
     expect(answer.status).toBe(400);
   }
   await call.cancel();

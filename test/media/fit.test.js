@@ -14,7 +14,15 @@ import { parseBytes } from '../../src/utils/text/units';
 import { clip, H264, picture, tone } from '../support/clips';
 import { compress, desktop } from '../support/compress';
 import { sourceOf } from '../support/sources';
-import { PLACE_AND_DATE, rewriting, trackHash, valueOf, withOptions, X265 } from '../support/tools';
+import {
+  PLACE_AND_DATE,
+  rewriting,
+  trackHash,
+  valueOf,
+  withOptions,
+  X265,
+  writesSegment,
+} from '../support/tools';
 
 const planned = (source, limitBytes, more) =>
   tryPlan(source, { tool: 'compress', settings: { ...settingsFor('fit'), limitBytes, ...more } });
@@ -163,7 +171,11 @@ describe('the job', () => {
   /** An encoder that pads its frames to exactly `spend(asked, width)` bits a second. */
   function spending(spend) {
     const encoders = [
-      { ...desktop.encoders[0], twoPasses: undefined, options: () => ['-preset', 'veryfast'] },
+      {
+        ...desktop.encoders[0],
+        twoPasses: undefined,
+        options: () => ['-preset', 'veryfast', '-flags:v', '+global_header'],
+      },
     ];
     const change = args => {
       const width = Number(/pad=(\d+)/.exec(valueOf(args, '-filter_complex'))[1]);
@@ -171,7 +183,7 @@ describe('the job', () => {
       const steady = `-b:v ${rate} -maxrate ${rate} -bufsize ${Math.round(rate / 4)} -x264-params filler=1:vbv-init=0.5`;
       return withOptions(args, ...steady.split(' '));
     };
-    return rewriting(change, { ...desktop, encoders });
+    return rewriting(change, { ...desktop, encoders }, writesSegment);
   }
 
   test('uses most of its limit, with the picture that was shown', async () => {
@@ -222,10 +234,11 @@ describe('the job', () => {
     const slow = rewriting(
       args => (begun() ? args : ['-readrate', '6', ...args]),
       spending(asked => asked * 2),
+      writesSegment,
     );
     await fit({ platform: slow, onProgress: each => progress.push(each) }, 1.5e6, long);
     expect(progress.filter(({ attempt }) => attempt === 1).at(-1).fraction).toBeLessThan(0.9);
-    expect(progress).toContainEqual({ attempt: 2, fraction: 0 });
+    expect(progress).toContainEqual(expect.objectContaining({ attempt: 2, fraction: 0 }));
   });
 
   test('copies plain H.264 that fits already, without its location', async () => {

@@ -84,11 +84,11 @@ test('a still and a preview copy are framed', async () => {
   const framing = story(15, 90);
   const input = paintedClip(traits, framing);
   const source = framed(await inspect(desktop, input), framing);
-  const [still, copy, scratchStem] = ['a.jpg', 'a.mp4', 'out'].map(name => join(newFolder(), name));
+  const [still, copy, workFolder] = ['a.jpg', 'a.mp4', 'out'].map(name => join(newFolder(), name));
   await writeStill(desktop, { input, source, atMs: 0, shortSide: 480, exact: true, path: still });
   const { signal } = new AbortController();
   const place = made => rename(made, copy);
-  await writePreview(desktop, { input, source, startMs: 0, scratchStem, signal, place });
+  await writePreview(desktop, { input, source, startMs: 0, workFolder, signal, place });
   expect([still, copy].flatMap(file => framingFaults(file, traits, framing))).toEqual([]);
 });
 

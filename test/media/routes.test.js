@@ -7,11 +7,9 @@ import { routesFor } from '../../src/utils/media/ffmpeg/routes';
 import { estimatedBytes } from '../../src/utils/media/plan/estimate';
 import { draftPlan } from '../../src/utils/media/tools/catalogue';
 import { settingsFor } from '../../src/utils/media/tools/compress';
-import { runArguments } from '../../src/utils/media/ffmpeg/arguments';
 import { clip, H264, picture, plainClip } from '../support/clips';
 import { compress } from '../support/compress';
 import { worstLikeness } from '../support/measure';
-import { runOf } from '../support/runs';
 import { sourceOf } from '../support/sources';
 import { failing, standIn, valueOf, withValue, platformWith, X264 } from '../support/standIns';
 
@@ -23,9 +21,8 @@ describe('the order of routes', () => {
   ) {
     const plan = draftPlan(sourceOf(facts), request);
     return routesFor(plan, encoders).map(route => {
-      const [mode] = /\b[cv]br\b/.exec(runArguments(runOf(plan, route), 'in').join(' ')) ?? [];
       const decoder = route.decoder && `${route.decoder.name} >`;
-      return [decoder, route.encoder?.name ?? 'copy', mode, route.plain && 'plain']
+      return [decoder, route.encoder?.name ?? 'copy', route.encoder?.mode, route.plain && 'plain']
         .filter(Boolean)
         .join(' ');
     });
@@ -41,8 +38,16 @@ describe('the order of routes', () => {
       { video: { bitrateBps: 2e6 }, sizeBytes: 17e6 },
       [CBR, VBR],
     ],
-    ['4K H.264', { picture: UHD }, [`h264_mediacodec > ${VBR}`, VBR, CBR]],
-    ['4K HEVC', { picture: UHD, video: { codec: 'hevc' } }, [`hevc_mediacodec > ${VBR}`, VBR, CBR]],
+    [
+      '4K H.264',
+      { picture: UHD },
+      [`h264_mediacodec > ${VBR}`, VBR, `h264_mediacodec > ${CBR}`, CBR],
+    ],
+    [
+      '4K HEVC',
+      { picture: UHD, video: { codec: 'hevc' } },
+      [`hevc_mediacodec > ${VBR}`, VBR, `hevc_mediacodec > ${CBR}`, CBR],
+    ],
     ['4K of ten bits', { picture: { ...UHD, pixelFormat: 'yuv420p10le' } }, [VBR, CBR]],
     ['4K VP9', { picture: UHD, video: { codec: 'vp9' } }, [VBR, CBR]],
   ])('on Android, for %s', (_, facts, hardware) => {
@@ -51,6 +56,7 @@ describe('the order of routes', () => {
 
   test('on iOS', () => {
     expect(order(IOS_ENCODERS)).toEqual([
+      'videotoolbox, scale_vt > h264_videotoolbox',
       'videotoolbox > h264_videotoolbox',
       'h264_videotoolbox',
       SOFTWARE,

@@ -9,6 +9,7 @@ import {
   BEEPS,
   beepTimes,
   convert,
+  encodesAudio,
   inStep,
   mp3,
   rewriting,
@@ -34,8 +35,8 @@ beforeAll(() => {
 const verdicts = ({ attempts }) => attempts.map(({ verdict }) => verdict);
 
 /** A platform in which `change` alters the first attempt alone. */
-function firstTime(change) {
-  return rewriting(jest.fn(args => args).mockImplementationOnce(change));
+function firstTime(change, isWanted) {
+  return rewriting(jest.fn(args => args).mockImplementationOnce(change), desktop, isWanted);
 }
 
 describe.each([
@@ -48,13 +49,13 @@ describe.each([
     ['silent at its end', "volume=0:enable='gt(t,7.5)'"],
     ['late', 'adelay=400:all=1,atrim=end=9'],
   ])('if its sound is %s', async (__, filter) => {
-    const { made } = await job(firstTime(args => withFilter(args, filter, 'sound0')));
-    expect(verdicts(made.details)).toEqual(['bad-sound', 'good']);
+    const { made } = await job(firstTime(args => withFilter(args, filter, 'audio0'), encodesAudio));
+    expect(verdicts(made.details)).toEqual(['bad-audio', 'good']);
   });
 });
 
 test('sound that is silent on every route is never called done', async () => {
-  const platform = rewriting(args => withFilter(args, 'volume=0', 'sound0'));
+  const platform = rewriting(args => withFilter(args, 'volume=0', 'audio0'));
   await expect(mp3(source, {}, { platform })).rejects.toMatchObject({
     code: 'ENCODER_UNAVAILABLE',
   });

@@ -166,7 +166,7 @@ describe('picture subtitles', () => {
   test('are named where the format holds only the text beside them', async () => {
     const result = await convert(source, 'mp4');
     expect(tracksOf(result)).toMatchObject([{ codec_name: 'mov_text' }]);
-    expect(saidOf(result)).toEqual(['Some of its subtitles are left out.']);
+    expect(saidOf(result)).toContain('Some of its subtitles are left out.');
   });
 });
 
@@ -283,4 +283,49 @@ describe('chapters', () => {
     expect(saidOf(await convert(source, 'avi'))).toEqual(['Its chapters are left out.']);
     expect(saidOf(await compress(source))).toContain('Its chapters are left out.');
   });
+});
+
+test.each(['mp4', 'mov'])(
+  'cues that overlap are all shown in %s, beside its chapter track',
+  async container => {
+    const chapters = fileOf(
+      'a.txt',
+      ';FFMETADATA1\n[CHAPTER]\nTIMEBASE=1/1\nSTART=0\nEND=4\n[CHAPTER]\nTIMEBASE=1/1\nSTART=4\nEND=8\ntitle=Second\n',
+    );
+    const talk = subtitled(
+      'a.mkv',
+      [
+        subrip([
+          [1, 4, 'Été'],
+          [2, 3, '100 %'],
+        ]),
+      ],
+      '-c:s srt',
+    );
+    const source = clip('b.mkv', ['-i', talk, '-i', chapters], '-map 0 -map_chapters 1 -c copy');
+    const { path, streams } = await convert(source, container);
+    const text = ffmpeg(['-i', path], '-map 0:s:0 -c:s text -f srt -')
+      .toString()
+      .replaceAll('\r', '');
+    expect(
+      text
+        .trim()
+        .split('\n\n')
+        .map(cue => cue.split('\n').slice(2)),
+    ).toEqual([['Été'], ['Été', '100 %'], ['Été']]);
+    expect(streams.filter(({ codec_type: type }) => type === 'data')).toHaveLength(1);
+  },
+);
+
+test('commentary and hearing-impaired marks stay, and subtitles that MP4 turns on are named', async () => {
+  const marks = '-c:s srt -disposition:a default+comment -disposition:s hearing_impaired';
+  const source = subtitled('a.mkv', [subrip([[1, 2, 'One']])], marks);
+  const { streams } = await trim(source, seconds(0, 4), 'mkv');
+  expect(streams.slice(1).map(({ disposition }) => disposition)).toMatchObject([
+    { comment: 1 },
+    { hearing_impaired: 1, default: 0 },
+  ]);
+  expect(saidOf(await convert(source, 'mp4'))).toEqual([
+    expect.stringContaining('subtitles were off'),
+  ]);
 });

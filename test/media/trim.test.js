@@ -13,7 +13,6 @@ import {
   shownTimes,
   trim,
   rotated,
-  valueOf,
   VP9,
   withOptions,
   X265,
@@ -246,7 +245,7 @@ describe.each([1, 6])('a cut that comes out %i frames short', missing => {
   });
 
   test('is encoded, if it was a copy', async () => {
-    const platform = rewriting(args => (valueOf(args, '-c:v') === 'copy' ? shorten(args) : args));
+    const platform = rewriting(args => (args.includes('concat') ? args : shorten(args)));
     const { made, path } = await trim(plain, seconds(2, 4), 'mp4', { platform });
     expect([made.copied, frameNumbers(path)]).toEqual([false, range(60, 120)]);
   });

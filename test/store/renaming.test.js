@@ -3,7 +3,7 @@ import { isFileMissing, selectUnlisted } from '../../src/store/outputs';
 import { renameOutput } from '../../src/store/renaming';
 import { saveOutputs, shareOutputs } from '../../src/store/sending';
 import { typedName } from '../../src/utils/media/job/output/names';
-import { rotation } from '../support/fakeDevice';
+import { turn } from '../support/fakeDevice';
 import { launch } from '../support/store';
 
 let app;
@@ -52,7 +52,7 @@ test('after a kill at any moment of a rename, the row has its file', async () =>
   app.dispatch(renameOutput(job.id, 'New')).then(() => (over = true));
   while (!over) {
     launches.push(app.relaunch());
-    await rotation();
+    await turn();
   }
   const names = new Set();
   for (const next of await Promise.all([...launches, app.relaunch()])) {

@@ -44,4 +44,4 @@ export function wrapping(scripts) {
 
 /** Runs `script` in place of, or before, the FFmpeg that writes the output. */
 export const atTheJob = script =>
-  wrapping({ ffmpeg: `case "$*" in *-map_chapters*) ${script};; esac` });
+  wrapping({ ffmpeg: `case "$*" in *-map_metadata:g*) ${script};; esac` });

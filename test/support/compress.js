@@ -33,7 +33,7 @@ export async function runTool(
     const made = await produce(platform, {
       input,
       plan,
-      scratchStem: join(folder, 'out'),
+      workFolder: join(folder, 'work'),
       signal: new AbortController().signal,
       place: checked => rename(checked, path),
       onProgress(progress) {

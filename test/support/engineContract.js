@@ -76,7 +76,7 @@ export function engineContract(platformOf, addressOf) {
       '-vf format=yuv420p10le,setparams=color_trc=arib-std-b67 -c:v libx264 -preset ultrafast';
     const source = clip(AWKWARD, picture(), tone(), '-t 1', hlg, '-f mp4');
     const folder = newFolder();
-    const { path, plan } = await run(source, {}, { folder, scratchStem: join(folder, AWKWARD) });
+    const { path, plan } = await run(source, {}, { folder, workFolder: join(folder, AWKWARD) });
     expect(plan.video.from.picture.hdr).not.toBeNull();
     expect(pixels(path, 'scale=1:1,format=gray')).toHaveLength(30);
   });

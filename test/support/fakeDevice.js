@@ -3,7 +3,7 @@ import { outputOf } from '../../src/utils/media/output';
 import { draftPlan } from '../../src/utils/media/tools/catalogue';
 import { sourceOf } from './sources';
 
-export const rotation = () => new Promise(resolve => setImmediate(resolve));
+export const turn = () => new Promise(resolve => setImmediate(resolve));
 
 /** What outlives a launch. */
 export const newDisk = () => ({
@@ -67,7 +67,7 @@ export function fakeDevice(disk = newDisk()) {
     media: {
       inspect: jest.fn(async video => {
         const { read, unreadable, facts = sourceOf() } = scripts.get(video.uri);
-        await (read ?? rotation());
+        await (read ?? turn());
         if (unreadable) {
           throw new Failure(unreadable);
         }
@@ -80,7 +80,7 @@ export function fakeDevice(disk = newDisk()) {
         const { ticks = [0, 0.5, 1], failure, hang, ...made } = run;
         disk.partials.add(jobId);
         for (const tick of ticks) {
-          await rotation();
+          await turn();
           onProgress(typeof tick === 'number' ? { fraction: tick, attempt: 1 } : tick);
         }
         await (hang && aborted(signal));
@@ -115,10 +115,12 @@ export function fakeDevice(disk = newDisk()) {
       removeOutput: jest.fn(async name => delete disk.outputs[name]),
       removeThumbnail: jest.fn(async jobId => disk.thumbnails.delete(jobId)),
       renameOutput: jest.fn(async (name, newName) => {
-        await rotation();
+        await turn();
         disk.outputs[newName] = disk.outputs[name];
         delete disk.outputs[name];
       }),
+      listWork: jest.fn(async () => ({ ...disk.work })),
+      removeWork: jest.fn(async jobId => delete disk.work?.[jobId]),
       freeBytes: jest.fn(async () => 1e12),
       prepare: async () => disk.partials.clear(),
     },
@@ -126,15 +128,15 @@ export function fakeDevice(disk = newDisk()) {
       claim: jest.fn(async () => {}),
       readAll: jest.fn(async () => ({ ...disk.entries })),
       write: jest.fn(async (key, text) => {
-        await rotation();
+        await turn();
         disk.entries[key] = text;
       }),
       remove: jest.fn(async keys => keys.forEach(key => delete disk.entries[key])),
     },
     gallery: {
       takes: container => container === 'mp4' || container === 'mov',
-      save: jest.fn(async () => rotation().then(() => 'saved')),
-      saveToFiles: jest.fn(async () => rotation().then(() => 'saved')),
+      save: jest.fn(async () => turn().then(() => 'saved')),
+      saveToFiles: jest.fn(async () => turn().then(() => 'saved')),
     },
     share: jest.fn(async () => {}),
     system: { describe: () => 'Android 15', copyText: jest.fn(async () => {}) },

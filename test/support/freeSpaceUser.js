@@ -6,7 +6,7 @@ import { outputOf } from '../../src/utils/media/output';
 import { draftPlan } from '../../src/utils/media/tools/catalogue';
 import { sourceOf } from './sources';
 
-const rotation = () => new Promise(resolve => setImmediate(resolve));
+const turn = () => new Promise(resolve => setImmediate(resolve));
 
 export const loadFreeSpace = () => ({
   ...require('../../src/store/freeSpace/binning'),
@@ -72,7 +72,7 @@ export function withUser(app) {
     let over = false;
     const acting = dispatch(thunk).finally(() => (over = true));
     while (!app.killed && (!over || state().queue)) {
-      await rotation();
+      await turn();
     }
     return app.killed ? undefined : acting;
   }

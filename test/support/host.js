@@ -75,8 +75,10 @@ export async function callHost(host, file, step, { withholds = () => false } = {
       if (line.send) {
         asked.push(line.send);
         if (!withholds(line.send[0])) {
-          const body = blob.slice(...line.send);
-          Promise.allSettled([fetch(`${url}/file?at=${line.send[0]}`, { method: 'PUT', body })]);
+          const body = blob.slice(...line.send.slice(0, 2));
+          Promise.allSettled([
+            fetch(`${url}/file?input=0&at=${line.send[0]}`, { method: 'PUT', body }),
+          ]);
         }
       } else if (!line.progress) {
         return line;

@@ -47,8 +47,8 @@ export const runOf = (plan, route) => ({
   plan,
   ...route,
   missed: false,
-  pass: null,
   decoderThreads: 4,
   outputPath: 'out',
   scratchStem: 'scratch',
+  audioStem: 'audio',
 });

@@ -1,6 +1,6 @@
 import { DESKTOP_ENCODERS } from '../../src/utils/media/ffmpeg/encoders';
 import { desktop } from './compress';
-import { rewritingAll, valueOf, writesOutput } from './tools';
+import { rewritingAll, valueOf, writesSegment } from './tools';
 
 export { valueOf };
 
@@ -37,7 +37,7 @@ export function platformWith(...encoders) {
   const encodes = [];
   const play = args => {
     const encoder = encoders.find(({ name }) => name === valueOf(args, '-c:v'));
-    if (encoder && writesOutput(args)) {
+    if (encoder && writesSegment(args)) {
       encodes.push({ name: encoder.name, args });
     }
     return encoder?.misbehave ? encoder.misbehave(withValue(args, '-c:v', () => X264.name)) : args;

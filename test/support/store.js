@@ -7,7 +7,7 @@ import { selectProgress } from '../../src/store/queue/progress';
 import { selectBatchEnd, selectSummary } from '../../src/store/queue/summary';
 import { settingsFor } from '../../src/utils/media/tools/compress';
 import { describeToasts } from '../../src/utils/text/toasts';
-import { fakeDevice, rotation } from './fakeDevice';
+import { fakeDevice, turn } from './fakeDevice';
 
 export const REQUEST = { tool: 'compress', settings: settingsFor('balanced') };
 export const TO_WEBM = {
@@ -22,7 +22,7 @@ export const HANG = { ticks: [0, 0.3], hang: true };
 /** Lets all happen that waits for no timer and no gate. */
 export async function settle(turns = 30) {
   for (let i = 0; i < turns; i += 1) {
-    await rotation();
+    await turn();
   }
 }
 
@@ -58,7 +58,7 @@ export async function launch(device = fakeDevice(), early = () => {}) {
         if (value) {
           return value;
         }
-        await rotation();
+        await turn();
       }
       throw new Error(`Never came true: ${look}`);
     },

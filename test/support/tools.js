@@ -31,11 +31,13 @@ export const rewritingAll = (change, platform = desktop) => ({
   },
 });
 
-export const writesOutput = args => args.includes('-map_chapters');
+export const writesOutput = args => args.includes('-map_metadata:g');
+export const writesSegment = args => args.includes('[samples]');
+export const encodesAudio = args => args.includes('-b:a:0');
 
-/** A platform in which `change` rewrites the arguments of each run that writes an output. */
-export const rewriting = (change, platform) =>
-  rewritingAll(args => (writesOutput(args) ? change(args) : args), platform);
+/** A platform in which `change` rewrites the arguments of each run that writes an output, or of others. */
+export const rewriting = (change, platform, isWanted = writesOutput) =>
+  rewritingAll(args => (isWanted(args) ? change(args) : args), platform);
 
 /** The arguments with more options for the output. The judge's outputs come after it. */
 export function withOptions(args, ...more) {

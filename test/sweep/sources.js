@@ -94,7 +94,7 @@ const TURNED_BACK = { 90: 'transpose=clock', 180: 'hflip,vflip', 270: 'transpose
 
 function pictureGraph({ rate, seconds, noisy, hdr, interlaced, pauses, pictureFrom, rotation }) {
   const half = `${SIZE.width}x${SIZE.height / 2}`;
-  const timestamps = `r=${Number.isInteger(rate) ? rate : `${Math.round(rate * 1001)}/1001`}:d=${seconds}`;
+  const timing = `r=${Number.isInteger(rate) ? rate : `${Math.round(rate * 1001)}/1001`}:d=${seconds}`;
   const filters = [
     'vstack',
     pauses && "select='not(between(t,2,3.2)*mod(n,11))'",
@@ -104,8 +104,8 @@ function pictureGraph({ rate, seconds, noisy, hdr, interlaced, pauses, pictureFr
     hdr ? `format=yuv420p10le,${HLG}` : 'format=yuv420p',
   ];
   return [
-    `color=s=${BITS}x2:${timestamps},geq=lum='16+219*mod(floor(N/2^X),2)':cb=128:cr=128,scale=${half}:flags=neighbor,setsar=1[bars]`,
-    `testsrc2=s=${half}:${timestamps}${noisy ? ',noise=alls=40:allf=t' : ''}[scene]`,
+    `color=s=${BITS}x2:${timing},geq=lum='16+219*mod(floor(N/2^X),2)':cb=128:cr=128,scale=${half}:flags=neighbor,setsar=1[bars]`,
+    `testsrc2=s=${half}:${timing}${noisy ? ',noise=alls=40:allf=t' : ''}[scene]`,
     `[bars][scene]${filters.filter(Boolean).join(',')}`,
   ].join(';');
 }

@@ -13,27 +13,17 @@ import { platform as phone } from '../../src/utils/device/engine/platform';
 import { produce } from '../../src/utils/media/job/produce';
 import { inspect } from '../../src/utils/media/job/read/inspect';
 import { resolvePlan } from '../../src/utils/media/job/read/resolve';
-import { settingsFor } from '../../src/utils/media/tools/compress';
-import { addressOf, boot } from '../phone/jobs';
-import { desktop } from '../support/compress';
 import { chanceOf } from './chance';
 import { faultsOf, truthOf } from './faults';
 import { drawRequest } from './requests';
 import { drawSource, makeSource } from './sources';
+import { DEVICES, open } from './devices';
+import { settingsFor } from '../../src/utils/media/tools/compress';
 
 const { SEED = '0', COUNT = '72', KEEP } = process.env;
-const DEVICES = ['desktop', 'android', 'ios'];
 const JOBS_ON_EACH = 2;
 /** A size that is too small, and what Keep leaves as it is by its rules. A copy that fails its check is a fault. */
 const ALLOWED = ['WONT_FIT', 'KEEP_SMALL', 'KEEP_HDR', 'KEEP_PICTURE', 'KEEP_FORMAT'];
-
-async function open(device, file) {
-  if (device === 'desktop') {
-    return { platform: desktop, input: file };
-  }
-  await boot(device);
-  return { platform: phone, input: addressOf(file) };
-}
 
 async function outcomeOf({ platform, input }, facts, request, truth, folder) {
   try {
@@ -42,7 +32,7 @@ async function outcomeOf({ platform, input }, facts, request, truth, folder) {
     const made = await produce(platform, {
       input,
       plan,
-      scratchStem: join(folder, 'out'),
+      workFolder: join(folder, 'work'),
       signal: new AbortController().signal,
       onProgress() {},
       place: checked => rename(checked, path),

@@ -67,7 +67,6 @@ function* resolve(device: Device, { job: { id, request, sourceName }, stop }: Ru
   if (isKeep(request)) {
     refuseOldCopy(sourceName, source);
   }
-  // A size limit that is refused here has its `fit`, which the desktop's host does not pass on.
   const draft = outputOf(draftPlan(source, request));
   const plan =
     ahead ?? (yield* call(() => device.media.resolve(video, source, request, stop.signal)));
@@ -100,10 +99,10 @@ function* produce(services: Services, run: Run) {
     yield* fork(abortWhenCalledOff, stop),
   ];
   const { video, plan, draft } = yield* resolve(device, run);
-  const [freeBytes, onDisk] = yield* call(() =>
-    Promise.all([device.files.freeBytes(), device.files.listOutputs()]),
+  const [freeBytes, onDisk, begun] = yield* call(() =>
+    Promise.all([device.files.freeBytes(), device.files.listOutputs(), device.files.listWork()]),
   );
-  checkRoom(plan, freeBytes);
+  checkRoom(plan, freeBytes + (begun[job.id] ?? 0));
   const state = yield* currentState();
   const others = Object.values(state.jobs).filter(({ id }) => id !== job.id);
   const output = outputOf(plan);

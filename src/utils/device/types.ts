@@ -1,11 +1,11 @@
 import type { JobDetails } from '../media/details';
-import type { FailureCode } from '../media/failure';
+import type { FailureCode, Fit } from '../media/failure';
 import type { Container } from '../media/formats';
 import type { Made } from '../media/job/output/made';
 import type { Progress } from '../media/job/task';
 import type { JobPlan } from '../media/output';
-import type { SplitPoint } from '../media/plan/splitPoints';
 import type { Span } from '../media/plan/span';
+import type { SplitPoint } from '../media/plan/splitPoints';
 import type { Facts } from '../media/source/facts';
 import type { ToolRequest } from '../media/tools/catalogue';
 import type { Notification } from '../text/batches';
@@ -23,6 +23,8 @@ export interface PickedVideo {
   name: string;
   /** What `Picker.restore` finds it by after a kill. Null where nothing can. Stored, so never redefined. */
   bookmark: string | null;
+  /** Set where it stands for several videos, played one after another. Only `Media` takes such a one. */
+  joined?: PickedVideo[];
 }
 
 /** A file that was chosen or sent, and cannot be had. It holds up no other. */
@@ -86,7 +88,7 @@ export interface Work {
   outputName: string;
 }
 
-/** Each call rejects with a Failure, and after an abort only once FFmpeg has exited and its files are gone. */
+/** Each call rejects with a Failure, and after an abort only once FFmpeg has exited. */
 export interface Media {
   inspect(video: PickedVideo, signal: AbortSignal): Promise<Facts>;
   /** Reads what a draft can only guess, and gives the plan that a job will keep to. */
@@ -114,7 +116,10 @@ export interface Media {
   frame(clip: Viewable, request: FrameRequest, signal: AbortSignal): Promise<Loan>;
   /** A small MP4 of up to 30 s from `startMs`, for a file that the player cannot play. */
   preview(clip: Viewable, startMs: number, signal: AbortSignal): Promise<Loan>;
-  /** Puts a checked output under its name, never over another file, and a thumbnail under the job's id. */
+  /**
+   * Puts a checked output under its name, never over another file, and a thumbnail under the job's id.
+   * An abort or a kill leaves the job's work folder, and the same work then goes on from what is there.
+   */
   produce(work: Work, onProgress: (progress: Progress) => void, signal: AbortSignal): Promise<Made>;
 }
 
@@ -131,6 +136,9 @@ export interface Files {
   removeThumbnail(jobId: string): Promise<void>;
   /** Never replaces a file. After a rejection or a kill, the output is whole under one of the names. */
   renameOutput(name: string, newName: string): Promise<void>;
+  /** The bytes in each job's work folder, by the job's id. */
+  listWork(): Promise<Record<string, number>>;
+  removeWork(jobId: string): Promise<void>;
   freeBytes(): Promise<number>;
   /** At launch: makes the folders, and removes the partial files of an earlier run. */
   prepare(): Promise<void>;
@@ -307,8 +315,8 @@ export interface Device {
 
 /** One line of the desktop host's answer to a call. A result or a failure is the last. */
 export type HostLine =
-  /** Asks for these bytes of the picked file. */
-  | { send: [start: number, end: number] }
+  /** Asks for these bytes of the call's file, or of one that is joined to it. */
+  | { send: [start: number, end: number, input: number] }
   | { progress: Progress }
   | { result: unknown }
-  | { failure: FailureCode; details?: JobDetails };
+  | { failure: FailureCode; details?: JobDetails; fit?: Fit; input?: number };

@@ -105,6 +105,8 @@ export type Fit = v.InferOutput<typeof FitSchema>;
 export class Failure extends Error {
   /** Set on the failure of a job that had begun. Unlike `detail`, it may be stored and shown. */
   details?: JobDetails;
+  /** In a join: the place of the video that is at fault, from 0. */
+  input?: number;
 
   constructor(
     readonly code: FailureCode,
@@ -136,3 +138,7 @@ export function asFailure(error: unknown): Failure {
   const detail = String(error);
   return new Failure(writeFault(detail) ?? 'UNEXPECTED', detail);
 }
+
+/** Marks which of a join's videos an error came from. */
+export const inInput = (error: unknown, input: number): Failure =>
+  Object.assign(asFailure(error), { input });

@@ -26,6 +26,7 @@ const KINDS = {
   UNFINISHED_RECORDING: 'loss',
   SUBTITLES_LOST: 'loss',
   SOME_SUBTITLES_LOST: 'loss',
+  SUBTITLES_TURNED_ON: 'loss',
   POSITION_SUBTITLES_LOST: 'loss',
   CHAPTERS_LOST: 'loss',
   ALREADY_SMALL: 'size',

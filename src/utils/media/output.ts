@@ -2,11 +2,12 @@
 import type { Container } from './formats';
 import { isKeepPlan, keptFrameMs, keptOutput, type KeepPlan } from './keep/plan';
 import { isLoss, type Notice } from './notices';
-import { clamp } from './numbers';
+import { clamp, sumOf } from './numbers';
+import { clipsOf } from './plan/clips';
 import { estimatedBytes, storageNeeded, videoBps } from './plan/estimate';
 import { noticesOf } from './plan/notices';
-import { dropsFrames, outputVideo, outputAudio, planDurationMs, type Plan } from './plan/plan';
-import { SAME_FRAME_MS, type Span } from './plan/span';
+import { outputAudio, outputVideo, planDurationMs, type Plan } from './plan/plan';
+import type { Span } from './plan/span';
 import type { Purpose } from './plan/spec';
 import type { Facts, Hdr, Size } from './source/facts';
 import { earlyInFrame } from './source/frameTimes';
@@ -52,8 +53,11 @@ export function outputOf(plan: JobPlan): Output {
   if (isKeepPlan(plan)) {
     return keptOutput(plan);
   }
-  const { purpose, container, source, span, video, audioTracks, limitBytes } = plan;
+  const { purpose, container, source, video, audioTracks, limitBytes } = plan;
   const notices = noticesOf(plan);
+  const clips = clipsOf(plan);
+  const [first = plan, last = plan] = [clips[0], clips.at(-1)];
+  const [fromMs = 0, toMs = 0] = [clips[0]?.offsetMs, clips.at(-1)?.offsetMs];
   const copiesAudio = audioTracks.every(({ copy }) => copy);
   return {
     purpose,
@@ -63,15 +67,18 @@ export function outputOf(plan: JobPlan): Output {
     limitBytes,
     workingBytes: storageNeeded(plan),
     durationMs: planDurationMs(plan),
-    span,
-    isTrimmed: plan.isTrimmed,
+    span: { startMs: fromMs + first.span.startMs, endMs: toMs + last.span.endMs },
+    isTrimmed: clips.some(clip => clip.isTrimmed),
     capturedAt: source.capturedAt,
-    hasLocation: !!plan.archival?.place,
+    hasLocation: false,
     video: video && {
       ...outputVideo(video),
       bitrateBps: videoBps(plan),
       copied: video.copy,
-      frames: video.frames,
+      frames: {
+        firstMs: fromMs + (first.video?.frames.firstMs ?? 0),
+        lastMs: toMs + (last.video?.frames.lastMs ?? 0),
+      },
     },
     audio: audioTracks[0]
       ? { bitrateBps: outputAudio(audioTracks[0]).bitrateBps, copied: copiesAudio }
@@ -82,8 +89,10 @@ export function outputOf(plan: JobPlan): Output {
 }
 
 /** The source as the plan saw it: framed, and with the bitrate of its span. */
-export const plannedSource = (plan: JobPlan, source: Facts): Facts =>
-  !isKeepPlan(plan) && plan.video ? { ...source, video: plan.video.from } : source;
+export function plannedSource(plan: JobPlan, source: Facts): Facts {
+  const video = !isKeepPlan(plan) && !plan.isJoin && clipsOf(plan)[0]?.video;
+  return video ? { ...source, video: video.from } : source;
+}
 
 /** For Compare: the times at which the source and the output show the same frame, near the output's time `atMs`. */
 export function sameFrame(plan: JobPlan, atMs: number) {
@@ -91,18 +100,19 @@ export function sameFrame(plan: JobPlan, atMs: number) {
     const ms = keptFrameMs(plan, atMs);
     return { sourceMs: ms, outputMs: ms };
   }
-  const { video, span } = plan;
+  const clips = clipsOf(plan);
+  let beforeMs = 0;
+  while (clips.length > 1 && clips[0] && atMs >= beforeMs + planDurationMs(clips[0])) {
+    beforeMs += sumOf(clips.splice(0, 1), planDurationMs);
+  }
+  const { video, span, offsetMs } = clips[0] ?? { ...plan, offsetMs: 0 };
+  const wantedMs = span.startMs + atMs - beforeMs;
   if (!video) {
-    return { sourceMs: span.startMs + atMs, outputMs: atMs };
+    return { sourceMs: wantedMs, outputMs: atMs };
   }
   const { firstMs, lastMs } = video.frames;
   // Where frames were dropped, only those of the output can be compared.
-  const kept = { ...video.from, frameRate: outputVideo(video).frameRate };
-  const sourceMs = earlyInFrame(kept, clamp(span.startMs + atMs, firstMs, lastMs), firstMs);
-  // Of the steady frames that one of the output stands for, it is the last one by its middle.
-  const thinned = !video.copy && dropsFrames(video) && !video.from.hasPauses;
-  return {
-    sourceMs: sourceMs + (thinned ? 250 / kept.frameRate - SAME_FRAME_MS / 2 : 0),
-    outputMs: Math.max(0, sourceMs - span.startMs),
-  };
+  const step = Math.max(1, Math.round(video.from.frameRate / outputVideo(video).frameRate));
+  const ms = earlyInFrame(video.from, clamp(wantedMs, firstMs, lastMs), firstMs, step);
+  return { sourceMs: offsetMs + ms, outputMs: beforeMs + Math.max(0, ms - span.startMs) };
 }

@@ -43,6 +43,8 @@ function nameOfLoss(notice: Notice): string | null {
     case 'SOME_SUBTITLES_LOST':
     case 'POSITION_SUBTITLES_LOST':
       return 'some subtitles';
+    case 'SUBTITLES_TURNED_ON':
+      return 'subtitles being off';
     case 'CHAPTERS_LOST':
       return 'chapters';
     case 'POOR_UNDER_LIMIT':

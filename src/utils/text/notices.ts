@@ -70,6 +70,8 @@ export function describeNotice(notice: Notice): string {
       return 'Its subtitles are left out.';
     case 'SOME_SUBTITLES_LOST':
       return 'Some of its subtitles are left out.';
+    case 'SUBTITLES_TURNED_ON':
+      return 'Its subtitles were off. In this format they start on.';
     case 'POSITION_SUBTITLES_LOST':
       return 'The subtitles that log its position are left out.';
     case 'CHAPTERS_LOST':

@@ -6,7 +6,7 @@ const { Platform } = require('react-native');
 const X265 = 'log-level=none:bframes=0:open-gop=0:info=0:pools=1';
 
 const PLAYERS = {
-  h264: { build: 'lgpl', options: ['libopenh264', '-rc_mode', 'bitrate'] },
+  h264: { build: 'lgpl', options: ['libopenh264', '-rc_mode', 'bitrate', '-profile:v', 'high'] },
   vp9: { build: 'lgpl', options: ['libvpx-vp9', '-deadline', 'realtime', '-cpu-used', '8'] },
   hevc: {
     build: 'gpl',
@@ -15,6 +15,12 @@ const PLAYERS = {
     packetFilters: ['filter_units=remove_types=39|40'],
   },
 };
+
+/** MediaCodec's decoder states its own colour tags, and FFmpeg has no Display P3 for it. */
+const RETAGGED = 'setparams=color_primaries=bt709:color_trc=bt709:colorspace=bt709';
+/** FFmpeg drops a last buffer that also carries end-of-stream, which some devices send. */
+const LOSES_LAST_BUFFER =
+  'setts=pts=PTS:dts=DTS:duration=eq(NEXT_PTS\\,NOPTS),noise=drop=eq(duration\\,1)';
 
 const COUNT = /^[1-9]\d*$/;
 const EIGHT_BITS = 'nv12|yuv420p';
@@ -42,7 +48,8 @@ const ENCODERS = {
 };
 
 /** The options that may follow an encoder's, and are FFmpeg's own. */
-const NOT_THE_ENCODERS = /^-(tag|bsf|map|map_metadata|metadata|filter_complex|f|t)(:|$)/;
+const NOT_THE_ENCODERS =
+  /^-(tag|bsf|map|map_metadata|metadata|filter_complex|frames|output_ts_offset|f|t)(:|$)/;
 
 const valueOf = (args, option) => (args.includes(option) ? args[args.indexOf(option) + 1] : null);
 const firstOutputAt = args => Math.max(0, args.indexOf('-i'));
@@ -57,6 +64,12 @@ const encoderOf = args => valueOf(outputPart(args), '-c:v');
 const isHardware = args => encoderOf(args) in ENCODERS;
 
 const withoutPair = (args, at) => (at < 0 ? args : args.toSpliced(at, 2));
+
+/** The arguments before the encoder's name, less those of a hardware decoder. */
+function inSoftware(args) {
+  const rest = withoutPair(args, args.indexOf('-hwaccel_output_format'));
+  return withoutPair(rest, decoderOf(rest) ? rest.indexOf(decoderOf(rest)) - 1 : -1);
+}
 
 function refusal(name, options) {
   const { os, takes } = ENCODERS[name];
@@ -84,7 +97,7 @@ function played(args, { overshoot = 1, filter, packets, decoded, more = [] } = {
     return refused;
   }
 
-  const { codec, pixelFormats } = ENCODERS[name];
+  const { os, codec, pixelFormats } = ENCODERS[name];
   const { build, options: player, packetFilters = [] } = PLAYERS[codec];
   // FFmpeg converts what an encoder does not take, without a word.
   const given = [`format=${pixelFormats}`, filter].filter(Boolean).join(',');
@@ -92,7 +105,10 @@ function played(args, { overshoot = 1, filter, packets, decoded, more = [] } = {
     if (args[i - 1] !== '-filter_complex') {
       return arg;
     }
-    const graph = decoded ? arg.replace(/^\[0:\d+\]/, `$&${decoded},`) : arg;
+    const decoding = [/mediacodec/.test(decoderOf(args)) && RETAGGED, decoded].filter(Boolean);
+    const graph = arg
+      .replace(/^\[0:\d+\]/, `$&${[...decoding, ''].join(',')}`)
+      .replace(/scale_vt=(.*?),hwdownload/, 'scale=$1');
     // The picture stays the graph's first output, which alone gets the mastering data.
     return `[given]${given}[picture];${graph.replace('[picture]', '[given]')}`;
   });
@@ -100,13 +116,14 @@ function played(args, { overshoot = 1, filter, packets, decoded, more = [] } = {
   const filters = [
     ...packetFilters,
     'setts=pts=PTS:dts=DTS:duration=0',
+    os === 'android' && LOSES_LAST_BUFFER,
     packets,
     valueOf(after, '-bsf:v'),
   ];
   return {
     build,
     args: [
-      ...withoutPair(before, decoderOf(args) ? before.indexOf(decoderOf(args)) - 1 : -1),
+      ...inSoftware(before),
       ...player,
       // Told no frame rate, the hardware assumes 30. x265 would go by the time base, and starve.
       ...(codec === 'hevc' && args.some(arg => arg.includes('strip_fps=1'))

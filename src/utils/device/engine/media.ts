@@ -1,11 +1,13 @@
 import { exists, moveFile } from '@dr.pogodin/react-native-fs';
 import { Failure } from '../../media/failure';
-import { readSplitPoints } from '../../media/job/read/splitPoints';
-import { readKeyframes } from '../../media/job/read/packets';
-import { inspect, readHead } from '../../media/job/read/inspect';
-import { resolvePlan } from '../../media/job/read/resolve';
+import type { Reader } from '../../media/job/platform';
 import { writePreview } from '../../media/job/preview';
 import { produce } from '../../media/job/produce';
+import { inspect, readHead } from '../../media/job/read/inspect';
+import { readKeyframes } from '../../media/job/read/packets';
+import { resolvePlan } from '../../media/job/read/resolve';
+import { readSplitPoints } from '../../media/job/read/splitPoints';
+import { inTurns } from '../../media/job/sessions';
 import { writeStill } from '../../media/job/still';
 import {
   fileUrl,
@@ -17,10 +19,11 @@ import {
   RUN,
   scratchPath,
   thumbnailPath,
+  WORK,
 } from '../files/folders';
 import { pathInPhotos, PHOTOS_SCHEME } from '../library/photos';
-import { mediaOver, type MediaFile } from './mediaOver';
 import type { Loan } from '../types';
+import { mediaOver, type MediaFile } from './mediaOver';
 import { seekable } from './pipes';
 import { platform } from './platform';
 
@@ -37,11 +40,14 @@ async function inputOf(file: MediaFile, signal: AbortSignal): Promise<string> {
   return input.startsWith('content://') ? seekable(input, isPipe, signal) : input;
 }
 
-const readerOf = async (file: MediaFile, signal: AbortSignal) => ({
-  platform,
-  input: await inputOf(file, signal),
-  signal,
-});
+async function readerOf(
+  file: MediaFile,
+  signal: AbortSignal,
+): Promise<Reader & { signal: AbortSignal }> {
+  const joined = 'joined' in file && file.joined;
+  const inputs = joined ? await inTurns(joined, 1, video => inputOf(video, signal)) : undefined;
+  return { platform, input: inputs?.[0] ?? (await inputOf(file, signal)), inputs, signal };
+}
 
 /** What a crash or a failed removal leaves is swept at the next launch. */
 async function loanOf(extension: string, write: (path: string) => Promise<unknown>): Promise<Loan> {
@@ -84,7 +90,7 @@ export const media = mediaOver({
         ...(await readerOf(file, signal)),
         source,
         startMs,
-        scratchStem: scratchPath(),
+        workFolder: scratchPath(),
         place: made => moveFile(made, path),
       }),
     ),
@@ -94,7 +100,7 @@ export const media = mediaOver({
     return produce(platform, {
       ...(await readerOf(video, signal)),
       plan,
-      scratchStem: scratchPath(),
+      workFolder: `${WORK}/${jobId}`,
       thumbnailPath: thumbnailPath(jobId),
       onProgress,
       place: path => moveToOutputs(path, outputName),

@@ -1,7 +1,9 @@
 import { asFailure, Failure } from '../../media/failure';
+import { inspectJoin } from '../../media/job/read/inspect';
 import type { JobPlan } from '../../media/output';
+import { placesOf, timeIn } from '../../media/plan/join';
 import type { Facts } from '../../media/source/facts';
-import type { Viewable, FrameRequest, Loan, Media, PickedVideo } from '../types';
+import type { FrameRequest, Loan, Media, PickedVideo, Viewable } from '../types';
 import { turns } from './turns';
 
 /** A picked video, or one of our outputs. */
@@ -50,15 +52,23 @@ export function mediaOver(steps: Steps): Media {
     return plan;
   };
 
-  async function open(clip: Viewable, signal: AbortSignal): Promise<[MediaFile, Facts]> {
+  /** The file that shows a moment, its facts, and that moment's time in it. */
+  async function open(
+    clip: Viewable,
+    atMs: number,
+    signal: AbortSignal,
+  ): Promise<[MediaFile, Facts, number]> {
     if ('video' in clip) {
-      return [clip.video, clip.source];
+      const places = placesOf(clip.source.joined ?? []);
+      const place = places.find(({ endMs }) => atMs < endMs) ?? places.at(-1);
+      const video = place && clip.video.joined?.[place.input];
+      return video ? [video, place.facts, timeIn(place, atMs)] : [clip.video, clip.source, atMs];
     }
     const { outputName } = clip;
     if (lastOutput?.outputName !== outputName) {
       lastOutput = { outputName, source: await steps.inspect({ outputName }, signal) };
     }
-    return [{ outputName }, lastOutput.source];
+    return [{ outputName }, lastOutput.source, atMs];
   }
 
   const lend = (signal: AbortSignal, make: () => Promise<Loan>) =>
@@ -73,16 +83,24 @@ export function mediaOver(steps: Steps): Media {
     }).catch(rejectWithFailure);
 
   return {
-    inspect: (video, signal) => read(signal, () => steps.inspect(video, signal)),
+    inspect: async (video, signal) =>
+      video.joined
+        ? inspectJoin(video.joined, AT_ONCE, each =>
+            read(signal, () => steps.inspect(each, signal)),
+          )
+        : read(signal, () => steps.inspect(video, signal)),
     resolve,
     splitPoints: (video, source, span, signal) =>
       read(signal, () => steps.splitPoints(video, source, span, signal)),
     keyframes: (video, source, nearMs, signal) =>
       read(signal, () => steps.keyframes(video, source, nearMs, signal)),
     frame: (clip, request, signal) =>
-      lend(signal, async () => steps.frame(...(await open(clip, signal)), request, signal)),
+      lend(signal, async () => {
+        const [file, source, atMs] = await open(clip, request.atMs, signal);
+        return steps.frame(file, source, { ...request, atMs }, signal);
+      }),
     preview: (clip, startMs, signal) =>
-      lend(signal, async () => steps.preview(...(await open(clip, signal)), startMs, signal)),
+      lend(signal, async () => steps.preview(...(await open(clip, startMs, signal)), signal)),
     produce: (work, onProgress, signal) =>
       // A job can get an encoder banned, and so change what a request resolves to.
       steps

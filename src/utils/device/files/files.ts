@@ -1,6 +1,9 @@
-import { exists, moveFile, readDir } from '@dr.pogodin/react-native-fs';
+import { exists, moveFile, readDir, type ReadDirResItemT } from '@dr.pogodin/react-native-fs';
 import { Platform } from 'react-native';
+import { sumOf } from '../../media/numbers';
 import { forgetOutputFacts } from '../engine/mediaOver';
+import { freeBytes } from '../library/disk';
+import type { Files } from '../types';
 import {
   clearPhotosCopies,
   fileUrl,
@@ -13,15 +16,20 @@ import {
   THIS_RUN,
   thumbnailPath,
   THUMBNAILS,
+  WORK,
 } from './folders';
-import { freeBytes } from '../library/disk';
-import type { Files } from '../types';
 
 /** What cannot be removed now waits for the next launch, and must not stop this one. */
 async function sweep(): Promise<void> {
   const earlierRuns = (await readDir(RUNS)).filter(({ name }) => name !== THIS_RUN);
   await Promise.allSettled(Platform.OS === 'ios' ? [clearPhotosCopies()] : []);
   await Promise.allSettled(earlierRuns.map(({ path }) => remove(path)));
+}
+
+async function bytesIn(entry: ReadDirResItemT): Promise<number> {
+  return entry.isDirectory()
+    ? sumOf(await Promise.all((await readDir(entry.path)).map(bytesIn)), bytes => bytes)
+    : entry.size;
 }
 
 export const files: Files = {
@@ -46,6 +54,15 @@ export const files: Files = {
     forgetOutputFacts();
     await moveFile(outputPath(name), outputPath(newName));
   },
+
+  async listWork() {
+    const folders = await readDir(WORK);
+    return Object.fromEntries(
+      await Promise.all(folders.map(async entry => [entry.name, await bytesIn(entry)])),
+    );
+  },
+
+  removeWork: jobId => remove(`${WORK}/${jobId}`),
 
   freeBytes,
 

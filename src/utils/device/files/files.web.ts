@@ -11,6 +11,10 @@ export const files: Files = {
   listOutputs: async () => (await callHost('GET', hostUrl('outputs'))).json(),
   listThumbnails: async () => (await callHost('GET', hostUrl('thumbnails'))).json(),
   freeBytes: async () => (await callHost('GET', hostUrl('free'))).json(),
+  listWork: async () => (await callHost('GET', hostUrl('work'))).json(),
+  async removeWork(jobId) {
+    await callHost('DELETE', hostUrl('work', jobId));
+  },
   async removeOutput(name) {
     await callHost('DELETE', outputUrl(name));
   },

@@ -17,6 +17,9 @@ export const THUMBNAILS = `${DocumentDirectoryPath}/thumbnails`;
 /** The copies of picked videos, and the note of long-term access. Both may outlive a run. */
 export const SOURCES = `${DocumentDirectoryPath}/sources`;
 
+/** Each job has its own folder in here, from which it goes on after a kill. */
+export const WORK = `${DocumentDirectoryPath}/work`;
+
 /** Each run of the app has its own folder in here, so that a sweep never meets a file in use. */
 export const RUNS = `${DocumentDirectoryPath}/runs`;
 export const THIS_RUN = uuid.v4();
@@ -50,7 +53,7 @@ export const makeFolder = (path: string): Promise<void> =>
   mkdir(path, { NSURLIsExcludedFromBackupKey: true });
 
 export const makeFolders = (): Promise<unknown> =>
-  Promise.all([OUTPUTS, THUMBNAILS, SOURCES, RUN].map(makeFolder));
+  Promise.all([OUTPUTS, THUMBNAILS, SOURCES, WORK, RUN].map(makeFolder));
 
 /** iOS only. Picks from Photos pass through the temporary folder, and a failed one stays there. */
 export async function clearPhotosCopies(): Promise<void> {

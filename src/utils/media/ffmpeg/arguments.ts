@@ -1,84 +1,18 @@
-/** The command that carries out a route. */
+/** The command that assembles an output. It only copies: from the source, the segments and the encoded audio. */
 import { formatOf, FORMATS } from '../formats';
-import { maxOf } from '../numbers';
+import { clipsOf } from '../plan/clips';
 import { estimatedBytes, frameCount } from '../plan/estimate';
-import { planDurationMs, type Plan, type VideoPlan } from '../plan/plan';
-import { isRotated, shortSide } from '../source/facts';
-import { copiedVideo, seiOutput } from './copiedVideo';
-import {
-  displayMatrix,
-  frameThreads,
-  fromKeyframe,
-  ownRotation,
-  softwareDecoder,
-  withoutOrientationSei,
-} from './decoding';
-import { encodedVideo, videoChain, samplesOutput } from './encodedVideo';
-import { escapeOnce } from './escape';
-import { subtitleArguments, tagArguments } from './extras';
-import {
-  PREAMBLE,
-  probingAsFarAs,
-  scratchInput,
-  seconds,
-  sourceArguments,
-  statesItsTracks,
-  zeroMs,
-} from './input';
-import { scratchFiles, type EncodingRun, type Run } from './run';
-import { levelsOutput, pairingArguments } from './samples';
-import { audioArguments } from './audio';
+import type { Plan, VideoPlan } from '../plan/plan';
+import { assembledAudio, audioProbing } from './audio';
+import { copiedSegments, copiedVideo } from './copiedVideo';
+import { displayMatrix } from './decoding';
+import { isRewritten, subtitleArguments, tagArguments } from './extras';
+import { PREAMBLE, scratchInput, seconds, sourceArguments } from './input';
+import { scratchFiles, type Run } from './run';
+import { concatInput, headersOutput } from './segments';
 
 /** The most that MP4's index takes for one frame, and besides. */
 const MOOV_BYTES = { frame: 48, header: 32_768 };
-const LATE_AUDIO_MS = 1000;
-/** How much of the picture is decoded again in software, to check a hardware decoder. */
-const DECODER_CHECK_MS = 300;
-
-/** A broadcast file's demuxer cannot tell that its last packet is torn. This marks it, and drops it. */
-const DROP_LAST_PACKET =
-  'setts=pts=PTS:dts=DTS:duration=if(eq(NEXT_DTS\\,NOPTS)\\,1\\,DURATION),noise=drop=eq(duration\\,1)';
-
-/**
- * How many times the command opens the source. FFmpeg writes nothing and reports no progress until each
- * sound has begun, and keeps the picture in memory meanwhile. So a late sound is read by itself.
- */
-export const openings = ({ plan, pass }: Pick<Run, 'plan' | 'pass'>): 1 | 2 =>
-  plan.video &&
-  pass !== 1 &&
-  plan.audioTracks.some(audio => audio.beginsByMs - plan.span.startMs > LATE_AUDIO_MS)
-    ? 2
-    : 1;
-
-/** Healthy files have a few frames that fail to decode. More would be a frozen picture, or silence. */
-function damageLimit(plan: Plan): string[] {
-  const share = Math.min(
-    0.9,
-    0.01 + (500 + (plan.video?.from.leadInMs ?? 0)) / Math.max(1, planDurationMs(plan)),
-  );
-  return ['-max_error_rate', share.toFixed(3)];
-}
-
-/** Opens the source for a decoder. */
-function decoding(run: EncodingRun, url: string): string[] {
-  const { plan, decoder, plain, decoderThreads } = run;
-  const { from, to } = run.video;
-  const { source, seek, archival } = plan;
-  return [
-    ...(decoder?.options ?? [...softwareDecoder(from), ...frameThreads(from, decoderThreads)]),
-    // Deblocking frames that no other frame builds on is wasted when they are shrunk anyway.
-    ...(from.picture.width / to.width >= 1.4 && !plain ? ['-skip_loop_filter:v', 'noref'] : []),
-    // A copy that is kept stays as its camera stored it, which is quicker, and within every encoder's sizes.
-    ...(archival && isRotated(from.picture)
-      ? ['-noautorotate', ...displayMatrix(from.picture.orientation)]
-      : ownRotation(from)),
-    ...sourceArguments(source, url, seek?.toMs, [
-      ...fromKeyframe(source, from, seek),
-      ...(source.unfinished && source.timestamps.mpegStream ? [DROP_LAST_PACKET] : []),
-      ...(plain ? withoutOrientationSei(from) : []),
-    ]),
-  ];
-}
 
 /**
  * To learn a track's colours and shape, FFmpeg decodes H.264's first frame, which can take as long as
@@ -94,115 +28,77 @@ function copying({ container, source }: Plan, { from: { codec, picture } }: Vide
   ];
 }
 
-/** Moving the moov box to the front writes the file twice. Where it is a trifle, a copy leaves room for it. */
-function moovFirst({ plan, encoder }: Run): string[] {
+/** Moving the moov box to the front writes the file twice. Where it is a trifle, room is left for it. */
+function moovFirst(plan: Plan): string[] {
   const room = Math.ceil(MOOV_BYTES.header + MOOV_BYTES.frame * frameCount(plan));
   const uncounted =
     plan.subtitles.length + plan.chapters.length > 0 ||
     plan.audioTracks.some(({ copy, from, to }) => copy && from[0].codec !== to.codec);
-  const reserves =
-    !encoder && !uncounted && plan.limitBytes === null && room < estimatedBytes(plan) * 0.004;
+  const reserves = !uncounted && plan.limitBytes === null && room < estimatedBytes(plan) * 0.004;
   return reserves ? ['-moov_size', String(room)] : ['-movflags', '+faststart'];
 }
 
-/** Tee keeps a copied sound's tag, and MP4 and MOV refuse those of MPEG-TS and AVI. These are their own. */
-const SAMPLE_ENTRIES: Partial<Record<string, string>> = {
-  aac: 'mp4a',
-  mp3: 'mp4a',
-  ac3: 'ac-3',
-  eac3: 'ec-3',
-  pcm_s16le: 'sowt',
-  pcm_u8: 'raw ',
-};
-
-function muxing(run: Run): string[] {
-  const { plan, encoder } = run;
+export function muxing(plan: Plan, path: string): string[] {
   const { muxer, hasMoov, constantFrameRate } = FORMATS[plan.container];
-  const file = `file:${run.outputPath}`;
-  // Tee drops chapters.
-  if (hasMoov && encoder?.viaTee && plan.chapters.length === 0) {
-    return [
-      ...plan.audioTracks.flatMap(({ copy, from: [{ codec }] }, i) => {
-        const tag = codec === 'mp3' && plan.container === 'mov' ? '.mp3' : SAMPLE_ENTRIES[codec];
-        return copy && tag ? [`-tag:a:${i}`, tag] : [];
-      }),
-      ...[
-        '-flags:a',
-        '+global_header',
-        '-f',
-        'tee',
-        `[f=${muxer}:movflags=+faststart]${escapeOnce(file)}`,
-      ],
-    ];
-  }
   return [
     // Without FFmpeg's name and its box of bitrates, a copy is no larger than its source.
-    ...(hasMoov ? [...moovFirst(run), '-fflags', '+bitexact', '-write_btrt', '0'] : []),
+    ...(hasMoov ? [...moovFirst(plan), '-fflags', '+bitexact', '-write_btrt', '0'] : []),
+    // Left alone, FFmpeg 9 takes a multiple of all tracks' time scales, in which the chapter track overflows.
+    ...(hasMoov && plan.subtitles.length + plan.chapters.length > 0
+      ? ['-movie_timescale', '1000']
+      : []),
     // FFmpeg counts the boxes for 360° and for Dolby Vision as unofficial.
     ...(plan.video?.copy ? ['-strict', 'unofficial'] : []),
-    // Otherwise MP3's delay puts the picture two frames late.
+    // Otherwise MP3's delay puts the video two frames late.
     ...(constantFrameRate && plan.video ? ['-avoid_negative_ts', 'disabled'] : []),
-    ...['-f', muxer, file],
+    ...['-f', muxer, `file:${path}`],
   ];
 }
 
-/** Takes as many addresses of the source as `openings` says. */
-export function runArguments(run: Run, url: string, audioUrl?: string): string[] {
-  const { plan, encoder, pass, scratchStem } = run;
-  const { source, video } = plan;
-  const encoding = video && encoder && { ...run, video, encoder };
+/** Whether anything is copied from the source itself. Subtitles that are rewritten have a file of their own. */
+export const readsSource = ({ video, audioTracks, subtitles }: Plan): boolean =>
+  !!video?.copy || audioTracks.some(({ copy }) => copy) || !subtitles.every(isRewritten);
+
+/** `url` is the source's, if it `readsSource`. */
+export function assemblyArguments(run: Run, video: VideoPlan, url = ''): string[] {
+  const { plan, encoder, scratchStem } = run;
+  const clips = clipsOf(plan);
+  const [first = plan, last = plan] = [clips[0], clips.at(-1)];
   const files = scratchFiles(scratchStem);
-  const audioTracks = pass === 1 ? [] : plan.audioTracks;
-  const audioInput = audioUrl ? 1 : 0;
-  const seekMs = plan.seek?.toMs ?? 0;
-  const audioProbing = statesItsTracks(source)
-    ? []
-    : probingAsFarAs(maxOf(audioTracks, ({ beginsByMs }) => beginsByMs) - LATE_AUDIO_MS);
-  const reading = [
-    ...[...PREAMBLE, ...damageLimit(plan)],
-    // Handing a small picture, or sound, out to many threads costs more than it saves.
-    ...(!video || !encoder || shortSide(video.to) <= 720
-      ? ['-filter_complex_threads', encoder ? '2' : '1']
-      : []),
-    ...(encoding
-      ? decoding(encoding, url)
-      : [
-          ...(video ? copying(plan, video) : audioProbing),
-          ...sourceArguments(source, url, seekMs),
-        ]),
-    ...(audioUrl ? [...audioProbing, ...sourceArguments(source, audioUrl, seekMs)] : []),
-  ];
-  const picture = encoding ? encodedVideo(encoding) : video ? copiedVideo(plan, video) : [];
-  // The filters make the cut. This only stops the reading of what is copied, on the source's own clock.
-  const stop = plan.isTrimmed
-    ? ['-t', seconds(Math.max(0, zeroMs(plan)) + planDurationMs(plan) + 1000)]
-    : [];
-  if (pass === 1) {
-    return [...reading, ...picture, '-f', 'null', '-'];
-  }
-  return [
-    ...reading,
-    ...(plan.chapters.length > 0 ? scratchInput(files.chapters, 'ffmetadata') : []),
-    ...picture,
-    ...audioTracks.flatMap((audio, i) => audioArguments(plan, audio, i, audioInput)),
-    ...subtitleArguments(plan),
-    ...stop,
-    ...tagArguments(plan, audioInput + 1),
-    ...muxing(run),
-    ...(encoding && !plan.archival ? samplesOutput(encoding) : []),
-    ...(video?.copy && video.userData !== 'strip' ? [...stop, ...seiOutput(run, video)] : []),
-    ...audioTracks.flatMap((audio, i) =>
-      audio.copy ? [] : levelsOutput(`levels${i}`, files.sourceLevels(i)),
-    ),
-  ];
-}
+  const inputs: string[][] = [];
+  const opened = (input: string[]) => inputs.push(input) - 1;
 
-/** Decodes the first frames again in software, and pairs them with those that a hardware decoder gave. */
-export function decoderCheckArguments(run: EncodingRun, url: string): string[] {
-  const inSoftware = { ...run, decoder: null, decoderThreads: 2 };
-  const chain = videoChain(inSoftware);
+  if (encoder) {
+    opened(concatInput(files.segments));
+  }
+  const copied = plan.audioTracks.filter(({ copy }) => copy);
+  const source = readsSource(plan)
+    ? opened([
+        ...(video.copy ? copying(plan, video) : ['-skip_frame:v', 'all']),
+        ...audioProbing(first.source, copied),
+        ...sourceArguments(first.source, url, first.seek?.toMs),
+      ])
+    : -1;
+  const encoded =
+    copied.length < plan.audioTracks.length
+      ? opened(scratchInput(scratchFiles(run.audioStem).audio, FORMATS[plan.container].demuxer))
+      : -1;
+  const subtitles = subtitleArguments(plan, source, track =>
+    opened(scratchInput(files.cues(track), 'srt')),
+  );
+  const chapters =
+    plan.chapters.length > 0 ? opened(scratchInput(files.chapters, 'ffmetadata')) : -1;
   return [
-    ...[...PREAMBLE, ...decoding(inSoftware, url)],
-    ...pairingArguments(`${chain},trim=end=${seconds(DECODER_CHECK_MS)}`, run.scratchStem),
+    ...[...PREAMBLE, '-copyts', ...inputs.flat()],
+    ...(encoder ? copiedSegments({ ...run, video, encoder }) : copiedVideo(plan, video)),
+    ...assembledAudio(plan, source, encoded),
+    ...subtitles,
+    // Bitstream filters make the cut. This only stops the reading, at a time on the source's own timeline.
+    ...(last.isTrimmed && source >= 0
+      ? ['-t', seconds(Math.max(0, last.source.timestamps.originMs) + last.span.endMs + 1000)]
+      : []),
+    ...tagArguments(plan, chapters),
+    ...muxing(plan, run.outputPath),
+    ...(encoder ? headersOutput(video.to.codec, files.headers) : []),
   ];
 }

@@ -1,13 +1,30 @@
 import type { AudioCodec } from '../formats';
-import { audioMs, type Plan, type AudioPlan } from '../plan/plan';
-import type { AudioTrack } from '../source/facts';
-import { labelArguments } from './extras';
-import { bitstreamFilters, minus, seconds, zeroMs } from './input';
+import { maxOf } from '../numbers';
+import { audioMs, planDurationMs, type AudioPlan, type Clip, type Plan } from '../plan/plan';
+import type { AudioTrack, FileFacts } from '../source/facts';
+import { damageLimit } from './decoding';
+import { labelArguments, NO_TAGS } from './extras';
+import {
+  bitstreamFilters,
+  minus,
+  PREAMBLE,
+  probingAsFarAs,
+  seconds,
+  sourceArguments,
+  statesItsTracks,
+  zeroMs,
+} from './input';
 import { keptWithin, shiftedBack } from './packets';
-import { toLevels } from './samples';
+import { scratchFiles, type Run } from './run';
+import { levelsOutput, toLevels } from './samples';
+import { concatInput } from './segments';
 
 /** Less than a frame of AAC. */
 const ON_TIME_MS = 20;
+/** FFmpeg finds a track's format by itself if it begins sooner. */
+const LATE_AUDIO_MS = 1000;
+/** At a seam the wave would jump, which is heard as a click. */
+const FADE_MS = 10;
 /** Containers round a packet's time. */
 const ROUNDING_MS = 1;
 /** Other decoders, such as Windows Media's, swallow their first packets. */
@@ -52,7 +69,7 @@ const toMono = (name: string) =>
   `[${name}r]aformat=cl=mono,aphaseshift=shift=0.5[${name}y];[${name}x][${name}y]amix=weights=0.707 0.707:normalize=0,${LIMITER}`;
 
 /** One track, from time zero with no gap, in the output's channels and rate. */
-function trackFilters(plan: Plan, audio: AudioPlan, track: AudioTrack, input: number): string {
+function trackFilters(plan: Plan, audio: AudioPlan, track: AudioTrack): string {
   const { to } = audio;
   const byMs = audio.beginsByMs - plan.span.startMs;
   // Ambisonics have all of the sound in their first channel. Unnamed channels cannot be mixed.
@@ -74,27 +91,125 @@ function trackFilters(plan: Plan, audio: AudioPlan, track: AudioTrack, input: nu
       (track.channels > channels ? `:rematrix_maxval=${HEADROOM}` : ''),
     ...(viaStereo ? [toMono(`m${track.index}`)] : []),
   ];
-  return `[${input}:${track.index}]${filters.join(',')}`;
+  return `[0:${track.index}]${filters.join(',')}`;
+}
+
+/** The source's tracks as one. `name` keeps its labels apart from those of other tracks. */
+function mixed(clip: Plan, audio: AudioPlan, name: string): string {
+  const { from } = audio;
+  const labels = from.map(({ index }) => `[${name}s${index}]`);
+  const mix = from.length > 1 ? `amix=inputs=${from.length}:normalize=0,${LIMITER}` : 'anull';
+  return [
+    ...from.map((track, i) => trackFilters(clip, audio, track) + labels[i]),
+    labels.join('') + mix,
+  ].join(';');
+}
+
+export const audioProbing = (source: FileFacts, tracks: readonly AudioPlan[]): string[] =>
+  statesItsTracks(source)
+    ? []
+    : probingAsFarAs(maxOf(tracks, ({ beginsByMs }) => beginsByMs) - LATE_AUDIO_MS);
+
+/** Opens a clip's source for its audio alone. */
+const reading = (clip: Plan, url: string) => [
+  ...damageLimit(clip),
+  ...['-skip_frame:v', 'all', ...audioProbing(clip.source, clip.audioTracks)],
+  ...sourceArguments(clip.source, url, clip.seek?.toMs),
+];
+
+// Handing audio out to many threads costs more than it saves.
+const AUDIO_PREAMBLE = [...PREAMBLE, '-filter_complex_threads', '1'];
+
+/**
+ * Writes a clip's share of each track as FLAC, to the sample, and silence where it has none. An encoder
+ * that ran clip by clip would add a packet's padding at each seam.
+ */
+export function clipAudioArguments(
+  plan: Plan,
+  clip: Clip,
+  atMs: number,
+  path: string,
+  url: string,
+): string[] {
+  const graphs = plan.audioTracks.map(({ from, to }, i) => {
+    const own = clip.audioTracks.find(each => plan.isJoin || each.from[0].index === from[0].index);
+    const samplesBy = (ms: number) => Math.round((ms * to.sampleRate) / 1000);
+    const samples = samplesBy(atMs + planDurationMs(clip)) - samplesBy(atMs);
+    const fade = Math.min(samplesBy(FADE_MS), samples);
+    return [
+      own
+        ? mixed(clip, { ...own, to }, `t${i}`)
+        : `anullsrc=r=${to.sampleRate}:cl=${LAYOUTS[to.channels]}`,
+      `apad,asetpts=N/SR/TB,atrim=end_sample=${samples}`,
+      `afade=in:curve=hsin:ns=${fade},afade=out:curve=hsin:ss=${samples - fade}:ns=${fade}[audio${i}]`,
+    ].join(',');
+  });
+  return [
+    ...[...AUDIO_PREAMBLE, ...reading(clip, url)],
+    ...graphs.flatMap((graph, i) => ['-filter_complex', graph, '-map', `[audio${i}]`]),
+    // The decoder goes by the first file's header, so all need the same size of block.
+    ...[
+      '-c:a',
+      'flac',
+      '-frame_size',
+      '4096',
+      '-sample_fmt',
+      's16',
+      '-compression_level',
+      '0',
+      ...NO_TAGS,
+      '-f',
+      'nut',
+      `file:${path}`,
+    ],
+  ];
 }
 
 /**
- * It ends in `[sound<i>]`, and in `[levels<i>]` for the judge. A copied track has none: FFmpeg can
- * deadlock where it both copies and decodes one track, while another pauses.
+ * Encodes each track that is not copied, and writes its levels for the judge. `output` ends the
+ * options of the file. A list of clips is read from what `clipAudioArguments` wrote.
  */
-function audioGraph(plan: Plan, audio: AudioPlan, i: number, input: number): string {
-  const { from } = audio;
-  const together = [
-    ...(from.length > 1 ? [`amix=inputs=${from.length}:normalize=0`, LIMITER] : []),
-    // An MP3 lasts as long as its video, and a part may end in a gap.
-    ...(plan.isTrimmed || !plan.video
-      ? ['apad', `atrim=end=${seconds(audioMs(plan, audio))}`]
-      : []),
-    `asplit[sound${i}][judged];[judged]${toLevels('l')}[levels${i}]`,
-  ];
+export function audioArguments(
+  { plan, audioStem }: Run,
+  output: readonly string[],
+  url = '',
+): string[] {
+  const files = scratchFiles(audioStem);
+  const tracks = plan.audioTracks
+    .map((audio, i) => ({ audio, i }))
+    .filter(({ audio }) => !audio.copy);
+  const encodes = tracks.flatMap(({ audio, i }, place) => {
+    const { codec, bitrateBps } = audio.to;
+    const graph = [
+      plan.clips ? `[0:a:${i}]asetpts=N/SR/TB` : mixed(plan, audio, `t${i}`),
+      // An MP3 lasts as long as its video, and a span may end in a gap.
+      ...((plan.isTrimmed || !plan.video) && !plan.clips
+        ? ['apad', `atrim=end=${seconds(audioMs(plan, audio))}`]
+        : []),
+      `asplit[audio${i}][judged];[judged]${toLevels('l')}[levels${i}]`,
+    ];
+    const stream = `a:${place}`;
+    return [
+      ...['-filter_complex', graph.join(','), '-map', `[audio${i}]`],
+      ...[
+        `-c:${stream}`,
+        AUDIO_ENCODERS[codec],
+        ...ENCODER_OPTIONS[codec](stream),
+        `-b:${stream}`,
+        String(bitrateBps),
+      ],
+    ];
+  });
   return [
-    ...from.map(track => `${trackFilters(plan, audio, track, input)}[s${track.index}]`),
-    from.map(({ index }) => `[s${index}]`).join('') + together.join(','),
-  ].join(';');
+    ...[
+      ...AUDIO_PREAMBLE,
+      ...(plan.clips
+        ? ['-max_error_rate', '0', ...concatInput(files.clipAudioList)]
+        : reading(plan, url)),
+    ],
+    ...[...encodes, ...output],
+    ...tracks.flatMap(({ i }) => levelsOutput(`levels${i}`, files.sourceLevels(i))),
+  ];
 }
 
 function copiedAudio(plan: Plan, audio: AudioPlan, stream: string, input: number): string[] {
@@ -109,28 +224,20 @@ function copiedAudio(plan: Plan, audio: AudioPlan, stream: string, input: number
   ];
 }
 
-/** `input` is the number of the command's input that it is read from. */
-export function audioArguments(plan: Plan, audio: AudioPlan, i: number, input: number): string[] {
-  const { from, to } = audio;
-  const stream = `a:${i}`;
-  return [
-    ...(audio.copy
-      ? copiedAudio(plan, audio, stream, input)
-      : [
-          ...['-filter_complex', audioGraph(plan, audio, i, input), '-map', `[sound${i}]`],
-          `-c:${stream}`,
-          AUDIO_ENCODERS[to.codec],
-          ...ENCODER_OPTIONS[to.codec](stream),
-          `-b:${stream}`,
-          String(to.bitrateBps),
-        ]),
+/** `source` and `encoded` are the numbers of the inputs that tracks are copied from. */
+export function assembledAudio(plan: Plan, source: number, encoded: number): string[] {
+  const { audioTracks } = plan;
+  const encodedTracks = audioTracks.filter(({ copy }) => !copy);
+  return audioTracks.flatMap((audio, i) => {
+    const [from] = audio.from;
+    const stream = `a:${i}`;
     // A lone track needs no title to be told by.
-    ...(plan.video
-      ? labelArguments(plan, stream, {
-          ...from[0],
-          title: plan.audioTracks.length > 1 ? from[0].title : '',
-          isDefault: audio.isDefault,
-        })
-      : []),
-  ];
+    const title = audioTracks.length > 1 ? from.title : '';
+    return [
+      ...(audio.copy
+        ? copiedAudio(plan, audio, stream, source)
+        : ['-map', `${encoded}:a:${encodedTracks.indexOf(audio)}`, `-c:${stream}`, 'copy']),
+      ...labelArguments(plan, stream, { ...from, title, isDefault: audio.isDefault }),
+    ];
+  });
 }

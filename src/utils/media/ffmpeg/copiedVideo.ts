@@ -3,10 +3,12 @@ import type { Plan, VideoPlan } from '../plan/plan';
 import { SAME_FRAME_MS } from '../plan/span';
 import { SEI_UNITS } from '../source/sei';
 import { withoutOrientationSei } from './decoding';
-import { bitstreamFilters, zeroMs } from './input';
+import { timeBase } from './frameTimes';
+import { bitstreamFilters, seconds, zeroMs } from './input';
 import { keptBetween, shiftedBack } from './packets';
-import { appleTag, holdLastFrame, lastFrameShows } from './video';
-import { scratchFiles, type Run } from './run';
+import type { EncodingRun } from './run';
+import { withoutDelimiters } from './segments';
+import { codecTag, holdLastFrame, lastFrameShows } from './video';
 
 /** The units in which each codec carries a maker's own data: SEI, user data, and Exif with its kin. */
 const USER_DATA_UNITS: typeof SEI_UNITS = { ...SEI_UNITS, mjpeg: '225|227-237|239|254' };
@@ -38,23 +40,12 @@ function keptFrames({ isTrimmed, source }: Plan, { from, frames }: VideoPlan): s
     : [];
 }
 
-/** The SEI that a copy holds, for the judge. */
-export const seiOutput = ({ plan, scratchStem }: Run, video: VideoPlan): string[] => [
-  ...['-map', `0:${video.from.index}`, '-c:v', 'copy'],
-  ...bitstreamFilters('v', [
-    ...keptFrames(plan, video),
-    `filter_units=pass_types=${SEI_UNITS[video.from.codec]}`,
-  ]),
-  ...['-f', 'data', `file:${scratchFiles(scratchStem).sei}`],
-];
-
 export function copiedVideo(plan: Plan, video: VideoPlan): string[] {
   const { from } = video;
   const { constantFrameRate, hasMoov } = FORMATS[plan.container];
-  const units =
-    video.userData === 'strip'
-      ? USER_DATA_UNITS[from.codec]
-      : plan.isTrimmed && FILLER_UNITS[from.codec];
+  const units = video.stripsSei
+    ? USER_DATA_UNITS[from.codec]
+    : plan.isTrimmed && FILLER_UNITS[from.codec];
   return [
     ...['-map', `0:${from.index}`, '-c:v', 'copy'],
     ...bitstreamFilters('v', [
@@ -67,7 +58,24 @@ export function copiedVideo(plan: Plan, video: VideoPlan): string[] {
         ? [FINE_TIME_BASE, ...(hasMoov && from.hasBFrames ? [CATCH_UP] : []), holdLastFrame(plan)]
         : []),
     ]),
-    ...appleTag(plan, video),
+    ...codecTag(plan, video),
     ...(from.picture.alpha ? ['-metadata:s:v', 'alpha_mode=1'] : []),
+  ];
+}
+
+/** The segments' packets. Their files state no frame rate, and hardware gives packets no duration. */
+export function copiedSegments({ plan, video, encoder }: EncodingRun): string[] {
+  const { codec, frameRate } = video.to;
+  const { constantFrameRate } = FORMATS[plan.container];
+  const durations = [
+    `setts=pts=PTS:dts=DTS:duration=${seconds(1000 / frameRate)}/TB`,
+    ...(encoder.hardware || lastFrameShows(video) ? [holdLastFrame(plan)] : []),
+  ];
+  return [
+    ...['-map', '0:v', '-c:v', 'copy', ...codecTag(plan, video)],
+    // `-r` rounds every time to its grid, and gives each packet one frame's duration.
+    ...(constantFrameRate
+      ? ['-r:v', timeBase(plan, video).split('/').reverse().join('/')]
+      : bitstreamFilters('v', [...withoutDelimiters(codec), ...durations])),
   ];
 }

@@ -1,6 +1,6 @@
 /** Decoding a source's picture, for a job or for single frames. */
 import { clamp } from '../numbers';
-import type { Plan } from '../plan/plan';
+import { planDurationMs, type Plan } from '../plan/plan';
 import { SAME_FRAME_MS } from '../plan/span';
 import {
   bitDepth,
@@ -9,6 +9,7 @@ import {
   unframed,
   type FileFacts,
   type Orientation,
+  type Picture,
   type VideoTrack,
 } from '../source/facts';
 import { minus, seconds } from './input';
@@ -73,3 +74,23 @@ export const inMicroseconds = (video: VideoTrack, originMs: number): string[] =>
   'settb=AVTB',
   `setpts=PTS${minus(originMs + video.decoderDelayMs)}/TB`,
 ];
+
+/** Healthy files have a few frames that fail to decode. More would be a frozen picture, or silence. */
+export function damageLimit(plan: Plan): string[] {
+  const share = Math.min(
+    0.9,
+    0.01 + (500 + (plan.video?.from.leadInMs ?? 0)) / Math.max(1, planDurationMs(plan)),
+  );
+  return ['-max_error_rate', share.toFixed(3)];
+}
+
+/** MediaCodec's decoder replaces the colour tags, and FFmpeg has no Display P3 for it. This puts the source's back. */
+export function ownColourTags({ colour, tags }: Picture): string[] {
+  const options = Object.entries({
+    color_primaries: tags.primaries,
+    color_trc: tags.transfer,
+    colorspace: tags.matrix,
+  });
+  const stated = options.map(([name, value]) => `${name}=${value || 'unknown'}`);
+  return colour === 'tagged' ? [`setparams=${stated.join(':')}`] : [];
+}

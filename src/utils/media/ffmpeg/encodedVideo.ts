@@ -1,74 +1,48 @@
-import { FORMATS } from '../formats';
-import { dropsFrames, videoMs, type Plan, type VideoPlan } from '../plan/plan';
-import { cutOffMs, SAME_FRAME_MS } from '../plan/span';
-import { meanRate } from '../source/facts';
-import { inMicroseconds } from './decoding';
-import { encodingOf, type Encoder } from './encoder';
+/** The command that encodes a clip's video into a segment. */
+import { videoMs, type Plan, type VideoPlan } from '../plan/plan';
+import { shortSide } from '../source/facts';
+import { reorderMs } from '../source/frameTimes';
+import {
+  damageLimit,
+  frameThreads,
+  fromKeyframe,
+  ownColourTags,
+  ownRotation,
+  softwareDecoder,
+  withoutOrientationSei,
+} from './decoding';
+import { encodingOf } from './encoder';
+import { NO_TAGS } from './extras';
 import { videoFilters } from './filters';
+import { timeBase, timing } from './frameTimes';
 import { gopFrames } from './gop';
-import { bitstreamFilters, seconds, zeroMs } from './input';
-import { appleTag, holdLastFrame, lastFrameShows } from './video';
-import { scratchFiles, type EncodingRun } from './run';
-import { TO_SAMPLE } from './samples';
+import {
+  bitstreamFilters,
+  OPEN_GOP_MS,
+  PREAMBLE,
+  scratchInput,
+  seconds,
+  seekFor,
+  sourceArguments,
+} from './input';
+import { shrinkFactor } from './routes';
+import { scratchFiles, toneTablePath, type SegmentRun } from './run';
+import { pairingArguments, TO_SAMPLE } from './samples';
+import { segmentFormat, segmentOutput, videoFile } from './segments';
 
 /** x264 counts in whole kbps. */
 const MIN_BITRATE_BPS = 2000;
 /** More would mark the output with a level that some players refuse. */
 const MAX_RAISED_BPS = 50_000_000;
 
-function thinned({ from, to }: VideoPlan): string[] {
-  const rate = to.frameRate.toFixed(4);
-  // `fps` would fill each pause with copies of its frame, and `mpdecimate` is not on phones.
-  return from.hasPauses
-    ? [
-        `select='isnan(prev_t)+gt(floor(t*${rate}+0.1),floor(prev_t*${rate}+0.1))'`,
-        // Switched off, this drops nothing, and only divides the rate that the encoder is told.
-        `framestep=${Math.round(from.frameRate / to.frameRate)}:enable=0`,
-      ]
-    : [`fps=${rate}`];
-}
+/** How much of the video is decoded again in software, to check a hardware decoder. */
+const DECODER_CHECK_MS = 300;
+/** A spare frame comes this long after the last one, so that it is told by its time. */
+const SPARE_AFTER_MS = 600_000;
 
-/** Of frames that come in a bunch, FFmpeg would keep one. This moves the others to the next steps of a grid, if those are near. */
-function spread(stepMs: number): string {
-  const step = `${seconds(stepMs)}/TB`;
-  return `if(isnan(PREV_OUTPTS),PTS,clip(PREV_OUTPTS+${step},PTS,PTS+1.6*${step}))`;
-}
-
-/** Takes the plan's frames, each at its own time, and shows the first from time zero. */
-function timing(plan: Plan, video: VideoPlan, encoder: Encoder): string[] {
-  const { from, frames } = video;
-  const firstMs = frames.firstMs - plan.span.startMs;
-  const gridMs = FORMATS[plan.container].constantFrameRate ? 1000 / video.to.frameRate : 1;
-  const uneven = Math.abs(meanRate(from) / from.frameRate - 1) > 0.05;
-  return [
-    ...(plan.isTrimmed
-      ? [
-          `trim=start=${seconds(firstMs - SAME_FRAME_MS)}:end=${seconds(Math.max(cutOffMs(videoMs(plan)), firstMs + SAME_FRAME_MS / 2))}`,
-        ]
-      : []),
-    // N starts again wherever the picture changes its size, so the time has to agree.
-    `setpts='if(eq(N,0)*lt(T,${seconds(firstMs + 250)}),0,PTS)'`,
-    ...(dropsFrames(video) ? thinned(video) : []),
-    ...(video.to.frameRate > from.frameRate
-      ? [`fps=${video.to.frameRate.toFixed(4)}`, `trim=end=${seconds(cutOffMs(videoMs(plan)))}`]
-      : []),
-    // An uneven source may state a clock's rate, such as 1000, which these encoders would refuse or
-    // divide their bits by. With none, hardware assumes 30, and MPEG-4 goes by its time base.
-    ...(gridMs > 1 || (encoder.hardware && uneven)
-      ? [`setpts='${spread(gridMs)}':strip_fps=1`]
-      : []),
-  ];
-}
-
-/** The unit of the output's times: a frame, or a fine part of one. MPEG-4 takes none finer than 1/65535 s. */
-function timeBase(plan: Plan, { to: { frameRate } }: VideoPlan): string {
-  const isNtsc = frameRate < 65 && Math.abs(((frameRate * 1001) / 1000) % 1) < 0.0001;
-  const ticks = isNtsc ? 1001 : Math.max(1, Math.min(1000, Math.floor(65_535 / frameRate)));
-  const perSecond = Math.round(frameRate * ticks);
-  return FORMATS[plan.container].constantFrameRate
-    ? `${ticks}/${perSecond}`
-    : `1/${perSecond * Math.ceil(20_000 / perSecond)}`;
-}
+/** A broadcast file's demuxer cannot tell that its last packet is torn. This marks it, and drops it. */
+const DROP_LAST_PACKET =
+  'setts=pts=PTS:dts=DTS:duration=if(eq(NEXT_DTS\\,NOPTS)\\,1\\,DURATION),noise=drop=eq(duration\\,1)';
 
 /** An encoder does not know how long the last frame will be held, and would leave that time's bits unspent. */
 function askedBps(plan: Plan, { from, to, frames }: VideoPlan): number {
@@ -79,65 +53,111 @@ function askedBps(plan: Plan, { from, to, frames }: VideoPlan): number {
   return Math.max(MIN_BITRATE_BPS, to.bitrateBps, Math.min(MAX_RAISED_BPS, to.bitrateBps * held));
 }
 
-/** The source's decoded frames, each at its time in the output. */
-export const timedFrames = (plan: Plan, video: VideoPlan, encoder: Encoder): string =>
-  `[0:${video.from.index}]${[...inMicroseconds(video.from, zeroMs(plan)), ...timing(plan, video, encoder)].join(',')}`;
+/** Opens the clip's source for a decoder. */
+function decoding(
+  { run: { plain, decoderThreads }, clip, video, decoder, fromMs }: SegmentRun,
+  url: string,
+): string[] {
+  const { from, to } = video;
+  const { source, seek, span } = clip;
+  const resumeMs =
+    fromMs > 0 && !plain
+      ? seekFor(source, from, span.startMs + fromMs - reorderMs(from) - OPEN_GOP_MS)
+      : 0;
+  return [
+    ...(decoder?.options ?? [...softwareDecoder(from), ...frameThreads(from, decoderThreads)]),
+    // Deblocking frames that no other frame builds on is wasted when they are shrunk anyway.
+    ...(from.picture.width / to.width >= 1.4 && !plain ? ['-skip_loop_filter:v', 'noref'] : []),
+    ...ownRotation(from),
+    ...sourceArguments(source, url, Math.max(resumeMs, seek?.toMs ?? 0), [
+      ...fromKeyframe(source, from, seek),
+      ...(source.unfinished && source.timestamps.mpegStream ? [DROP_LAST_PACKET] : []),
+      ...(plain ? withoutOrientationSei(from) : []),
+    ]),
+  ];
+}
 
 /** From the source's decoded frames to those that the encoder is given. */
-export function videoChain({ plan, video, encoder, scratchStem }: EncodingRun): string {
+function videoChain(segment: SegmentRun): string {
+  const { run, video, decoder } = segment;
   const { from, to } = video;
+  const { pixelFormats } = run.encoder;
   const change = {
     ...to,
     from: from.picture,
     untagged: to.codec === 'mpeg4',
-    marked: !!plan.archival,
+    isJoin: run.plan.isJoin,
   };
-  const filters = videoFilters(
-    change,
-    encoder.pixelFormats[to.bitDepth] ?? encoder.pixelFormats[8],
-    scratchFiles(scratchStem).toneTable,
-  );
-  return [timedFrames(plan, video, encoder), ...filters].join(',');
+  return `[0:${from.index}]${[
+    ...timing(segment),
+    ...(decoder?.shrink?.(shrinkFactor(video)) ?? []),
+    ...(decoder ? ownColourTags(from.picture) : []),
+    ...videoFilters(change, pixelFormats[to.bitDepth] ?? pixelFormats[8], toneTablePath(segment)),
+  ].join(',')}`;
 }
 
-const frameTimes = (plan: Plan, video: VideoPlan) => [
-  '-fps_mode:v',
-  'vfr',
-  '-enc_time_base:v',
-  timeBase(plan, video),
-];
-
-export function encodedVideo(run: EncodingRun): string[] {
-  const { plan, video, encoder, pass } = run;
-  const encoding = encodingOf(plan, video, run.missed);
+/** Ends the graph in `[picture]` for the encoder, and in `[samples]` for the judge. */
+function graphEnd({ run, pass }: SegmentRun): string {
   // HDR's mastering data reaches only a graph's first output.
-  const ending =
-    pass === 1 || plan.archival
-      ? '[picture]'
-      : `,split[picture][judged];[judged]${TO_SAMPLE}[samples]`;
-  return [
-    ...['-filter_complex', videoChain(run) + ending, '-map', '[picture]'],
-    ...frameTimes(plan, video),
+  const judged = `[judged]${TO_SAMPLE}[samples]`;
+  const spare = `[again]trim=end_frame=1,setpts=${seconds(SPARE_AFTER_MS)}/TB[spare];[real][spare]concat[picture]`;
+  if (run.encoder.mayLoseLastFrame) {
+    return `,split=3[real][again][judged];${spare};${judged}`;
+  }
+  return pass === 1 ? '[picture]' : `,split[picture][judged];${judged}`;
+}
+
+export function segmentArguments(segment: SegmentRun, url: string): string[] {
+  const { run, clip, video, pass, stem } = segment;
+  const { plan, encoder } = run;
+  const { to } = run.video;
+  // Whatever shapes the parameter sets is chosen for the whole, since a track has only one of each.
+  const encoding = encodingOf(plan, run.video, run.missed);
+  const frameTimes = ['-fps_mode:v', 'vfr', '-enc_time_base:v', timeBase(plan, run.video)];
+  const encodes = [
+    ...[...PREAMBLE, ...damageLimit(clip)],
+    // Handing a small picture out to many threads costs more than it saves.
+    ...(shortSide(to) <= 720 ? ['-filter_complex_threads', '2'] : []),
+    ...decoding(segment, url),
     ...[
-      '-c:v',
-      encoder.name,
-      '-b:v',
-      String(Math.round(askedBps(plan, { ...video, ...encoding }))),
+      '-filter_complex',
+      videoChain(segment) + graphEnd(segment),
+      '-map',
+      '[picture]',
+      ...frameTimes,
     ],
+    ...['-c:v', encoder.name, '-b:v', String(Math.round(askedBps(clip, video)))],
     ...['-g:v', String(gopFrames(encoding, encoder.hardware))],
     ...encoder.options(encoding),
-    ...appleTag(plan, video),
-    ...(pass ? ['-pass:v', String(pass), '-passlogfile', run.scratchStem] : []),
-    // MediaCodec and VideoToolbox give packets no duration.
-    ...bitstreamFilters(
-      'v',
-      encoder.hardware || lastFrameShows(video) ? [holdLastFrame(plan)] : [],
+    ...(pass ? ['-pass:v', String(pass), '-passlogfile', stem] : []),
+    ...bitstreamFilters('v', [
+      ...(encoder.mayLoseLastFrame
+        ? [`noise=drop=gt(pts*tb\\,${seconds(videoMs(clip) + SPARE_AFTER_MS / 2)})`]
+        : []),
+      // The level is worked out anew, from the rate of the whole.
+      ...(plan.isJoin ? [`h264_metadata=tick_rate=${2 * Math.ceil(to.frameRate)}:level=auto`] : []),
+    ]),
+    ...NO_TAGS,
+  ];
+  return pass === 1
+    ? [...encodes, '-f', 'null', '-']
+    : [
+        ...[...encodes, ...segmentOutput(segmentFormat(to.codec), videoFile(stem))],
+        // A tiny copy of each frame that the encoder was given, at the same time.
+        ...['-map', '[samples]', ...frameTimes, '-c:v', 'rawvideo', ...NO_TAGS],
+        ...segmentOutput('nut', scratchFiles(stem).frameSamples),
+      ];
+}
+
+/** Decodes a clip's first frames again in software, and pairs them with those that a hardware decoder gave. */
+export function decoderCheckArguments(segment: SegmentRun, url: string): string[] {
+  const inSoftware = { ...segment, decoder: null, run: { ...segment.run, decoderThreads: 2 } };
+  return [
+    ...[...PREAMBLE, ...decoding(inSoftware, url)],
+    ...scratchInput(scratchFiles(segment.stem).frameSamples, 'nut'),
+    ...pairingArguments(
+      `${videoChain(inSoftware)},trim=end=${seconds(DECODER_CHECK_MS)}`,
+      segment.run.scratchStem,
     ),
   ];
 }
-
-/** A tiny copy of each frame that the encoder was given, at the same time. */
-export const samplesOutput = ({ plan, video, scratchStem }: EncodingRun): string[] => [
-  ...['-map', '[samples]', ...frameTimes(plan, video)],
-  ...['-c:v', 'rawvideo', '-f', 'nut', `file:${scratchFiles(scratchStem).frameSamples}`],
-];

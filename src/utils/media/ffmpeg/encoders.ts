@@ -1,8 +1,8 @@
 /** Each encoder's settings and quirks. `-encoders` lists what was compiled in, not what works. */
 import type { VideoCodec } from '../formats';
 import { isStill, isUneven } from '../plan/bits';
-import { isSdr420, pixels, unframed, type VideoTrack } from '../source/facts';
-import type { Encoder, Encoding } from './encoder';
+import { bitDepth, isSdr420, pixels, unframed, type VideoTrack } from '../source/facts';
+import type { Encoder, Encoding, HardwareDecoder } from './encoder';
 import { x264 } from './x264';
 
 /** 1080p as it is coded, in whole macroblocks. */
@@ -36,8 +36,7 @@ const mpeg4: Encoder = {
   name: 'mpeg4',
   codec: 'mpeg4',
   options: ({ from }) => [
-    // The tag that old televisions and car radios know.
-    ...['-tag:v', 'XVID', '-qmax:v', '16'],
+    ...['-qmax:v', '16'],
     // A browser spends its whole bitrate on a quiet webcam. Held to the default quantiser of 2, the AVI
     // would be half of its estimate. `lmin` is 118 to a step.
     ...(from.codec === 'vp8' ? ['-qmin:v', '1', '-lmin:v', '118'] : []),
@@ -49,27 +48,9 @@ const x265: Encoder = {
   codec: 'hevc',
   hardware: false,
   pixelFormats: { 8: 'yuv420p', 10: 'yuv420p10le' },
-  options: ({ to, archival, mayReorder }) => [
-    ...[
-      '-preset',
-      'superfast',
-      '-dolbyvision',
-      '0',
-      '-x265-params',
-      // Under a ceiling, its threads would otherwise make each run differ.
-      `log-level=error:open-gop=0:info=0${archival ? ':const-vbv=1' : ''}`,
-    ],
-    // Asked for a mean rate, it starves the first second. Under a ceiling it spends evenly, as hardware does.
-    ...(archival
-      ? [
-          '-crf',
-          '12',
-          '-maxrate:v',
-          String(Math.round(to.bitrateBps)),
-          '-bufsize:v',
-          String(Math.round(to.bitrateBps * 0.6)),
-        ]
-      : []),
+  options: ({ mayReorder }) => [
+    ...['-preset', 'superfast', '-dolbyvision', '0'],
+    ...['-x265-params', 'log-level=error:open-gop=0:info=0'],
     ...(mayReorder ? [] : ['-bf', '0']),
   ],
 };
@@ -99,13 +80,28 @@ const mediaCodec = (codec: VideoCodec, mode: 'vbr' | 'cbr', suits?: Encoder['sui
   hardware: true,
   // From memory it takes only 8 bits.
   pixelFormats: { 8: 'nv12' },
-  // MP4 asks for a global header. To get one FFmpeg sends a dummy frame and flushes, after which
-  // some encoders write nothing, or a black first second.
-  viaTee: true,
+  mayLoseLastFrame: true,
   suits,
   decoder: mediaCodecDecoder,
   options: () => ['-bitrate_mode', mode, '-bf', '0'],
 });
+
+function videoToolboxDecoder({ picture }: VideoTrack, shrinks = false): HardwareDecoder | null {
+  const options = ['-hwaccel', 'videotoolbox'];
+  // Fields have to be deinterlaced at their own size.
+  if (shrinks && picture.scan === 'progressive' && /^yuvj?420p(10le)?$/.test(picture.pixelFormat)) {
+    return {
+      name: 'videotoolbox, scale_vt',
+      options: [...options, '-hwaccel_output_format', 'videotoolbox_vld'],
+      shrink: factor => [
+        `scale_vt=w=2*round(iw*${factor.toFixed(6)}/2):h=2*round(ih*${factor.toFixed(6)}/2)`,
+        `hwdownload,format=${bitDepth(picture) === 10 ? 'p010le' : 'nv12'}`,
+      ],
+    };
+  }
+  // It drops transparency, which has to be blended.
+  return picture.alpha ? null : { name: 'videotoolbox', options };
+}
 
 const videoToolbox = (codec: 'h264' | 'hevc'): Encoder => ({
   name: `${codec}_videotoolbox`,
@@ -113,9 +109,7 @@ const videoToolbox = (codec: 'h264' | 'hevc'): Encoder => ({
   hardware: true,
   // Given ten bits, it chooses Main 10 by itself.
   pixelFormats: codec === 'hevc' ? { 8: 'nv12', 10: 'p010le' } : { 8: 'nv12' },
-  // It drops transparency, which has to be blended.
-  decoder: ({ picture }) =>
-    picture.alpha ? null : { name: 'videotoolbox', options: ['-hwaccel', 'videotoolbox'] },
+  decoder: videoToolboxDecoder,
   options: () => [
     ...(codec === 'h264' ? ['-profile:v', 'high'] : ['-flags:v', '+cgop']),
     '-allow_sw',

@@ -1,9 +1,11 @@
 /** Subtitles, fonts, chapters and tags. */
 import { FORMATS } from '../formats';
-import { planDurationMs, type Plan } from '../plan/plan';
+import { clipsOf } from '../plan/clips';
+import { planDurationMs, type Plan, type SubtitlePlan } from '../plan/plan';
 import type { Chapter, Labels } from '../source/facts';
-import { bitstreamFilters, zeroMs } from './input';
-import { cuesWithin, shiftedBack } from './packets';
+import { bitstreamFilters, PREAMBLE, sourceArguments, zeroMs } from './input';
+import { cuesWithin } from './packets';
+import { scratchFiles } from './run';
 
 /** The MOV muxer knows a language only under one of its codes, and drops any other. */
 const MOV_LANGUAGES: Partial<Record<string, string>> = {
@@ -36,8 +38,12 @@ export function labelArguments(
   stream: string,
   labels: Labels & { isForced?: boolean },
 ): string[] {
-  const { language, title, isDefault, isForced } = labels;
-  const marks = [...(isDefault ? ['default'] : []), ...(isForced ? ['forced'] : [])];
+  const { language, title, isDefault, isForced, dispositions } = labels;
+  const marks = [
+    ...(isDefault ? ['default'] : []),
+    ...(isForced ? ['forced'] : []),
+    ...dispositions,
+  ];
   return [
     ...(language
       ? [
@@ -50,25 +56,46 @@ export function labelArguments(
   ];
 }
 
-export const subtitleArguments = (plan: Plan): string[] => [
-  ...plan.subtitles.flatMap(({ from, codec }, i) => [
-    ...['-map', `0:${from.index}`, `-c:s:${i}`, codec],
-    ...bitstreamFilters(`s:${i}`, [
-      ...shiftedBack(zeroMs(plan)),
-      ...cuesWithin(planDurationMs(plan)),
+/** `mov_text` shows one cue at a time, so cues from another codec may have to be merged: see `subrip.ts`. */
+export const isRewritten = ({ from, codec }: SubtitlePlan): boolean =>
+  codec === 'mov_text' && from.codec !== 'mov_text';
+
+/** Writes the tracks that are rewritten as SubRip, on the source's own timeline. */
+export const subripArguments = (plan: Plan, clip: Plan, stem: string, url: string): string[] => [
+  ...[...PREAMBLE, ...sourceArguments(clip.source, url, clip.seek?.toMs)],
+  ...plan.subtitles
+    .filter(isRewritten)
+    .flatMap(({ from }) => [
+      ...['-map', `0:${from.index}`, '-f', 'srt', `file:${scratchFiles(stem).cues(from.index)}`],
     ]),
-    ...labelArguments(plan, `s:${i}`, from),
-  ]),
-  // A font is found by its name and type, which are tags.
-  ...plan.fonts.flatMap((index, i) => [
-    '-map',
-    `0:${index}`,
-    `-c:t:${i}`,
-    'copy',
-    `-map_metadata:s:t:${i}`,
-    `0:s:${index}`,
-  ]),
 ];
+
+/** `source` is the number of the source's input. `openCues` opens a track's own file, and gives that one's. */
+export function subtitleArguments(
+  plan: Plan,
+  source: number,
+  openCues: (track: number) => number,
+): string[] {
+  const kept = clipsOf(plan).map(clip => ({
+    startMs: zeroMs(clip),
+    endMs: zeroMs(clip) + planDurationMs(clip),
+  }));
+  return [
+    ...plan.subtitles.flatMap((track, i) => {
+      const { from, codec } = track;
+      return [
+        ...['-map', isRewritten(track) ? `${openCues(from.index)}:0` : `${source}:${from.index}`],
+        ...[`-c:s:${i}`, codec, ...bitstreamFilters(`s:${i}`, cuesWithin(kept))],
+        ...labelArguments(plan, `s:${i}`, from),
+      ];
+    }),
+    // A font is found by its name and type, which are tags.
+    ...plan.fonts.flatMap((index, i) => [
+      ...['-map', `${source}:${index}`, `-c:t:${i}`, 'copy'],
+      ...[`-map_metadata:s:t:${i}`, `${source}:s:${index}`],
+    ]),
+  ];
+}
 
 /** FFmpeg's own way to copy chapters keeps those that only touch a cut, and all of their tags. */
 export const chaptersFile = (chapters: readonly Chapter[]): string =>
@@ -80,24 +107,15 @@ export const chaptersFile = (chapters: readonly Chapter[]): string =>
     ),
   ].join('');
 
-/** No tag of the file or of a track is copied, since any may hold the location. `chaptersInput` is the number of that input. */
+/** For a job's temporary files. */
+export const NO_TAGS = ['-map_metadata', '-1', '-map_chapters', '-1'];
+
+/** No tag of the file or of a track is copied, since any may hold the location. `chaptersInput` is the number of that input, or -1. */
 export const tagArguments = (
-  { container, source, chapters, archival }: Plan,
+  { container, source, chapters }: Plan,
   chaptersInput: number,
 ): string[] => [
-  ...[
-    '-map_metadata:g',
-    '-1',
-    '-map_metadata:s',
-    '-1',
-    '-map_chapters',
-    String(chapters.length > 0 ? chaptersInput : -1),
-  ],
+  ...['-map_metadata:g', '-1', '-map_metadata:s', '-1', '-map_chapters', String(chaptersInput)],
   ...chapters.flatMap(({ title }, i) => (title ? [`-metadata:c:${i}`, `title=${title}`] : [])),
   ...(source.capturedAt ? ['-metadata', `${FORMATS[container].dateTag}=${source.capturedAt}`] : []),
-  ...Object.entries({
-    location: archival?.place,
-    make: archival?.make,
-    model: archival?.model,
-  }).flatMap(([name, text]) => (text ? ['-metadata', `${name}=${text}`] : [])),
 ];

@@ -17,8 +17,8 @@ export interface PictureChange extends Size {
   hdr?: boolean;
   /** The codec cannot state its colours, so they are made what players will guess. */
   untagged?: boolean;
-  /** The frames stay as they are stored, for a file that marks their turn. */
-  marked?: boolean;
+  /** It is one of several, which may differ in shape and colour, and share one track's. */
+  isJoin?: boolean;
 }
 
 const DEINTERLACERS: Record<Picture['scan'], string[]> = {
@@ -93,6 +93,9 @@ function crop({ framed, orientation: { transposed, flipX, flipY } }: Picture): s
   ];
 }
 
+/** Other primaries differ too little from BT.709's to be worth converting. */
+export const WIDE_GAMUTS = ['smpte431', 'smpte432', 'bt2020'];
+
 const TRANSFERS: Record<Hdr['curve'], string> = { hlg: 'arib-std-b67', pq: 'smpte2084' };
 
 /** What rides on the frames and is no longer true of them, or private. An HDR picture's mastering data stays. */
@@ -103,6 +106,7 @@ const STALE_SIDE_DATA = [
   'DYNAMIC_HDR_PLUS',
   'DOVI_RPU_BUFFER',
   'DOVI_METADATA',
+  'DISPLAYMATRIX',
 ];
 
 /** Crops and scales first, so that all else works on the small picture. */
@@ -116,13 +120,18 @@ export function videoFilters(
   const stored = ({ width, height }: Size) =>
     orientation.transposed ? { width: height, height: width } : { width, height };
   const { width, height } = stored(change);
-  const size = scaleInto(width, height, stored(from).width / stored(from).height);
+  const frame = stored(change.isJoin ? change : from);
+  const size = scaleInto(width, height, frame.width / frame.height);
   const scale = `${size}:flags=${SHARP_CUBIC}:out_range=tv`;
   const pad = `pad=${width}:${height}:-1:-1`;
   const format = `format=${pixelFormat}`;
-  const upright = change.marked ? [] : rotate(orientation);
+  const upright = rotate(orientation);
   const guessed = change.untagged && `out_color_matrix=${isHd(change) ? 'bt709' : 'bt601'}`;
-  const matrix = guessed || ((colour === 'rgb' || from.alpha) && 'out_color_matrix=bt709');
+  const toBt709 =
+    change.isJoin && WIDE_GAMUTS.includes(from.tags.primaries) ? ':out_primaries=bt709' : '';
+  const matrix =
+    guessed ||
+    ((colour === 'rgb' || from.alpha || change.isJoin) && `out_color_matrix=bt709${toBt709}`);
   const resize = hdr
     ? [
         ...(colour.startsWith('untagged')
@@ -152,10 +161,9 @@ export function videoFilters(
     ...(from.alpha ? ['format=gbrap', 'premultiply=inplace=1', 'format=gbrp'] : []),
     ...resize,
     'setsar=1',
-    ...(change.hdr || change.marked
-      ? [...STALE_SIDE_DATA, ...(change.marked ? [] : ['DISPLAYMATRIX'])].map(
-          type => `sidedata=mode=delete:type=${type}`,
-        )
+    ...(change.isJoin ? [`${tags('bt709')}:chroma_location=left:field_mode=prog`] : []),
+    ...(change.hdr
+      ? STALE_SIDE_DATA.map(type => `sidedata=mode=delete:type=${type}`)
       : ['sidedata=mode=delete']),
   ];
 }

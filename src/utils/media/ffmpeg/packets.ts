@@ -1,4 +1,5 @@
 /** Bitstream filters that cut a copied track. Their times are FFmpeg's. */
+import { lengthMs, type Span } from '../plan/span';
 import { minus, seconds } from './input';
 
 /** Drops the packets that begin outside two times. */
@@ -16,11 +17,14 @@ export function shiftedBack(originMs: number): string[] {
   return originMs === 0 ? [] : [`setts=pts=${shifted('PTS')}:dts=${shifted('DTS')}`];
 }
 
-/** Keeps the cues that show between zero and `lengthMs`, and cuts them to that. */
-export function cuesWithin(lengthMs: number): string[] {
-  const end = `${seconds(lengthMs)}/TB`;
+/** Keeps the cues that show within these spans, cuts them to those, and closes the gaps between. */
+export function cuesWithin(kept: readonly Span[]): string[] {
+  const moved = (time: string) =>
+    `(${kept.map(span => `clip(${time}${minus(span.startMs)}\\,0\\,${seconds(lengthMs(span))})`).join('+')})`;
+  // A cue that is a picture, as in PGS, may have no duration, and lasts until the next one.
+  const shows = `gt(${moved('(pts+max(duration\\,0))*tb+eq(duration\\,0)/500')}-${moved('pts*tb')}\\,0.001)`;
   return [
-    `noise=drop=lte(pts+duration\\,0)*lt(pts\\,0)+gte(pts*tb\\,${seconds(lengthMs)})`,
-    `setts=ts=max(0\\,PTS):duration=min(${end}\\,PTS+DURATION)-max(0\\,PTS)`,
+    `noise=drop=not(${shows})`,
+    `setts=ts=${moved('PTS*TB')}/TB:duration=(${moved('(PTS+DURATION)*TB')}-${moved('PTS*TB')})/TB`,
   ];
 }

@@ -1,11 +1,12 @@
+import { clipsOf } from '../plan/clips';
 import {
   inOwnCodec,
+  withAudioEncoded,
   withMainTracksOnly,
   withoutShortcuts,
   withVideoEncoded,
-  withAudioEncoded,
 } from '../plan/fallback';
-import type { Plan } from '../plan/plan';
+import type { Plan, VideoPlan } from '../plan/plan';
 import { encodingOf, type Encoder, type HardwareDecoder } from './encoder';
 
 /** How a plan is carried out. */
@@ -14,6 +15,7 @@ export interface Route {
   plan: Plan;
   /** Null copies the picture, or there is none. */
   encoder: Encoder | null;
+  /** In a join, that of the first clip which has one. Each clip gets its own of the kind. */
   decoder: HardwareDecoder | null;
   /** It takes no shortcut at all: no seek, no copy, no hardware and no haste in decoding. */
   plain: boolean;
@@ -38,27 +40,46 @@ export const copyRoutes = (plan: Plan): Route[] =>
     direct(each),
   );
 
+/** The share of each side that is left, once a clip is fitted inside the output's frame. */
+export const shrinkFactor = ({ from: { picture }, to }: VideoPlan): number =>
+  Math.min(to.width / picture.width, to.height / picture.height);
+
+/** A clip's hardware decoder. `mayShrink` lets it scale too, where the output is smaller. */
+export const decoderFor = (
+  encoder: Encoder,
+  video: VideoPlan,
+  mayShrink: boolean,
+): HardwareDecoder | null =>
+  encoder.decoder?.(
+    video.from,
+    mayShrink && shrinkFactor(video) < 0.95 && video.from.picture.pixelAspect === 1,
+  ) ?? null;
+
 function encodeRoutes(plan: Plan | null, encoders: readonly Encoder[]): Route[] {
   if (!plan?.video) {
     return [];
   }
-  const { from, to } = plan.video;
+  const { to } = plan.video;
   const encoding = encodingOf(plan, plan.video);
+  const videos = clipsOf(plan).flatMap(({ video }) => video ?? []);
   return encoders
     .filter(({ codec, pixelFormats }) => codec === to.codec && pixelFormats[to.bitDepth])
     .filter(encoder => encoder.suits?.(encoding) ?? true)
-    .flatMap((encoder, i) => {
+    .flatMap(encoder => {
       const route = direct(plan, encoder);
-      const decoder = i === 0 && encoder.decoder?.(from);
+      const decoders = [
+        videos.map(video => decoderFor(encoder, video, true)).find(each => each?.shrink),
+        videos.map(video => decoderFor(encoder, video, false)).find(Boolean),
+      ];
       return [
-        ...(decoder ? [{ ...route, decoder }] : []),
+        ...decoders.flatMap(decoder => (decoder ? [{ ...route, decoder }] : [])),
         route,
-        ...(encoder.hardware || plan.archival ? [] : plainRoutes(plan, encoder)),
+        ...(encoder.hardware ? [] : plainRoutes(plan, encoder)),
       ];
     });
 }
 
-/** Best first. The fastest work is none, so a copy leads where the plan has one. A plain route is always last, but for a copy that is kept: that may lose nothing. */
+/** Best first. The fastest work is none, so a copy leads where the plan has one. A plain route is always last. */
 export function routesFor(plan: Plan, encoders: readonly Encoder[]): Route[] {
   if (!plan.video) {
     return [direct(plan), ...plainRoutes(plan, null)];
@@ -67,7 +88,7 @@ export function routesFor(plan: Plan, encoders: readonly Encoder[]): Route[] {
   return [
     ...(plan.video.copy ? copyRoutes(plan) : []),
     ...encodeRoutes(encoded, encoders),
-    ...encodeRoutes(plan.archival ? null : inOwnCodec(encoded), encoders),
+    ...encodeRoutes(inOwnCodec(encoded), encoders),
   ];
 }
 

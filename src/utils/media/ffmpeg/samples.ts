@@ -8,11 +8,11 @@ import {
   inputArguments,
   PREAMBLE,
   QUIET,
-  scratchInput,
   seconds,
   trustingTheHeader,
 } from './input';
 import { scratchFiles } from './run';
+import { concatInput, concatList, SEGMENT_OFFSET_MS, type Segment } from './segments';
 
 /** A frame sample is this many pixels a side, in 8-bit 4:2:0. */
 export const SAMPLE_SIDE = 16;
@@ -40,7 +40,7 @@ export const levelsOutput = (label: string, path: string): string[] => [
   `file:${path}`,
 ];
 
-/** Writes each frame that `chain` gives and to the right of it the job's own sample of that time, and the one before. */
+/** Writes each frame that `chain` gives, and to the right of it the second input's sample of that time, and the one before. */
 export function pairingArguments(chain: string, scratchStem: string): string[] {
   const files = scratchFiles(scratchStem);
   const graph = [
@@ -50,15 +50,14 @@ export function pairingArguments(chain: string, scratchStem: string): string[] {
     '[left][middle]overlay=w:0:ts_sync_mode=nearest:shortest=1[two];[two][right]overlay=2*w:0:shortest=1,setpts=N[pairs]',
   ];
   return [
-    ...scratchInput(files.frameSamples, 'nut'),
     ...['-filter_complex_threads', '1', '-filter_complex', graph.join(';')],
     ...['-map', '[pairs]', ...EVERY_FRAME, '-f', 'rawvideo', `file:${files.framePairs}`],
   ];
 }
 
 /** Prints how many frames the encoder was given. */
-export const sampleCountProbe = (url: string): string[] => [
-  ...[...QUIET, '-f', 'nut', ...inputArguments(url, 'nut')],
+export const sampleCountProbe = (listPath: string): string[] => [
+  ...[...QUIET, ...concatInput(listPath)],
   ...['-count_packets', '-show_entries', 'stream=nb_read_packets', '-of', 'csv=p=0'],
 ];
 
@@ -93,6 +92,7 @@ export function videoCheckArguments(url: string, check: VideoCheck): string[] {
       byKeyframes ? [`noise=drop=not(key)*lt(pts*tb\\,${seconds(tailMs)})`] : [],
     ),
     ...inputArguments(url),
+    ...concatInput(scratchFiles(check.scratchStem).frameSamplesList),
     ...pairingArguments(`[0:v]setpts=PTS-STARTPTS,select='${wanted}'`, check.scratchStem),
   ];
 }
@@ -135,3 +135,13 @@ export const tailCheckArguments = (
   ],
   ...[...inputArguments(url), '-map', '0:v', '-f', 'null', '-'],
 ];
+
+/** The list of the segments' samples. */
+export const samplesList = (segments: readonly Segment[]): string =>
+  concatList(
+    segments.map(({ stem, fromMs, lengthMs, cutAtMs }) => ({
+      path: scratchFiles(stem).frameSamples,
+      lengthMs,
+      cutAtMs: cutAtMs && SEGMENT_OFFSET_MS + fromMs + lengthMs,
+    })),
+  );

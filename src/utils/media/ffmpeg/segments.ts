@@ -34,7 +34,10 @@ export const videoFile = (stem: string): string => `${stem}.video`;
 /** Ends the options of an output that holds one track. A kill then loses no packet to a buffer. */
 export const segmentOutput = (format: 'mpegts' | 'matroska' | 'nut', path: string): string[] => [
   ...['-output_ts_offset', seconds(SEGMENT_OFFSET_MS), '-flush_packets', '1'],
-  ...(format === 'mpegts' ? ['-mpegts_copyts', '1', '-pat_period', '60', '-sdt_period', '60'] : []),
+  // Blu-ray's mode pads the file to 32 packets. FFmpeg does not recognise one of fewer than ten, such as a slide's.
+  ...(format === 'mpegts'
+    ? ['-mpegts_m2ts_mode', '1', '-mpegts_copyts', '1', '-pat_period', '60', '-sdt_period', '60']
+    : []),
   ...['-f', format, `file:${path}`],
 ];
 

@@ -18,6 +18,11 @@ export function holdLastFrame(plan: Plan): string {
 export const lastFrameShows = ({ from }: VideoPlan) =>
   from.hasPauses || 1000 / from.frameRate > LONG_FRAME_MS;
 
-/** Apple's players open HEVC only under this tag. */
-export const appleTag = (plan: Plan, video: VideoPlan) =>
-  FORMATS[plan.container].hasMoov && outputVideo(video).codec === 'hevc' ? ['-tag:v', 'hvc1'] : [];
+/** Apple's players open HEVC only as `hvc1`. Old televisions and car radios know MPEG-4 as XviD. */
+export function codecTag({ container }: Plan, video: VideoPlan): string[] {
+  const { codec } = outputVideo(video);
+  const tag = FORMATS[container].hasMoov
+    ? codec === 'hevc' && 'hvc1'
+    : codec === 'mpeg4' && !video.copy && 'XVID';
+  return tag ? ['-tag:v', tag] : [];
+}

@@ -28,7 +28,15 @@ const quick = (encoding: Encoding) => [
   ...(isScarce(encoding) ? ['-subq', '2', '-weightp', '1'] : ['-weightp', '0']),
   // Finer motion saves bits that a faithful picture does not lack. Text needs the 4 × 4 blocks.
   ...['-partitions', isFaithful(encoding) ? 'i8x8,i4x4' : 'p8x8,i8x8,i4x4'],
-  ...['-aq-mode', '2', '-x264-params', 'dct-decimate=0:deadzone-inter=16:deadzone-intra=9'],
+  ...['-aq-mode', '2'],
+];
+
+const params = (encoding: Encoding) => [
+  // Otherwise the second of two passes fits the parameter sets to its own segment.
+  'stitchable=1',
+  // The level and the longest motion vector follow the frame rate.
+  ...(encoding.isJoin ? [`fps=${Math.round(encoding.to.frameRate)}`] : []),
+  ...(needsCare(encoding) ? [] : ['dct-decimate=0:deadzone-inter=16:deadzone-intra=9']),
 ];
 
 export const x264: Encoder = {
@@ -41,6 +49,9 @@ export const x264: Encoder = {
     missed || isUneven(from) || (limited && lengthMs < 15_000),
   options: encoding => [
     ...(needsCare(encoding) ? thorough(encoding) : quick(encoding)),
+    // Otherwise its rate control pays for 700 bytes of SEI, which starves the start of a small video.
+    ...['-flags:v', '+global_header'],
+    ...['-x264-params', params(encoding).join(':')],
     // Left alone it goes on to 69, where a picture is flat grey. But a cap makes it miss a small size.
     ...(encoding.limited || encoding.missed ? [] : ['-qmax:v', '51']),
     ...(encoding.mayReorder ? [] : ['-bf', '0']),

@@ -2,7 +2,7 @@ import { Failure } from '../failure';
 import { remuxArguments } from '../ffmpeg/remux';
 import type { FileFacts } from '../source/facts';
 import { causeInLog } from '../source/refusals';
-import type { Reader } from './platform';
+import { readerAt, type Reader } from './platform';
 import { runFfmpeg, secondsToPassOver } from './sessions';
 
 /**
@@ -31,4 +31,23 @@ export async function withOrdinarySource<Result>(
   } finally {
     await reader.platform.remove(path);
   }
+}
+
+/** The same for each of a job's inputs. */
+export function withOrdinarySources<Result>(
+  reader: Reader,
+  sources: ReadonlyMap<number, FileFacts>,
+  step: (ordinary: Reader) => Promise<Result>,
+): Promise<Result> {
+  const inputs = [...(reader.inputs ?? [reader.input])];
+  const run = [...sources].reduce(
+    (inner, [at, source]) =>
+      () =>
+        withOrdinarySource(readerAt(reader, at), source, ({ input }) => {
+          inputs[at] = input;
+          return inner();
+        }),
+    () => step({ ...reader, input: inputs[0] ?? reader.input, inputs }),
+  );
+  return run();
 }

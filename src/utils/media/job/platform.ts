@@ -82,5 +82,13 @@ export interface MediaPlatform {
 export interface Reader {
   platform: MediaPlatform;
   input: string;
+  /** For a join: all its inputs, in order. */
+  inputs?: readonly string[];
   signal?: AbortSignal;
 }
+
+/** The reader of one of a join's inputs. */
+export const readerAt = ({ inputs, ...reader }: Reader, input: number): Reader => ({
+  ...reader,
+  input: inputs?.[input] ?? reader.input,
+});

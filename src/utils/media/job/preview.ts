@@ -9,7 +9,7 @@ export const PREVIEW_MS = 30_000;
 
 const VIDEO = { shortSide: 480, maxFrameRate: 30, bitrateBps: 2_000_000, copy: false };
 
-export interface Preview extends Pick<Task, 'input' | 'scratchStem' | 'signal' | 'place'> {
+export interface Preview extends Pick<Task, 'input' | 'workFolder' | 'signal' | 'place'> {
   source: Facts;
   startMs: number;
 }
@@ -27,5 +27,7 @@ export async function writePreview(platform: MediaPlatform, preview: Preview): P
       ? null
       : { tracks: 'main', maxChannels: 2, rate: { maxBps: 128_000 }, copyUpToBps: -1 },
   }));
-  await produce(platform, { ...preview, plan, onProgress() {} });
+  await produce(platform, { ...preview, plan, onProgress() {} }).finally(() =>
+    platform.remove(preview.workFolder),
+  );
 }

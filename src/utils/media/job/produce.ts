@@ -1,63 +1,45 @@
 import { asFailure, Failure } from '../failure';
-import { chaptersFile } from '../ffmpeg/extras';
-import { scratchFiles } from '../ffmpeg/run';
 import { isKeepPlan } from '../keep/plan';
 import { produceKeep } from '../keep/produce';
 import type { JobPlan } from '../output';
-import { largestAcceptedBytes } from '../plan/estimate';
-import { planDurationMs } from '../plan/plan';
+import { planDurationMs, sourcesOf } from '../plan/plan';
 import { storedSize } from '../source/facts';
-import { attempt, type Attempt } from './encode/attempt';
+import { attempt, type Attempt, type Trial } from './encode/attempt';
 import { checkSurroundings, explain, vouchesForSource } from './encode/explain';
 import { search, smallestOf } from './encode/search';
-import { withOrdinarySource } from './ordinary';
+import { withOrdinarySources } from './ordinary';
 import { detailsOf } from './output/details';
 import { deviationsOf, type Made } from './output/made';
 import type { MediaPlatform } from './platform';
 import { writeThumbnail } from './still';
 import type { Task } from './task';
+import { inWorkFolder } from './workFolder';
 
-/**
- * Carries out a resolved plan, and delivers an output that has passed the judge. It rejects with a
- * Failure, and only after FFmpeg has exited and its files are gone.
- */
-export const produce = (
-  platform: MediaPlatform,
-  { plan, ...task }: Task<JobPlan>,
-): Promise<Made> =>
-  isKeepPlan(plan)
-    ? produceKeep(platform, { ...task, plan })
-    : producePlan(platform, { ...task, plan });
-
-async function producePlan(platform: MediaPlatform, task: Task): Promise<Made> {
-  const { input, plan, scratchStem, signal, thumbnailPath } = task;
-  const reader = { platform, input, signal };
-  const files = scratchFiles(scratchStem);
-  const paths: string[] = [];
-  const attempts: (Attempt & { tookMs: number })[] = [];
-  const details = () => detailsOf(plan, attempts, [input, scratchStem]);
+async function produceToSend(platform: MediaPlatform, task: Task, folder: string): Promise<Made> {
+  const { input, inputs, plan, signal, thumbnailPath } = task;
+  const reader = { platform, input, inputs, signal };
+  const attempts: Attempt[] = [];
+  const details = (current?: Trial) =>
+    detailsOf(
+      plan,
+      [...attempts, ...(current ? [{ run: current, verdict: 'begun', tookMs: 0, log: '' }] : [])],
+      [...(inputs ?? [input]), folder],
+    );
   try {
-    if (plan.chapters.length > 0) {
-      await platform.write(files.chapters, chaptersFile(plan.chapters));
-    }
     const trials = search(platform, plan, attempts);
     let next = trials.next();
     while (!next.done) {
-      const outputPath = `${scratchStem}-${paths.length}.${plan.container}`;
-      const count = paths.push(outputPath);
-      const onFraction = (fraction: number) => task.onProgress({ fraction, attempt: count });
-      const { decoderThreads } = platform;
-      const began = platform.now();
-      onFraction(0);
-      const trial = { ...next.value, pass: null, decoderThreads, outputPath, scratchStem };
-      const tried = await withOrdinarySource(reader, plan.source, ordinary =>
-        attempt(ordinary, trial, onFraction),
+      const trial = next.value;
+      const progress = { fraction: 0, attempt: attempts.length + 1 };
+      task.onProgress({ ...progress, details: details(trial) });
+      const tried = await withOrdinarySources(reader, sourcesOf(plan), ordinary =>
+        attempt(ordinary, trial, folder, fraction => task.onProgress({ ...progress, fraction })),
       );
-      attempts.push({ ...tried, tookMs: Math.round(platform.now() - began) });
+      attempts.push(tried);
       const smallest = smallestOf(plan, attempts);
       const spare = attempts.filter(each => each.verdict !== 'good' && each !== smallest);
       await Promise.all(spare.map(({ run }) => platform.remove(run.outputPath)));
-      await (vouchesForSource(tried) || checkSurroundings(reader, plan, scratchStem));
+      await (vouchesForSource(tried) || checkSurroundings(reader, plan, folder));
       next = trials.next(tried);
     }
     if (!next.value) {
@@ -65,7 +47,7 @@ async function producePlan(platform: MediaPlatform, task: Task): Promise<Made> {
     }
     const { run, facts, verdict } = next.value;
     const { sizeBytes, video } = facts;
-    task.onProgress({ fraction: 1, attempt: paths.length });
+    task.onProgress({ fraction: 1, attempt: attempts.length });
     if (thumbnailPath && video) {
       await writeThumbnail({ ...reader, input: run.outputPath }, facts, thumbnailPath);
     }
@@ -81,8 +63,7 @@ async function producePlan(platform: MediaPlatform, task: Task): Promise<Made> {
         hdr: video.picture.hdr !== null,
       },
       copied: run.plan.video?.copy ?? false,
-      overEstimate:
-        verdict === 'too-big' || (!!plan.archival && sizeBytes > largestAcceptedBytes(plan)),
+      overEstimate: verdict === 'too-big',
       deviations: deviationsOf(plan, run.plan),
       details: details(),
     };
@@ -91,12 +72,25 @@ async function producePlan(platform: MediaPlatform, task: Task): Promise<Made> {
     const cause =
       error instanceof Failure
         ? error
-        : await checkSurroundings(reader, plan, scratchStem).then(
+        : await checkSurroundings(reader, plan, folder).then(
             () => error,
             (other: unknown) => other,
           );
     throw Object.assign(asFailure(cause), { details: details() });
-  } finally {
-    await Promise.all([...paths, files.chapters].map(path => platform.remove(path)));
   }
 }
+
+/**
+ * Carries out a resolved plan, and delivers an output that has passed the judge. It rejects with a
+ * Failure, and only after FFmpeg has exited.
+ */
+export const produce = (platform: MediaPlatform, { plan, ...task }: Task<JobPlan>): Promise<Made> =>
+  (isKeepPlan(plan)
+    ? // Its samples are taken again after a kill, and may give a slightly other bitrate.
+      inWorkFolder(platform, task, [plan.source, plan.track], folder =>
+        produceKeep(platform, { ...task, plan }, folder),
+      )
+    : inWorkFolder(platform, task, plan, folder =>
+        produceToSend(platform, { ...task, plan }, folder),
+      )
+  ).catch((error: unknown) => Promise.reject(asFailure(error)));

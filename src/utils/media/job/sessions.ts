@@ -20,6 +20,26 @@ export async function settleAll<T extends readonly unknown[] | []>(work: T) {
   return Promise.all(work);
 }
 
+/** Works on a few items at a time. After a rejection no other is begun. */
+export async function inTurns<Item, Result>(
+  items: readonly Item[],
+  atOnce: number,
+  work: (item: Item) => Promise<Result>,
+): Promise<Result[]> {
+  const waiting = [...items.entries()];
+  const results: Result[] = [];
+  async function takeTurns() {
+    for (let next = waiting.shift(); next; next = waiting.shift()) {
+      results[next[0]] = await work(next[1]).catch((error: unknown) => {
+        waiting.length = 0;
+        throw error;
+      });
+    }
+  }
+  await settleAll(Array.from({ length: atOnce }, takeTurns));
+  return results;
+}
+
 export interface Watch {
   /** How much longer than usual it may now be silent. */
   silentSeconds?(): number;
@@ -73,7 +93,6 @@ async function supervise(
     if (signal?.aborted) {
       throw new Failure('CANCELLED');
     }
-    // The tee muxer can exit 0 after a failed write.
     const fault = writeFault(`${exit.log} ${exit.signal}`);
     if (fault) {
       throw new Failure(fault, exit.log);

@@ -12,9 +12,14 @@ export interface Progress {
 
 export interface Task<Of = Plan> {
   input: string;
+  /** For a join: all its inputs, in order. */
+  inputs?: readonly string[];
   plan: Of;
-  /** Every file that the job makes on its way starts with this path. */
-  scratchStem: string;
+  /**
+   * Holds every file that the job makes on its way. It is gone at the job's end, but stays after an
+   * abort or a kill: the same task then goes on from what is there.
+   */
+  workFolder: string;
   onProgress(progress: Progress): void;
   signal: AbortSignal;
   /** An output with a picture gets a JPEG here. */

@@ -108,7 +108,8 @@ export function failureOf(faults: readonly string[], detail = ''): Failure {
 export async function resolveKeep(reader: Reader, facts: Facts): Promise<KeepPlan> {
   const draft = draftKeep(facts);
   const routes = routesFor(reader.platform, draft.track);
-  return inWorkplace(reader, reader.platform.scratchPath(), draft, async place => {
+  const folder = reader.platform.scratchPath();
+  return inWorkplace(reader, folder, draft, async place => {
     const original = await readOriginal(place, draft);
     const { frames, rate, dynamicHdr } = original;
     const { sizeBytes } = draft.source;
@@ -130,5 +131,5 @@ export async function resolveKeep(reader: Reader, facts: Facts): Promise<KeepPla
       faults.push(found);
     }
     throw failureOf(faults);
-  });
+  }).finally(() => reader.platform.remove(folder));
 }

@@ -12,7 +12,7 @@ export async function checkSource(reader: Reader, { source }: KeepPlan): Promise
   }
 }
 
-/** Does some work in a folder, and removes it. A failure is put down to the source or the folder where one has gone. */
+/** Does some work in a folder, which stays. A failure is put down to the source or the folder where one has gone. */
 export async function inWorkplace<T>(
   reader: Reader,
   folder: string,
@@ -26,7 +26,5 @@ export async function inWorkplace<T>(
   } catch (error) {
     await checkSource(reader, plan);
     throw (await platform.size(folder)) === null ? new Failure('FOLDER_GONE') : error;
-  } finally {
-    await platform.remove(folder);
   }
 }

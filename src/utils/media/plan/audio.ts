@@ -27,8 +27,8 @@ export function mainAudio({ audioTracks, container }: Facts): AudioTrack[] {
 function chosen(facts: Facts, tracks: AudioSpec['tracks']): AudioPlan['from'][] {
   const [first, ...mixed] = mainAudio(facts);
   return facts.audioTracks.flatMap((audio): AudioPlan['from'][] => {
-    if (typeof tracks === 'number' || tracks === 'each') {
-      return audio.number === tracks || tracks === 'each' ? [[audio]] : [];
+    if (typeof tracks === 'number') {
+      return audio.number === tracks ? [[audio]] : [];
     }
     return audio === first
       ? [[audio, ...mixed]]
@@ -114,5 +114,8 @@ export function planAudio(
       };
       return { ...audio, copy: copies(audio, facts, spec, asked, kept, packets) };
     })
-    .filter(audio => audio.endMs > kept.startMs + MOST_MISSING_MS.usually || !spec.span);
+    .filter(
+      audio =>
+        audio.endMs > kept.startMs + (spec.isClip ? 0 : MOST_MISSING_MS.usually) || !spec.span,
+    );
 }

@@ -26,7 +26,7 @@ export function fitSize(size: Size, maxShortSide: number): Size {
 }
 
 /** The share of the source's bits that the cropped area takes. */
-const cropShare = ({ picture }: VideoTrack) =>
+export const cropShare = ({ picture }: VideoTrack): number =>
   (pixels(picture) / pixels(unframed(picture))) ** 0.75;
 
 /** The output fills in a late start, so the source's bits are spread over that time too. */

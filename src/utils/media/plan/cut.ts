@@ -91,7 +91,8 @@ function withoutSecondFields(video: VideoTrack, packets: readonly PlacedPacket[]
 
 const timeOf = ({ ms }: PlacedPacket) => ms;
 
-export function measuredCut(video: VideoTrack, packets: SpanPackets): Cuts {
+/** With `neverEarly`, as after a cut-out, it moves on to the next frame and not back to the one on screen. */
+export function measuredCut(video: VideoTrack, packets: SpanPackets, neverEarly = false): Cuts {
   const { span, unread } = packets;
   const stored = packetsOf(packets, video);
   const all = video.fieldCoded ? withoutSecondFields(video, stored) : stored;
@@ -129,9 +130,14 @@ export function measuredCut(video: VideoTrack, packets: SpanPackets): Cuts {
       : seenMs;
   };
   const onScreenMs = lastBefore(Math.min(span.startMs + SAME_FRAME_MS, cutOffMs(endMs(video))));
-  const firstMs = Math.max(onScreenMs, firstFrameMs(video));
+  const isEarly = (ms: number) => neverEarly && ms < span.startMs - SAME_FRAME_MS;
+  const nextMs = lastBefore(
+    Math.min(span.startMs + Math.min(frameMs, SNAP_MS - 1), cutOffMs(untilMs)),
+  );
+  const firstMs = Math.max(isEarly(onScreenMs) ? nextMs : onScreenMs, firstFrameMs(video));
   const exact = {
-    startMs: Math.abs(span.startMs - firstMs) < SNAP_MS ? firstMs : span.startMs,
+    startMs:
+      Math.abs(span.startMs - firstMs) < SNAP_MS && !isEarly(firstMs) ? firstMs : span.startMs,
     frames: {
       ...range(firstMs, from(firstMs, all), untilMs),
       lastMs: Math.max(firstMs, lastBefore(cutOffMs(Math.min(untilMs, endMs(video))))),

@@ -1,10 +1,13 @@
 import { FORMATS, type AudioCodec } from '../formats';
 import { sumOf } from '../numbers';
 import { outputRate, shareKept, sourceBps, wreckedBelowBps } from './bits';
-import { outputAudio, videoMs, planDurationMs, audioMs, type Plan } from './plan';
+import { audioMs, outputAudio, planDurationMs, sourcesOf, videoMs, type Plan } from './plan';
 
 const CONTAINER_SHARE = 0.02;
-const STORAGE_FACTOR = 1.5;
+/** Of the output's size. An encoding's tracks stay on the disk while they are copied into it. */
+const STORAGE_FACTOR = { copy: 1.5, encoding: 2.3 };
+/** The audio of a list of clips waits as FLAC, which takes about this many bytes for a 16-bit sample. */
+const FLAC_SAMPLE_BYTES = 1.2;
 const OVERSHOOT_FACTOR = 1.1;
 /** Below this length an encoder has no time to settle on its bitrate. */
 const SETTLED_MS = 4900;
@@ -62,9 +65,17 @@ export function estimatedBytes(plan: Plan): number {
   );
 }
 
-export const storageNeeded = (plan: Plan): number =>
-  estimatedBytes(plan) * STORAGE_FACTOR +
-  (plan.source.timestamps.remux ? plan.source.sizeBytes : 0);
+export function storageNeeded(plan: Plan): number {
+  const { video, clips, audioTracks } = plan;
+  const samplesPerSecond = clips ? sumOf(audioTracks, ({ to }) => to.sampleRate * to.channels) : 0;
+  return (
+    estimatedBytes(plan) * STORAGE_FACTOR[video && !video.copy ? 'encoding' : 'copy'] +
+    (samplesPerSecond * FLAC_SAMPLE_BYTES * planDurationMs(plan)) / 1000 +
+    sumOf([...sourcesOf(plan).values()], ({ timestamps, sizeBytes }) =>
+      timestamps.remux ? sizeBytes : 0,
+    )
+  );
+}
 
 const asVideoBps = (plan: Plan, size: number) => (size * 8000) / Math.max(1, videoMs(plan));
 

@@ -28,7 +28,7 @@ export function planExtras(
   spec: OutputSpec,
   { span, audioTracks }: { span: Span; audioTracks: readonly AudioPlan[] },
   packets?: SpanPackets,
-): Pick<Plan, 'subtitles' | 'chapters' | 'fonts' | 'leftOut' | 'archival'> {
+): Pick<Plan, 'subtitles' | 'chapters' | 'fonts' | 'leftOut'> {
   const holds = (what: 'chapters' | 'fonts') =>
     !!spec.keepsExtras && FORMATS[spec.container].holds.includes(what);
   const hasCues = (track: SubtitleTrack) =>
@@ -64,14 +64,12 @@ export function planExtras(
       spatialAudio:
         unreadable.includes('spatial') ||
         audioTracks.some(
-          ({ from, copy }) =>
-            (!copy || spec.archival) && from.some(({ layout }) => layout === 'ambisonic'),
+          ({ from, copy }) => !copy && from.some(({ layout }) => layout === 'ambisonic'),
         ),
       subtitles: inSpan.length - positions - subtitles.length,
       positionSubtitles: positions > 0,
       // A single chapter marks nothing.
       chapters: !holds('chapters') && chapters.length > 1,
     },
-    archival: spec.archival ? facts.tags : null,
   };
 }

@@ -11,14 +11,11 @@ export const withAudioEncoded = (plan: Plan): Plan => ({
 export const withVideoEncoded = (plan: Plan): Plan =>
   plan.video ? withTarget(plan, plan.video, {}) : plan;
 
-/** Null if the picture needs some of it. */
-export const withUserDataStripped = ({ video, ...plan }: Plan): Plan | null =>
-  video?.userData === 'watch' ? { ...plan, video: { ...video, userData: 'strip' } } : null;
-
 /** Decoded from the start, with every track encoded. */
 export const withoutShortcuts = (plan: Plan): Plan => ({
   ...withAudioEncoded(withVideoEncoded(plan)),
   seek: null,
+  clips: plan.clips?.map(clip => ({ ...clip, seek: null })),
 });
 
 /** Null if it has no others to lose. */

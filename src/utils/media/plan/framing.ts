@@ -8,6 +8,7 @@ import {
   type Picture,
   type Size,
 } from '../source/facts';
+import { joinOf } from './join';
 
 export const ROTATIONS = [0, 90, 180, 270] as const;
 
@@ -56,13 +57,18 @@ function framedPicture(
 }
 
 /** Takes the place of any framing that the facts have already. */
-export const framed = (facts: Facts, framing: Framing | undefined): Facts =>
-  facts.video && (framing || facts.video.picture.framed)
+export function framed(facts: Facts, framing: Framing | undefined): Facts {
+  const { video, joined } = facts;
+  if (joined) {
+    return framing ? joinOf(joined.map(each => framed(each, framing))) : facts;
+  }
+  return video && (framing || video.picture.framed)
     ? {
         ...facts,
         video: {
-          ...facts.video,
-          picture: framedPicture(facts.video.picture, framing ?? { rotation: 0, crop: null }),
+          ...video,
+          picture: framedPicture(video.picture, framing ?? { rotation: 0, crop: null }),
         },
       }
     : facts;
+}

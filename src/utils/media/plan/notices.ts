@@ -2,9 +2,10 @@
 import { FORMATS } from '../formats';
 import { noticesAmong, type Notice } from '../notices';
 import { shortSide } from '../source/facts';
-import { estimatedBytes, willSuffer } from './estimate';
-import { dropsFrames, outputVideo, outputAudio, type Plan, type VideoPlan } from './plan';
 import { isDulled } from './audioBits';
+import { clipsOf } from './clips';
+import { estimatedBytes, willSuffer } from './estimate';
+import { dropsFrames, outputAudio, outputVideo, type Plan, type VideoPlan } from './plan';
 
 function videoNotices(plan: Plan, video: VideoPlan): Notice[] {
   const { picture } = video.from;
@@ -66,13 +67,17 @@ function audioNotices({ audioTracks, leftOut, limitBytes }: Plan): Notice[] {
   );
 }
 
-const otherNotices = ({ source, isTrimmed, leftOut, subtitles }: Plan): Notice[] =>
+const otherNotices = ({ source, container, isTrimmed, leftOut, subtitles }: Plan): Notice[] =>
   noticesAmong(
     source.unfinished &&
       !isTrimmed && { code: 'UNFINISHED_RECORDING', durationMs: source.durationMs },
     leftOut.subtitles > 0 && {
       code: subtitles.length > 0 ? 'SOME_SUBTITLES_LOST' : 'SUBTITLES_LOST',
     },
+    // FFmpeg's MP4 and MOV muxer enables the first track of a kind if none is.
+    FORMATS[container].hasMoov &&
+      subtitles.length > 0 &&
+      !subtitles.some(({ from }) => from.isDefault) && { code: 'SUBTITLES_TURNED_ON' },
     leftOut.positionSubtitles && { code: 'POSITION_SUBTITLES_LOST' },
     leftOut.chapters && { code: 'CHAPTERS_LOST' },
   );
@@ -100,9 +105,19 @@ function sizeNotices(plan: Plan): Notice[] {
   );
 }
 
-export const noticesOf = (plan: Plan): Notice[] => [
+const lossesOf = (plan: Plan): Notice[] => [
   ...(plan.video ? videoNotices(plan, plan.video) : []),
   ...audioNotices(plan),
   ...otherNotices(plan),
-  ...(plan.purpose === 'saving' && !plan.archival ? sizeNotices(plan) : []),
 ];
+
+export function noticesOf(plan: Plan): Notice[] {
+  // What a clip loses is known from its own source, and what a limit does to the audio from the whole.
+  const losses = plan.clips
+    ? [...clipsOf(plan).flatMap(lossesOf), ...audioNotices(plan)]
+    : lossesOf(plan);
+  return [
+    ...losses.filter(({ code }, i) => losses.findIndex(first => first.code === code) === i),
+    ...(plan.purpose === 'saving' ? sizeNotices(plan) : []),
+  ];
+}

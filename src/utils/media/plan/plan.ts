@@ -6,13 +6,14 @@ import {
   between,
   ChapterSchema,
   file,
+  MAX_DURATION_MS,
   Ms,
   Side,
   storedSize,
   SubtitleTrackSchema,
-  TagsSchema,
   VideoTrackSchema,
   whole,
+  type FileFacts,
 } from '../source/facts';
 import { lengthMs, SpanSchema } from './span';
 import { PURPOSES } from './spec';
@@ -34,13 +35,9 @@ const VideoPlanSchema = v.strictObject({
   copy: v.boolean(),
   /** If no encoder makes it smaller than its source, a copy will do. */
   orCopy: v.boolean(),
-  /**
-   * What a copy does with the messages beside its frames, in which cameras write their position. To `strip`
-   * them takes twice as long as the copy, so where none was seen the judge has to `watch` them all. If some
-   * are `needed`, a copy that then shows a position cannot be stripped, and is encoded.
-   */
-  userData: v.picklist(['strip', 'watch', 'needed']),
-  /** What was seen there that an encoding loses. FFmpeg reports no date from there. */
+  /** A copy loses its SEI, where a camera may have written its position. */
+  stripsSei: v.boolean(),
+  /** What was seen in the SEI that an encoding loses. FFmpeg reports no date from there. */
   inFrames: v.strictObject({ captions: v.boolean(), dynamicHdr: v.boolean(), date: v.boolean() }),
   /** What an encoder writes. A copy has it too, to fall back on. */
   to: v.strictObject({
@@ -54,8 +51,6 @@ const VideoPlanSchema = v.strictObject({
     frameRate: Amount,
     bitrateBps: Amount,
   }),
-  /** Where samples have shown that the encoder overspends, it is asked for this share of the bitrate. */
-  askedShare: v.optional(between(0, 1)),
   /** What moved the bitrate from the one asked for: the picture's need, or the 90 % limit. */
   raisedFor: v.nullable(v.picklist(['picture', 'tenth'])),
 });
@@ -84,8 +79,8 @@ const SubtitlePlanSchema = v.strictObject({
   hasCues: v.boolean(),
 });
 
-/** All that comes out of a job, as plain data. Times are on the source's timeline, but for the chapters'. */
-export const PlanSchema = v.strictObject({
+/** Times are on the source's timeline, but for the chapters'. */
+const ofOneSpan = {
   purpose: v.picklist(PURPOSES),
   container: v.picklist(CONTAINERS),
   source: v.strictObject(file),
@@ -109,20 +104,38 @@ export const PlanSchema = v.strictObject({
     positionSubtitles: v.boolean(),
     chapters: v.boolean(),
   }),
-  /** Set for a copy that may take its original's place, with the tags that it keeps. It has no fallback that loses anything. */
-  archival: v.nullable(TagsSchema),
   limitBytes: v.nullable(Amount),
   /** It is one of several parts, which share a picture size. */
   fixedResolution: v.optional(v.boolean()),
+};
+
+const ClipSchema = v.strictObject({
+  ...ofOneSpan,
+  /** Which of a join's videos it is from, and what to add to its times for those of the join. */
+  input: whole(0, 999),
+  offsetMs: between(-MAX_DURATION_MS, MAX_DURATION_MS),
+});
+
+/** All that comes out of a job, as plain data. */
+export const PlanSchema = v.strictObject({
+  ...ofOneSpan,
+  /** Set for a join or a cut-out. The rest then describes the whole, on the output's timeline: see `clips.ts`. */
+  clips: v.optional(v.array(ClipSchema)),
+  isJoin: v.optional(v.boolean()),
 });
 
 export type Plan = v.InferOutput<typeof PlanSchema>;
+export type Clip = v.InferOutput<typeof ClipSchema>;
 export type FrameRange = v.InferOutput<typeof FrameRangeSchema>;
 export type VideoPlan = v.InferOutput<typeof VideoPlanSchema>;
 export type AudioPlan = v.InferOutput<typeof AudioPlanSchema>;
 export type SubtitlePlan = v.InferOutput<typeof SubtitlePlanSchema>;
 export type VideoTarget = VideoPlan['to'];
 export type AudioTarget = AudioPlan['to'];
+
+/** A whole fraction of a frame rate, so that motion stays even. Cameras state 60 as up to 61. */
+export const rateWithin = (rate: number, most: number): number =>
+  rate / Math.max(1, Math.ceil(rate / (most + 1)));
 
 export const dropsFrames = ({ from, to }: VideoPlan): boolean => to.frameRate < from.frameRate;
 
@@ -146,3 +159,7 @@ export const withTarget = (plan: Plan, video: VideoPlan, to: Partial<VideoTarget
   ...plan,
   video: { ...video, copy: false, to: { ...video.to, ...to } },
 });
+
+/** The files that a plan reads, by their place among a job's inputs. */
+export const sourcesOf = ({ clips, source }: Plan): Map<number, FileFacts> =>
+  new Map(clips?.map(clip => [clip.input, clip.source]) ?? [[0, source]]);

@@ -1,19 +1,19 @@
 import { Failure } from '../failure';
 import { maxOf } from '../numbers';
 import { endMs, shortSide, type Facts } from '../source/facts';
+import { planAudio } from './audio';
 import { estimatedBytes, videoBpsForEstimate } from './estimate';
 import { planExtras } from './extras';
 import type { Findings } from './findings';
-import { bestWithin, FIT_AIM, inShape, audioBpsWithin, largestSideUnder } from './fit';
-import { planVideo } from './video';
+import { audioBpsWithin, bestWithin, FIT_AIM, inShape, largestSideUnder } from './fit';
 import type { Plan } from './plan';
-import { planAudio } from './audio';
-import { checkedSpan, lengthMs, MIN_SPAN_MS } from './span';
-import type { OutputSpec } from './spec';
+import { lengthMs, MIN_SPAN_MS } from './span';
+import { spanOf, type OutputSpec } from './spec';
+import { planVideo } from './video';
 
 function asSpecified(facts: Facts, unchecked: OutputSpec, findings: Findings): Plan {
   const { container, sizeBytes, durationMs, capturedAt, unfinished, timestamps } = facts;
-  const spec = { ...unchecked, span: unchecked.span && checkedSpan(unchecked.span, durationMs) };
+  const spec = { ...unchecked, span: spanOf(unchecked, durationMs) };
   const asked = spec.span ?? { startMs: 0, endMs: durationMs };
   const planned = spec.video && planVideo(facts, spec, spec.video, findings);
   const { startMs } = planned?.span ?? asked;
@@ -78,7 +78,11 @@ function fitted(
     return { ...copy, limitBytes };
   }
   const maxBps = audioBpsWithin(limitBytes, lengthMs(copy.span));
-  const audio = spec.audio && { ...spec.audio, rate: { maxBps }, copyUpToBps: maxBps };
+  const audio = spec.audio && {
+    ...spec.audio,
+    rate: { maxBps },
+    copyUpToBps: Math.min(maxBps, spec.audio.copyUpToBps),
+  };
   const plan = { ...asSpecified(facts, { ...spec, audio }, findings), limitBytes };
   return plan.video && bestWithin(plan, plan.video, limitBytes * FIT_AIM);
 }

@@ -1,5 +1,5 @@
 import type { Container, VideoCodec } from '../formats';
-import type { Span } from './span';
+import { checkedSpan, type Span } from './span';
 
 export interface VideoSpec {
   shortSide: number;
@@ -16,8 +16,8 @@ export interface VideoSpec {
 }
 
 export interface AudioSpec {
-  /** A track's number, `main` for what a player would play, `all`, or `each` for all with none mixed. */
-  tracks: number | 'main' | 'all' | 'each';
+  /** A track's number, `main` for what a player would play, or `all`. */
+  tracks: number | 'main' | 'all';
   maxChannels: 2 | 6;
   /** A fixed rate, or what the sound needs up to a ceiling for each two channels. */
   rate: { exactBps: number } | { maxBps: number };
@@ -44,8 +44,8 @@ export interface OutputSpec {
   audio: AudioSpec | null;
   /** Subtitles and chapters are kept, where the format holds them. */
   keepsExtras?: boolean;
-  /** It may take its original's place. Samples find its bitrate, and its place and camera stay. */
-  archival?: boolean;
+  /** Its span was checked with others, and may be shorter than an output may. Nothing from before it stays. */
+  isClip?: boolean;
   /** The picture's bitrate is raised until the estimate comes to this. */
   leastBytes?: number;
   /** The planner lowers the picture and the sound until the file fits. */
@@ -59,3 +59,7 @@ export interface Abilities {
   /** The deepest HEVC, in bits. 0 for none. */
   hevcBitDepth: 0 | 8 | 10;
 }
+
+/** Throws what is refused. */
+export const spanOf = ({ span, isClip }: OutputSpec, durationMs: number): Span | null =>
+  span && (isClip ? span : checkedSpan(span, durationMs));

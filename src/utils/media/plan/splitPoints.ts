@@ -1,5 +1,6 @@
 /** The places where one part can end and the next begin. */
 import { endMs, type VideoTrack } from '../source/facts';
+import { outputTime } from './cutOuts';
 import type { PlacedPacket } from './findings';
 import { lengthMs, MIN_SPAN_MS, type Span } from './span';
 
@@ -12,7 +13,7 @@ export interface SplitPoint {
 }
 
 /** Fifty for each of the most parts, however long the video is. */
-const MOST_POINTS = 1500;
+export const MOST_POINTS = 1500;
 
 /** Takes a picture's packets in decoding order. Its points begin and end with the span, and no two are too close for a part. */
 export class SplitPointFinder {
@@ -74,4 +75,29 @@ export class SplitPointFinder {
     const beforeEndMs = endMs(this.video) - ms;
     return ms <= this.span.endMs - MIN_SPAN_MS && (beforeEndMs >= MIN_SPAN_MS || beforeEndMs <= 0);
   }
+}
+
+/** The first and the last point, and those between that leave room for a part on both sides. */
+export function spaced(points: readonly SplitPoint[], stepMs = 0): SplitPoint[] {
+  const lastMs = points.at(-1)?.ms ?? 0;
+  let beforeMs = -Infinity;
+  return points.filter(({ ms }, i) => {
+    const stays =
+      i % (points.length - 1) === 0 ||
+      Math.min(ms - beforeMs, lastMs - ms) >= Math.max(stepMs, MIN_SPAN_MS);
+    beforeMs = stays ? ms : beforeMs;
+    return stays;
+  });
+}
+
+/** The points on the timeline of an output that holds only these spans. */
+export function inOutput(points: readonly SplitPoint[], kept: readonly Span[]): SplitPoint[] {
+  let bytes = 0;
+  const moved = points.map((point, i) => {
+    const before = points[i - 1] ?? point;
+    const ms = outputTime(kept, point.ms);
+    const keptShare = (ms - outputTime(kept, before.ms)) / (point.ms - before.ms) || 0;
+    return { ...point, ms, bytes: (bytes += (point.bytes - before.bytes) * keptShare) };
+  });
+  return spaced(moved);
 }

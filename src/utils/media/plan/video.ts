@@ -5,7 +5,7 @@ import { firstFrameMs, isRotated, type Facts, type VideoTrack } from '../source/
 import { fitSize } from './bits';
 import { guessedCut, isOneFrame, measuredCut, wholeCut, type Cut } from './cut';
 import type { Findings } from './findings';
-import type { VideoPlan } from './plan';
+import { rateWithin, type VideoPlan } from './plan';
 import type { Span } from './span';
 import type { OutputSpec, VideoSpec } from './spec';
 
@@ -66,7 +66,7 @@ export function planVideo(
   const cuts = !span
     ? wholeCut(from, !spec.audio || facts.audioTracks.length === 0)
     : packets
-      ? measuredCut(from, packets)
+      ? measuredCut(from, packets, spec.isClip)
       : guessedCut(from, span);
   // AVI cannot show a part of a frame. A slow video's frames are repeated there, so that a part lasts as long as it should.
   const repeats =
@@ -80,9 +80,6 @@ export function planVideo(
     copiesFaithfully(facts, spec, findings, cuts.copy.frames.firstMs);
   const copied = asked.copy && copies ? cuts.copy : null;
   const { startMs, frames } = copied ?? cuts.exact;
-  if (spec.archival && sei?.captions) {
-    throw new Failure('KEEP_TRACKS');
-  }
   return {
     span: { startMs, endMs: frames.endMs },
     video: {
@@ -90,7 +87,7 @@ export function planVideo(
       frames,
       copy: copied !== null,
       orCopy: !!asked.orCopy && copies,
-      userData: !sei || sei.foreign ? 'strip' : sei.needed ? 'needed' : 'watch',
+      stripsSei: !sei || sei.foreign,
       inFrames: {
         captions: !!sei?.captions,
         dynamicHdr: !!sei?.dynamicHdr,
@@ -99,8 +96,7 @@ export function planVideo(
       to: {
         ...(asked.coding ?? { codec, bitDepth: 8, hdr: false }),
         ...fitSize(from.picture, asked.shortSide),
-        frameRate:
-          from.frameRate > asked.maxFrameRate + 1 ? asked.maxFrameRate : from.frameRate * repeats,
+        frameRate: rateWithin(from.frameRate, asked.maxFrameRate) * repeats,
         bitrateBps: Math.ceil(asked.bitrateBps),
       },
       raisedFor: asked.raised ? 'picture' : null,

@@ -202,7 +202,7 @@ export const file = {
   }),
 };
 
-export const FactsSchema = v.strictObject({
+const OneFileSchema = v.strictObject({
   ...file,
   video: v.nullable(VideoTrackSchema),
   /** The audio tracks that can be decoded. */
@@ -222,6 +222,12 @@ export const FactsSchema = v.strictObject({
   hasSensorTrack: v.boolean(),
   /** Tracks of every kind, data too. */
   streams: Amount,
+});
+
+export const FactsSchema = v.strictObject({
+  ...OneFileSchema.entries,
+  /** Set where these are the facts of several files, played one after another: see `plan/join.ts`. */
+  joined: v.optional(v.array(OneFileSchema)),
 });
 
 export type Facts = v.InferOutput<typeof FactsSchema>;

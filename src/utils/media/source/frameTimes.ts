@@ -12,9 +12,19 @@ export function earlyInFrame(
   video: VideoTrack | null,
   ms: number,
   firstMs = video ? firstFrameMs(video) : 0,
+  /** Only every so many frames count. */
+  step = 1,
 ): number {
   const frameMs = 1000 / (video?.frameRate ?? 0);
   return frameMs > LONGEST_FRAME_MS || ms < firstMs
     ? ms
-    : firstMs + (Math.floor((ms + SAME_FRAME_MS - firstMs) / frameMs) + 0.25) * frameMs;
+    : firstMs +
+        (step * Math.floor((ms + SAME_FRAME_MS - firstMs) / frameMs / step) + 0.25) * frameMs;
 }
+
+/** The longest run of B-frames that is allowed for. */
+export const MOST_FRAMES_AHEAD = 8;
+
+/** Where frames are not `timed`, a keyframe is shown this much later than it is stored. */
+export const reorderMs = (video: VideoTrack): number =>
+  video.timed ? 0 : (MOST_FRAMES_AHEAD * 1000) / video.frameRate;

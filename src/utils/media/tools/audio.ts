@@ -1,7 +1,7 @@
 import * as v from 'valibot';
 import type { OutputSpec } from '../plan/spec';
 import type { Facts } from '../source/facts';
-import { SpanChoice, TrackChoice } from './settings';
+import { CutsChoice, SpanChoice, TrackChoice } from './settings';
 
 /** For speech. At so few bits, sound is mono. */
 export const SPEECH_KBPS = 32;
@@ -13,6 +13,7 @@ export const AudioSchema = v.object({
   bitrateKbps: v.picklist(ALL_MP3_KBPS),
   track: TrackChoice,
   span: SpanChoice,
+  cuts: CutsChoice,
 });
 
 export type AudioSettings = v.InferOutput<typeof AudioSchema>;

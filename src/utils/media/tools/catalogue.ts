@@ -1,10 +1,12 @@
 import * as v from 'valibot';
-import { asFailure, type Failure } from '../failure';
+import { asFailure, Failure, inInput } from '../failure';
 import { draftKeep } from '../keep/plan';
 import type { JobPlan } from '../output';
+import { clipSpec, onlyPiece, piecesOf, planOfClips, type SpecOf } from '../plan/clips';
 import { framed, type Framing } from '../plan/framing';
 import type { Plan } from '../plan/plan';
 import { makePlan } from '../plan/planner';
+import type { Span } from '../plan/span';
 import type { Abilities, OutputSpec, Purpose } from '../plan/spec';
 import type { Facts } from '../source/facts';
 import { AudioSchema, audioSpec } from './audio';
@@ -71,6 +73,36 @@ export const specFor = <T extends Tool>(
   purpose: TRAITS[request.tool].purpose,
 });
 
+/** The request for one span alone. */
+function withSpan(request: ToolRequest, span: Span | null): ToolRequest {
+  const { settings } = request;
+  const part = 'part' in settings && settings.part;
+  return span
+    ? ({
+        ...request,
+        settings: { ...settings, span, ...(part && { part: { ...part, span } }) },
+      } as ToolRequest)
+    : request;
+}
+
+/** A request as the clips to read, and what to ask of each. Throws what is refused. */
+export function readRequest(source: Facts, request: ToolRequest, abilities: Abilities) {
+  const { settings } = request;
+  const facts = framed(source, framingOf(request));
+  const asked = specFor(facts, request, abilities).span;
+  const cuts = ('cuts' in settings && settings.cuts) || [];
+  const specOf: SpecOf = (of, span) => ({
+    ...specFor(of, withSpan(request, span), abilities),
+    span,
+    isClip: cuts.length > 0,
+  });
+  return {
+    facts,
+    specOf,
+    pieces: piecesOf(facts, asked, cuts),
+  };
+}
+
 /**
  * What the tool would probably make, at once and without reading the source. Only a resolved plan is a
  * promise. Throws the Failure that says why the tool cannot do this.
@@ -80,8 +112,19 @@ export const draftPlan = (source: Facts, request: ToolRequest): JobPlan =>
 
 /** The same, for any request but Keep. */
 export function draftToSend(source: Facts, request: ToolRequest): Plan {
-  const facts = framed(source, framingOf(request));
-  return makePlan(facts, specFor(facts, request, { hevcBitDepth: 10 }));
+  const { facts, pieces, specOf } = readRequest(source, request, { hevcBitDepth: 10 });
+  const only = onlyPiece(facts, pieces);
+  if (only) {
+    return makePlan(facts, specOf(facts, only.span));
+  }
+  const planned = pieces.map(piece => {
+    try {
+      return [piece, makePlan(piece.facts, clipSpec(specOf(piece.facts, piece.span)))] as const;
+    } catch (error) {
+      throw inInput(error, piece.input);
+    }
+  });
+  return planOfClips(facts, planned, specOf);
 }
 
 export type Planned = { plan: JobPlan; refusal: null } | { plan: null; refusal: Failure };

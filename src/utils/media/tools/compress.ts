@@ -1,20 +1,21 @@
 import * as v from 'valibot';
 import { blankBps, ceilingBps, fitSize, sourceBps, wreckedBelowBps } from '../plan/bits';
 import { MAX_FRAME_RATE } from '../plan/fit';
-import { videoOf } from '../plan/video';
+import { rateWithin } from '../plan/plan';
 import { lengthMs } from '../plan/span';
-import type { VideoSpec, OutputSpec } from '../plan/spec';
+import type { OutputSpec, VideoSpec } from '../plan/spec';
+import { videoOf } from '../plan/video';
 import {
   between,
   endMs,
+  MAX_SIDE,
   pixels,
   shortSide,
   whole,
-  MAX_SIDE,
   type Facts,
   type VideoTrack,
 } from '../source/facts';
-import { FramingChoice, SpanChoice, TrackChoice } from './settings';
+import { CutsChoice, FramingChoice, SpanChoice, TrackChoice } from './settings';
 
 export const FIXED_PRESETS = ['high', 'balanced', 'max'] as const;
 export const PRESETS = [...FIXED_PRESETS, 'fit', 'custom', 'keep'] as const;
@@ -56,6 +57,7 @@ export const CompressSchema = v.object({
   mute: v.boolean(),
   track: TrackChoice,
   span: SpanChoice,
+  cuts: CutsChoice,
   framing: FramingChoice,
   /** Fit only. */
   part: v.optional(PartSchema),
@@ -120,7 +122,7 @@ function videoSpec(
     preset === 'custom' ? (settings.targetShortSide ?? Infinity) : RULES[preset].shortSide;
   const shape = {
     ...fitSize(video.picture, side),
-    frameRate: Math.min(MAX_FRAME_RATE, video.frameRate),
+    frameRate: rateWithin(video.frameRate, MAX_FRAME_RATE),
   };
   const floor = wreckedBelowBps(video, shape, span ? lengthMs(span) : endMs(video));
   const pixelShare = pixels(shape) / pixels(video.picture);

@@ -2,11 +2,12 @@
 import { Failure } from '../failure';
 import { sumOf } from '../numbers';
 import { outputOf, type Output } from '../output';
-import type { SplitPoint } from '../plan/splitPoints';
+import { keptSpans, sourceTime } from '../plan/cutOuts';
 import { cutsForCopies, cutsForEncoding, roomInPart } from '../plan/divide';
-import { bestWithin, ladder, largestSideUnder, audioBpsWithin } from '../plan/fit';
+import { audioBpsWithin, bestWithin, ladder, largestSideUnder } from '../plan/fit';
 import { outputVideo, type Plan } from '../plan/plan';
 import { lengthMs, MIN_SPAN_MS } from '../plan/span';
+import { inOutput, type SplitPoint } from '../plan/splitPoints';
 import { MAX_SIDE, shortSide, type Facts } from '../source/facts';
 import { draftToSend, tryPlan, type ToolRequest } from './catalogue';
 import { MAX_LIMIT_BYTES, MAX_PARTS, type CompressSettings, type Part } from './compress';
@@ -31,8 +32,11 @@ export const sourceBytesOf = (request: ToolRequest, { sourceBytes }: Output): nu
 
 const requestOf = (settings: CompressSettings): ToolRequest => ({ tool: 'compress', settings });
 
-const askedMs = ({ durationMs }: Facts, { span }: CompressSettings) =>
-  span ? lengthMs(span) : durationMs;
+const keptOf = ({ durationMs }: Facts, { span, cuts }: CompressSettings) =>
+  keptSpans(span ?? { startMs: 0, endMs: durationMs }, cuts);
+
+const askedMs = (facts: Facts, settings: CompressSettings) =>
+  sumOf(keptOf(facts, settings), lengthMs);
 
 /** The cuts lie on frames, so parts need some more than the shortest length. */
 export const mostParts = (facts: Facts, settings: CompressSettings): number =>
@@ -109,9 +113,12 @@ export function split(
   facts: Facts,
   settings: CompressSettings,
   count: number,
-  points: readonly SplitPoint[],
+  inSource: readonly SplitPoint[],
 ): Split {
   const { limitBytes } = settings;
+  const kept = settings.cuts?.length ? keptOf(facts, settings) : null;
+  const points = kept ? inOutput(inSource, kept) : inSource;
+  const sourceMs = ({ ms }: SplitPoint) => (kept ? sourceTime(kept, ms) : ms);
   const copy = withoutLimit(facts, settings, alike(facts, settings, count, true));
   const copyCuts =
     copy.video?.copy &&
@@ -133,8 +140,8 @@ export function split(
   const bytesOf = (picture: number, ms: number) => picture + ms * audioBytesPerMs + 1;
   const pieces = cuts.slice(1).map((to, i) => {
     const from = cuts[i] ?? to;
-    const span = { startMs: from.ms, endMs: to.ms };
-    return { span, bytes: bytesOf(to.bytes - from.bytes, lengthMs(span)) };
+    const span = { startMs: sourceMs(from), endMs: sourceMs(to) };
+    return { span, bytes: bytesOf(to.bytes - from.bytes, to.ms - from.ms) };
   });
   const allBytes = sumOf(pieces, ({ bytes }) => bytes);
   const parts = pieces.map(({ span, bytes }, i) =>

@@ -1,4 +1,5 @@
 import * as v from 'valibot';
+import { MAX_CUT_OUTS } from '../plan/cutOuts';
 import { FramingSchema } from '../plan/framing';
 import { SpanSchema } from '../plan/span';
 import { whole } from '../source/facts';
@@ -11,3 +12,6 @@ export const SpanChoice = v.nullable(SpanSchema);
 
 /** Without it, the picture is as the source shows it. */
 export const FramingChoice = v.optional(FramingSchema);
+
+/** Stretches of the span to leave out. */
+export const CutsChoice = v.optional(v.pipe(v.array(SpanSchema), v.maxLength(MAX_CUT_OUTS)));

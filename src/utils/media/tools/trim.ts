@@ -1,14 +1,15 @@
 import * as v from 'valibot';
 import { FORMATS, VIDEO_CONTAINERS, type VideoContainer } from '../formats';
-import { videoOf } from '../plan/video';
 import { SpanSchema } from '../plan/span';
 import type { Abilities, OutputSpec, VideoSpec } from '../plan/spec';
+import { videoOf } from '../plan/video';
 import { bitDepth, type Facts, type VideoTrack } from '../source/facts';
 import { isInOwnCodec, unchanged } from './convert';
-import { FramingChoice, TrackChoice } from './settings';
+import { CutsChoice, FramingChoice, TrackChoice } from './settings';
 
 export const TrimSchema = v.object({
   span: SpanSchema,
+  cuts: CutsChoice,
   container: v.picklist(VIDEO_CONTAINERS),
   track: TrackChoice,
   framing: FramingChoice,

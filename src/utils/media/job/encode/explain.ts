@@ -1,7 +1,7 @@
-import { Failure } from '../../failure';
+import { Failure, inInput } from '../../failure';
 import { encoderTestArguments } from '../../ffmpeg/probes';
-import { planDurationMs, type Plan } from '../../plan/plan';
-import type { Reader } from '../platform';
+import { planDurationMs, sourcesOf, type Plan } from '../../plan/plan';
+import { readerAt, type Reader } from '../platform';
 import { readHead } from '../read/inspect';
 import { runFfmpeg } from '../sessions';
 import type { Attempt } from './attempt';
@@ -10,11 +10,11 @@ import type { Attempt } from './attempt';
 const SURPLUS_MS = 200;
 
 /**
- * Sound alone is cut and padded to the planned length, and a decoder is trusted to find more than was
+ * Audio alone, and each of a list of clips, is cut and padded to the planned length, and a decoder is trusted to find more than was
  * planned. So either passes the judge though its source has changed.
  */
 export const vouchesForSource = ({ run: { plan }, facts }: Attempt): boolean =>
-  !!facts && !!plan.video && facts.durationMs <= planDurationMs(plan) + SURPLUS_MS;
+  !!facts && !!plan.video && !plan.clips && facts.durationMs <= planDurationMs(plan) + SURPLUS_MS;
 
 /** Throws if the source or the output's folder is no longer as it was. No other route would help. */
 export async function checkSurroundings(
@@ -23,9 +23,11 @@ export async function checkSurroundings(
   scratchStem: string,
 ): Promise<void> {
   const { platform } = reader;
-  const { sizeBytes } = await readHead(reader);
-  if (sizeBytes !== plan.source.sizeBytes) {
-    throw new Failure(sizeBytes === null ? 'SOURCE_GONE' : 'SOURCE_CHANGED');
+  for (const [input, source] of sourcesOf(plan)) {
+    const { sizeBytes } = await readHead(readerAt(reader, input));
+    if (sizeBytes !== source.sizeBytes) {
+      throw inInput(new Failure(sizeBytes === null ? 'SOURCE_GONE' : 'SOURCE_CHANGED'), input);
+    }
   }
   const path = `${scratchStem}.txt`;
   try {
@@ -45,7 +47,7 @@ export async function explain(
   const detail = attempts.map(({ verdict, log }) => `${verdict}: ${log}`).join('\n');
   const any = (wanted: Attempt['verdict']) => attempts.some(({ verdict }) => verdict === wanted);
   if (any('too-big')) {
-    return new Failure(plan.archival ? 'KEEP_SMALL' : 'OVER_ESTIMATE', detail);
+    return new Failure('OVER_ESTIMATE', detail);
   }
   if (any('stalled') || any('crashed')) {
     return new Failure(any('stalled') ? 'STALLED' : 'ENGINE_STOPPED', detail);
@@ -59,5 +61,5 @@ export async function explain(
       return new Failure('UNREADABLE', detail);
     }
   }
-  return new Failure(plan.archival ? 'KEEP_UNCHECKED' : 'ENCODER_UNAVAILABLE', detail);
+  return new Failure('ENCODER_UNAVAILABLE', detail);
 }

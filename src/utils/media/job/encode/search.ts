@@ -3,7 +3,7 @@ import { Failure } from '../../failure';
 import { copyRoutes, gainsAPass, routesFor, type Route } from '../../ffmpeg/routes';
 import { aimLarger, aimLower, type SizedOutput } from '../../plan/aim';
 import { estimatedBytes, largestAcceptedBytes } from '../../plan/estimate';
-import { withMainTracksOnly, withAudioEncoded, withUserDataStripped } from '../../plan/fallback';
+import { withAudioEncoded, withMainTracksOnly } from '../../plan/fallback';
 import type { Plan } from '../../plan/plan';
 import type { MediaPlatform } from '../platform';
 import { decodesFromStart } from '../verify/verdict';
@@ -14,7 +14,7 @@ type Trials<Result> = Generator<Trial, Result, Attempt>;
 
 const copiesAudio = ({ plan }: Route) => plan.audioTracks.some(({ copy }) => copy);
 
-/** Nothing is left to leave out of this route, so what it could not decode is not there. */
+/** This route decodes from the start and has no optional track, so frames that it lacks are missing from the source. */
 const isLastWord = (route: Route) =>
   decodesFromStart(route) && !copiesAudio(route) && !withMainTracksOnly(route.plan);
 
@@ -35,9 +35,7 @@ function* follow(route: Route): Trials<Attempt> {
       const second = yield { ...route, plan: larger, missed: true, mostBytes };
       return second.verdict === 'good' ? second : tried;
     }
-    if (verdict === 'private') {
-      plan = withUserDataStripped(plan);
-    } else if (verdict !== 'too-big' || !route.encoder) {
+    if (verdict !== 'too-big' || !route.encoder) {
       return tried;
     } else if (missed || plan.limitBytes !== null || !gainsAPass(route)) {
       // Otherwise two passes meet the rate that one missed. To lower it as well would starve the picture.
@@ -52,10 +50,10 @@ function* follow(route: Route): Trials<Attempt> {
 
 /** A preset is no hard limit, so the smallest output that is only too big may have to do. */
 export const smallestOf = (
-  { limitBytes, archival }: Plan,
+  { limitBytes }: Plan,
   attempts: readonly Attempt[],
 ): PassedAttempt | undefined =>
-  limitBytes === null && !archival
+  limitBytes === null
     ? attempts
         .filter(hasPassed)
         .filter(({ verdict }) => verdict === 'too-big')
@@ -91,7 +89,7 @@ export function* search(
     const audioEncoded = { ...listed, plan: withAudioEncoded(listed.plan) };
     let last = yield* follow(audioCopies ? listed : audioEncoded);
     // The picture's route is not at fault, and keeps its turn.
-    if (last.verdict === 'bad-sound' && !plan.archival && listed.encoder && copiesAudio(last.run)) {
+    if (last.verdict === 'bad-audio' && listed.encoder && copiesAudio(last.run)) {
       audioCopies = false;
       last = yield* follow(audioEncoded);
     }
@@ -99,9 +97,6 @@ export function* search(
     if (verdict === 'good' && hasPassed(last)) {
       blame(platform, failed, listed);
       return last;
-    }
-    if (plan.archival && (verdict === 'lossy' || verdict === 'bad-sound')) {
-      throw new Failure(verdict === 'lossy' ? 'KEEP_SMALL' : 'KEEP_TRACKS', log);
     }
     if (verdict === 'short' && isLastWord(run)) {
       throw new Failure('INCOMPLETE', log);
@@ -111,7 +106,7 @@ export function* search(
     }
     if (verdict === 'too-big' && run.encoder) {
       overshot.add(run.encoder);
-    } else if (verdict !== 'bad-sound') {
+    } else if (verdict !== 'bad-audio') {
       failed.push(listed);
     }
   }

@@ -1,5 +1,6 @@
 /** What a job leaves for diagnosing it. None of it holds a name, a path or a place. */
 import type { JobDetails } from '../../details';
+import type { Route } from '../../ffmpeg/routes';
 import type { Run } from '../../ffmpeg/run';
 import type { Plan } from '../../plan/plan';
 
@@ -46,7 +47,7 @@ function sourceSummary({ source, video, audioTracks }: Plan): string {
     .join('\n');
 }
 
-function routeSummary({ plan, encoder, decoder, plain, missed }: Run) {
+function routeSummary({ plan, encoder, decoder, plain, missed }: Route & Pick<Run, 'missed'>) {
   const none = plan.video ? 'copy' : 'none';
   const notes = [
     encoder?.mode,
@@ -68,7 +69,12 @@ function routeSummary({ plan, encoder, decoder, plain, missed }: Run) {
 /** `paths` are those that the log may name. */
 export const detailsOf = (
   plan: Plan,
-  attempts: readonly { run: Run; verdict: string; tookMs: number; log: string }[],
+  attempts: readonly {
+    run: Route & Pick<Run, 'missed'>;
+    verdict: string;
+    tookMs: number;
+    log: string;
+  }[],
   paths: readonly string[],
 ): JobDetails => ({
   attempts: attempts.map(({ run, verdict, tookMs }) => ({ ...routeSummary(run), verdict, tookMs })),

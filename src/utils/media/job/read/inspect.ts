@@ -1,7 +1,8 @@
-import { asFailure, Failure } from '../../failure';
+import { asFailure, Failure, inInput } from '../../failure';
 import { factsProbe, headProbe } from '../../ffmpeg/probes';
 import { FORMATS } from '../../formats';
 import { clamp, maxOf } from '../../numbers';
+import { joinOf } from '../../plan/join';
 import { firstFrameMs, type Facts, type VideoTrack } from '../../source/facts';
 import { isJoined } from '../../source/joins';
 import { endsSuffice, readFacts } from '../../source/readFacts';
@@ -11,7 +12,7 @@ import { chooseStreams } from '../../source/streams';
 import type { Joining } from '../../source/timeline';
 import { withOrdinarySource } from '../ordinary';
 import type { MediaPlatform, Reader } from '../platform';
-import { probe } from '../sessions';
+import { inTurns, probe } from '../sessions';
 import { readEntry } from './entry';
 import { readSubtitleKinds, unusable } from './subtitles';
 
@@ -151,4 +152,16 @@ export const inspect = (
 ): Promise<Facts> =>
   readSource({ platform, input, signal }).catch((error: unknown) =>
     Promise.reject(asFailure(error)),
+  );
+
+/** The facts of several videos as one. A Failure has the `input` that is at fault. */
+export const inspectJoin = async <Video>(
+  videos: readonly Video[],
+  atOnce: number,
+  inspectOne: (video: Video) => Promise<Facts>,
+): Promise<Facts> =>
+  joinOf(
+    await inTurns([...videos.entries()], atOnce, ([input, video]) =>
+      inspectOne(video).catch((error: unknown) => Promise.reject(inInput(error, input))),
+    ),
   );

@@ -4,6 +4,7 @@ import { packetsProbe } from '../../ffmpeg/probes';
 import { keyframeFor, type PlacedPacket, type SpanPackets } from '../../plan/findings';
 import { lengthMs, SAME_FRAME_MS, type Span } from '../../plan/span';
 import type { Facts, VideoTrack } from '../../source/facts';
+import { MOST_FRAMES_AHEAD, reorderMs } from '../../source/frameTimes';
 import { inMs } from '../../source/readTrack';
 import { ProbeReport } from '../../source/report';
 import { withOrdinarySource } from '../ordinary';
@@ -16,8 +17,6 @@ const KEYFRAMES_WITHIN_MS = 10_000;
 const MARGIN_MS = 500;
 /** A cue that is on screen at the start is stored where it began. */
 const LONGEST_CUE_MS = 10_000;
-/** The longest run of B-frames that is allowed for. */
-const MOST_FRAMES_AHEAD = 8;
 /** Of a longer span only the two ends are read, so an hour takes no longer than a minute. */
 const READ_WHOLE_MS = 40_000;
 const ENDS_MS = { head: 12_000, tail: 2000 };
@@ -71,10 +70,6 @@ export async function readKeyframes(
   );
   return keyframesMs;
 }
-
-/** Where frames are not `timed`, a keyframe is shown this much later than it is stored. */
-export const reorderMs = (video: VideoTrack): number =>
-  video.timed ? 0 : (MOST_FRAMES_AHEAD * 1000) / video.frameRate;
 
 /** Reads from a keyframe before `span` to past its end, but keeps nothing of `unread`. */
 async function readAround(

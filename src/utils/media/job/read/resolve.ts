@@ -1,40 +1,35 @@
 /** The one asynchronous step before a job. It reads what a draft can only guess, and nothing after it changes the plan. */
+import { inInput } from '../../failure';
 import { resolveKeep } from '../../keep/resolve';
-import { clamp } from '../../numbers';
 import type { JobPlan } from '../../output';
+import { clipSpec, onlyPiece, planOfClips } from '../../plan/clips';
 import { factsInSpan, keyframeFor, packetsOf, type Findings } from '../../plan/findings';
 import { framed } from '../../plan/framing';
 import type { Plan } from '../../plan/plan';
 import { makePlan } from '../../plan/planner';
-import { checkedSpan, SAME_FRAME_MS } from '../../plan/span';
-import type { OutputSpec } from '../../plan/spec';
+import { SAME_FRAME_MS } from '../../plan/span';
+import { spanOf, type OutputSpec } from '../../plan/spec';
 import { firstFrameMs, type Facts } from '../../source/facts';
-import { framingOf, isKeep, specFor, type ToolRequest } from '../../tools/catalogue';
+import { reorderMs } from '../../source/frameTimes';
+import { framingOf, isKeep, readRequest, type ToolRequest } from '../../tools/catalogue';
 import { abilitiesFor } from '../encode/bans';
-import { withOrdinarySource } from '../ordinary';
-import type { Reader } from '../platform';
+import { withOrdinarySource, withOrdinarySources } from '../ordinary';
+import { readerAt, type Reader } from '../platform';
+import { inTurns } from '../sessions';
 import { readEntry } from './entry';
-import { readSpan, reorderMs } from './packets';
+import { readSpan } from './packets';
 
-/** SEI is read up to its second keyframe, which shows an open GOP, and within these bounds. */
-const SEI_READ_MS = { least: 2000, most: 12_000 };
+/** Of a list's clips. Each read is a short session that mostly waits for its process or its file. */
+const CLIPS_AT_ONCE = 3;
 
 /** Checks that a decoder can start at the plan's keyframe, and looks at what rides beside the frames. */
-async function checkEntry(reader: Reader, plan: Plan, { packets }: Findings): Promise<Findings> {
+async function checkEntry(reader: Reader, plan: Plan): Promise<Findings> {
   const { source, video, seek } = plan;
   if (!video) {
     return {};
   }
   const { from, frames } = video;
   const keyframeMs = seek?.keyframeMs ?? null;
-  const keyframesMs = packets
-    ? packetsOf(packets, from).flatMap(({ key, ms }) => (key ? [ms] : []))
-    : from.keyframesMs;
-  const gopMs = (keyframesMs.find(ms => ms > frames.firstMs) ?? Infinity) - frames.firstMs;
-  const seiUntilMs = Math.min(
-    frames.endMs,
-    frames.firstMs + clamp(gopMs + 100, SEI_READ_MS.least, SEI_READ_MS.most),
-  );
   const {
     framesMs: [frameMs = Infinity],
     sei,
@@ -43,7 +38,8 @@ async function checkEntry(reader: Reader, plan: Plan, { packets }: Findings): Pr
     video: from,
     seek,
     decodes: keyframeMs !== null,
-    seiUntilMs,
+    // Captions may start late, and a camera writes its position only once it has a fix.
+    seiUntilMs: frames.endMs,
   });
   // With intra refresh, or a wrong index, a keyframe is no whole picture.
   const lateMs = frameMs - source.timestamps.originMs - from.decoderDelayMs - (keyframeMs ?? 0);
@@ -57,10 +53,10 @@ async function resolveOrdinary(
   source: Facts,
   specOf: (facts: Facts) => OutputSpec,
 ): Promise<Plan> {
-  const { span, video: wanted } = specOf(source);
-  const video = wanted && source.video;
-  const read =
-    span && (await readSpan(reader, source, video, checkedSpan(span, source.durationMs)));
+  const spec = specOf(source);
+  const span = spanOf(spec, source.durationMs);
+  const video = spec.video && source.video;
+  const read = span && (await readSpan(reader, source, video, span));
   const facts = read ? factsInSpan(source, read.packets) : source;
   const planWith = (findings: Findings) => makePlan(facts, specOf(facts), findings);
 
@@ -76,7 +72,7 @@ async function resolveOrdinary(
       (video ? (keyMs ?? 0) > firstFrameMs(video) : toMs > 0);
     findings = { packets, seek: seeks ? { toMs, keyframeMs: keyMs ?? null } : null };
   }
-  return planWith({ ...findings, ...(await checkEntry(reader, planWith(findings), findings)) });
+  return planWith({ ...findings, ...(await checkEntry(reader, planWith(findings))) });
 }
 
 export const resolveSpec: typeof resolveOrdinary = (reader, source, specOf) =>
@@ -91,7 +87,25 @@ export async function resolvePlan(
   if (isKeep(request)) {
     return resolveKeep(reader, source);
   }
-  return resolveSpec(reader, framed(source, framingOf(request)), facts =>
-    specFor(facts, request, abilitiesFor(reader.platform, facts)),
+  const abilities = abilitiesFor(reader.platform, framed(source, framingOf(request)));
+  const { facts, pieces, specOf } = readRequest(source, request, abilities);
+  const only = onlyPiece(facts, pieces);
+  if (only) {
+    return resolveSpec(reader, facts, each => specOf(each, only.span));
+  }
+  const sources = new Map(pieces.map(piece => [piece.input, piece.facts]));
+  const planned = await withOrdinarySources(reader, sources, ordinary =>
+    inTurns(pieces, CLIPS_AT_ONCE, async piece => {
+      const ofClip = (each: Facts) => clipSpec(specOf(each, piece.span));
+      try {
+        return [
+          piece,
+          await resolveOrdinary(readerAt(ordinary, piece.input), piece.facts, ofClip),
+        ] as const;
+      } catch (error) {
+        throw inInput(error, piece.input);
+      }
+    }),
   );
+  return planOfClips(facts, planned, specOf);
 }

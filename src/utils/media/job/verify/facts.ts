@@ -1,15 +1,17 @@
 /** Holds an output's facts against the plan. An encoder's exit code proves nothing. */
+import { WIDE_GAMUTS } from '../../ffmpeg/filters';
 import type { Route } from '../../ffmpeg/routes';
 import { formatOf, FORMATS } from '../../formats';
+import { clipsOf } from '../../plan/clips';
 import {
-  dropsFrames,
-  outputVideo,
-  outputAudio,
-  videoMs,
-  planDurationMs,
   audioMs,
-  type Plan,
+  dropsFrames,
+  outputAudio,
+  outputVideo,
+  planDurationMs,
+  videoMs,
   type AudioPlan,
+  type Plan,
   type VideoPlan,
 } from '../../plan/plan';
 import { endMs, isRotated, type AudioTrack, type Facts, type VideoTrack } from '../../source/facts';
@@ -32,19 +34,28 @@ function slackMs(route: Route): number {
 }
 
 function hasPlannedVideo(
-  { container, archival }: Plan,
+  { container, isJoin }: Plan,
   video: VideoPlan,
   { codec, picture }: VideoTrack,
 ): boolean {
   const wanted = outputVideo(video);
   const { holds } = FORMATS[container];
   const own = video.from.picture;
+  const keepsPrimaries =
+    own.colour === 'tagged' &&
+    !own.hdr &&
+    !own.alpha &&
+    !isJoin &&
+    WIDE_GAMUTS.includes(own.tags.primaries) &&
+    codec !== 'mpeg4';
   return (
     codec === wanted.codec &&
     picture.width === wanted.width &&
     picture.height === wanted.height &&
     picture.hdr?.curve === wanted.hdr?.curve &&
-    (video.copy || archival
+    // A Display P3 source that comes out as BT.709 has the same pixels, and looks pale.
+    (!keepsPrimaries || picture.tags.primaries === own.tags.primaries) &&
+    (video.copy
       ? JSON.stringify(picture.orientation) === JSON.stringify(own.orientation)
       : !isRotated(picture)) &&
     (video.copy
@@ -62,7 +73,10 @@ function surplusFrames(route: Route, video: VideoPlan, made: VideoTrack): number
   // An output's packets are not decoded to tell fields from frames.
   const count =
     made.frames !== null && made.fieldCoded && !from.fieldCoded ? 2 * made.frames : made.frames;
-  const regridded = encoder && (dropsFrames(video) || FORMATS[plan.container].constantFrameRate);
+  const regridded =
+    encoder &&
+    (clipsOf(plan).some(clip => clip.video && dropsFrames(clip.video)) ||
+      FORMATS[plan.container].constantFrameRate);
   if (count === null || (decodesFromStart(route) && (regridded || frames.count === null))) {
     return 0;
   }
@@ -98,12 +112,12 @@ function judgeAudio(route: Route, audio: AudioPlan, made: AudioTrack | undefined
   const { plan } = route;
   const wanted = outputAudio(audio);
   if (!made) {
-    return 'bad-sound';
+    return 'bad-audio';
   }
   const slack =
     slackMs(route) + Math.max(2_048_000 / made.sampleRate, audio.copy ? LONGEST_PACKET_MS : 0);
   const overMs = endMs(made) - audioMs(plan, audio);
-  const trusted = !audio.copy && plan.seek === null;
+  const trusted = !audio.copy && (plan.seek === null || !!plan.clips);
   if (
     made.codec !== wanted.codec ||
     made.channels !== wanted.channels ||
@@ -117,17 +131,17 @@ function judgeAudio(route: Route, audio: AudioPlan, made: AudioTrack | undefined
     (FORMATS[plan.container].hasMoov && !audio.copy && !made.gapless) ||
     (plan.container === 'mp3' && Math.abs(made.bitrateBps / wanted.bitrateBps - 1) > 0.15)
   ) {
-    return 'bad-sound';
+    return 'bad-audio';
   }
   return overMs > -Math.max(slack, trusted ? PACKING_MS + damageMs(plan) : 0)
     ? 'good'
     : trusted
       ? 'short'
-      : 'bad-sound';
+      : 'bad-audio';
 }
 
 function hasPlannedTracks(plan: Plan, output: Facts): boolean {
-  const { container, video, audioTracks, subtitles, chapters, fonts, archival } = plan;
+  const { container, video, audioTracks, subtitles, chapters, fonts } = plan;
   // MP4 keeps its chapters in a track.
   const chapterTracks = chapters.length > 0 && FORMATS[container].hasMoov ? 1 : 0;
   return (
@@ -140,10 +154,7 @@ function hasPlannedTracks(plan: Plan, output: Facts): boolean {
         fonts.length +
         chapterTracks &&
     output.subtitles.length >= subtitles.filter(({ hasCues }) => hasCues).length &&
-    output.chapters.length === chapters.length &&
-    (!archival ||
-      (JSON.stringify(output.tags) === JSON.stringify(archival) &&
-        output.capturedAt === plan.source.capturedAt))
+    output.chapters.length === chapters.length
   );
 }
 

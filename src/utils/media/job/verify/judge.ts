@@ -1,6 +1,7 @@
 /** Judges an output: its facts against the plan, then its picture and sound against the source's. */
 import { scratchFiles, type Run } from '../../ffmpeg/run';
 import { audioCheckArguments } from '../../ffmpeg/samples';
+import type { Segment } from '../../ffmpeg/segments';
 import { FORMATS } from '../../formats';
 import { estimatedBytes } from '../../plan/estimate';
 import type { Plan } from '../../plan/plan';
@@ -11,9 +12,9 @@ import type { Reader } from '../platform';
 import { fillReport } from '../read/inspect';
 import { runAndRead, settleAll } from '../sessions';
 import { judgeFacts } from './facts';
-import { readLevels, levelsAlike } from './loudness';
-import { checkCopiedVideo, checkEncodedVideo } from './video';
+import { levelsAlike, readLevels } from './loudness';
 import { worstOf, type Verdict } from './verdict';
+import { checkCopiedVideo, checkEncodedVideo } from './video';
 
 export interface Judgement {
   verdict: Verdict;
@@ -52,57 +53,59 @@ async function probeOutput(output: Reader, run: Run): Promise<Judgement> {
   return glance?.verdict === 'good' ? glance : judgeAt('whole');
 }
 
-/** An encoding's own filter graph has written the source's levels. Those of a copy that is kept are read here. */
-async function checkAudio(source: Reader, run: Run): Promise<Verdict> {
-  const { plan, scratchStem } = run;
-  const { sourceLevels, outputLevels } = scratchFiles(scratchStem);
-  const tracks = plan.audioTracks.flatMap(({ copy, from }, i) =>
-    copy && !plan.archival ? [] : [{ i, index: from[0].index }],
-  );
-  if (tracks.length === 0) {
+/** The audio encoder's own filter graph has written the source's levels. */
+async function checkAudio(output: Reader, { plan, scratchStem, audioStem }: Run): Promise<Verdict> {
+  const encoded = plan.audioTracks.flatMap(({ copy }, i) => (copy ? [] : [i]));
+  if (encoded.length === 0) {
     return 'good';
   }
-  const levelsOf = (reader: Reader, wanted: { stream: string; path: string }[]) =>
-    runAndRead(
-      reader,
-      url => audioCheckArguments(url, plan, wanted),
-      wanted.map(({ path }) => path),
-    );
-  const made = await levelsOf(
-    { ...source, input: run.outputPath },
-    tracks.map(({ i }) => ({ stream: `a:${i}`, path: outputLevels(i) })),
+  const tracks = encoded.map(i => ({
+    stream: `a:${i}`,
+    path: scratchFiles(scratchStem).outputLevels(i),
+  }));
+  const made = await runAndRead(
+    output,
+    url => audioCheckArguments(url, plan, tracks),
+    tracks.map(({ path }) => path),
   );
-  const own = tracks.map(({ i, index }) => ({ stream: String(index), path: sourceLevels(i) }));
-  const given =
-    made &&
-    (await (plan.archival
-      ? levelsOf(source, own)
-      : Promise.all(own.map(({ path }) => source.platform.read(path)))));
-  return given &&
-    made.every((levels, i) => levelsAlike(readLevels(given[i] ?? ''), readLevels(levels)))
+  const given = await Promise.all(
+    encoded.map(i => output.platform.read(scratchFiles(audioStem).sourceLevels(i))),
+  );
+  return made?.every((levels, i) => levelsAlike(readLevels(given[i] ?? ''), readLevels(levels)))
     ? 'good'
-    : 'bad-sound';
+    : 'bad-audio';
 }
 
-export async function judge(source: Reader, run: Run): Promise<Judgement> {
+/** `segments` are those of an encoded video. */
+export async function judge(
+  source: Reader,
+  run: Run,
+  segments: readonly Segment[],
+): Promise<Judgement> {
   const output = { ...source, input: run.outputPath };
   const { plan, encoder } = run;
   const { video } = plan;
 
   async function probeThenDecode(): Promise<Judgement> {
     const { facts, verdict } = await probeOutput(output, run);
-    if (verdict !== 'good' || !video || !encoder || !facts?.video) {
-      return { facts, verdict };
-    }
-    const encoding = { ...run, video, encoder };
-    const check = checkEncodedVideo(source, encoding, facts, facts.video);
-    return { facts, verdict: await check };
+    return verdict === 'good' && video && encoder && facts?.video
+      ? {
+          facts,
+          verdict: await checkEncodedVideo(
+            source,
+            { ...run, video, encoder },
+            segments,
+            facts,
+            facts.video,
+          ),
+        }
+      : { facts, verdict };
   }
 
   const [{ facts, verdict }, ...others] = await settleAll([
     probeThenDecode(),
     video?.copy ? checkCopiedVideo(output, run, video) : ('good' as const),
-    checkAudio(source, run),
+    checkAudio(output, run),
   ]);
   return { facts, verdict: worstOf([verdict, ...others]) };
 }

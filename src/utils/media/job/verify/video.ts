@@ -1,14 +1,20 @@
 /** Looks at an output's frames. */
-import { decoderCheckArguments } from '../../ffmpeg/arguments';
 import { frameThreads } from '../../ffmpeg/decoding';
+import { decoderCheckArguments } from '../../ffmpeg/encodedVideo';
 import { encodingOf } from '../../ffmpeg/encoder';
 import { gopSeconds, SHORT_GOP_SECONDS } from '../../ffmpeg/gop';
-import { scratchFiles, type EncodingRun, type Run } from '../../ffmpeg/run';
-import { videoCheckArguments, sampleCountProbe, tailCheckArguments } from '../../ffmpeg/samples';
+import { scratchFiles, segmentRun, type EncodingRun, type Run } from '../../ffmpeg/run';
+import {
+  sampleCountProbe,
+  samplesList,
+  tailCheckArguments,
+  videoCheckArguments,
+} from '../../ffmpeg/samples';
+import { hasOneHeader, type Segment } from '../../ffmpeg/segments';
+import { clipsOf } from '../../plan/clips';
 import type { VideoPlan } from '../../plan/plan';
 import { pixels, type Facts, type VideoTrack } from '../../source/facts';
-import { readSei } from '../../source/sei';
-import type { Reader } from '../platform';
+import { readerAt, type Reader } from '../platform';
 import { probe, runAndRead, secondsToDecode, settleAll } from '../sessions';
 import { looksAlike, readPairs } from './likeness';
 import { decodesFromStart, type Verdict } from './verdict';
@@ -29,11 +35,11 @@ async function lacksGivenFrames(
   made: VideoTrack,
 ): Promise<boolean> {
   let given = 0;
-  if (decodesFromStart(run) && made.frames !== run.video.frames.count) {
-    const input = scratchFiles(run.scratchStem).frameSamples;
+  if ((decodesFromStart(run) || run.plan.clips) && made.frames !== run.video.frames.count) {
+    const input = scratchFiles(run.scratchStem).frameSamplesList;
     await probe(
       { ...reader, input },
-      sampleCountProbe,
+      () => sampleCountProbe(input),
       line => (given = parseInt(line, 10) || given),
     );
   }
@@ -43,11 +49,16 @@ async function lacksGivenFrames(
 export async function checkEncodedVideo(
   source: Reader,
   run: EncodingRun,
+  segments: readonly Segment[],
   facts: Facts,
   made: VideoTrack,
 ): Promise<Verdict> {
   const { scratchStem, plan, video } = run;
-  const { framePairs } = scratchFiles(scratchStem);
+  const { framePairs, frameSamplesList, headers } = scratchFiles(scratchStem);
+  if (segments.length > 1 && !hasOneHeader(await source.platform.read(headers))) {
+    return 'malformed';
+  }
+  await source.platform.write(frameSamplesList, samplesList(segments));
   const check = {
     startMs: facts.timestamps.originMs + made.startMs,
     tailMs: facts.timestamps.originMs + (made.keyframesMs.at(-1) ?? 0),
@@ -65,29 +76,32 @@ export async function checkEncodedVideo(
   if (lacksFrames || !alike(pairs)) {
     return 'spoiled';
   }
-  // What a hardware decoder got wrong is on both sides alike.
-  const watch = {
-    silentSeconds: () => secondsToDecode(plan.span.startMs - (plan.seek?.keyframeMs ?? 0)),
-  };
-  return !run.decoder ||
-    alike(await runAndRead(source, url => decoderCheckArguments(run, url), [framePairs], watch))
-    ? 'good'
-    : 'spoiled';
+  // What a hardware decoder got wrong is on both sides alike. One clip of each format shows it.
+  const clips = clipsOf(plan);
+  const checked = new Set<string>();
+  for (const segment of segments.map(start => segmentRun(run, clips, start))) {
+    const { clip, decoder, fromMs } = segment;
+    const format = JSON.stringify([segment.video.from.codec, segment.video.from.picture]);
+    if (decoder && fromMs === 0 && !checked.has(format)) {
+      checked.add(format);
+      const silentSeconds = () => secondsToDecode(clip.span.startMs - (clip.seek?.keyframeMs ?? 0));
+      const command = (url: string) => decoderCheckArguments(segment, url);
+      if (
+        !alike(
+          await runAndRead(readerAt(source, clip.input), command, [framePairs], { silentSeconds }),
+        )
+      ) {
+        return 'spoiled';
+      }
+    }
+  }
+  return 'good';
 }
 
 /** The resolve step has seen the first frame, and the facts count the others. That leaves a tail that was never written. */
-export async function checkCopiedVideo(
+export const checkCopiedVideo = async (
   output: Reader,
-  run: Run,
+  { plan }: Run,
   video: VideoPlan,
-): Promise<Verdict> {
-  // A camera may begin to write its position long after the start, once it has a fix.
-  const units =
-    video.userData === 'strip' ? '' : await output.platform.read(scratchFiles(run.scratchStem).sei);
-  if (readSei(units, video.from).foreign) {
-    return 'private';
-  }
-  return (await runAndRead(output, url => tailCheckArguments(url, run.plan, video), []))
-    ? 'good'
-    : 'spoiled';
-}
+): Promise<Verdict> =>
+  (await runAndRead(output, url => tailCheckArguments(url, plan, video), [])) ? 'good' : 'spoiled';
