@@ -54,15 +54,36 @@ describe('the check', () => {
     });
   });
 
-  test('finds one changed byte of the audio', async () => {
+  test.each([
+    ['the audio', path => Number(packets(path, 'a:0')[30].pos) + 40],
+    ['the date', (_, bytes) => bytes.lastIndexOf('mvhd') + 10],
+    ["the moov's size", (_, bytes) => bytes.lastIndexOf('moov') - 4],
+  ])('finds one changed byte of %s', async (_, placeIn) => {
     async function flush(path) {
       const bytes = readFileSync(path);
-      const at = Number(packets(path, 'a:0')[30].pos) + 40;
+      const at = placeIn(path, bytes);
       writeFileSync(path, bytes.fill(255 - bytes[at], at, at + 1));
     }
     await expect(keep(camera, { platform: { ...desktop, flush } })).rejects.toMatchObject({
       code: 'KEEP_UNCHECKED',
     });
+  });
+
+  test('says of a sample that stalls that it stalled', async () => {
+    let hangs = false;
+    function run(inputs, command, onStatistics) {
+      hangs = command('').includes('libx265');
+      return hangs
+        ? { exit: new Promise(() => {}), cancel() {} }
+        : desktop.engine.run(inputs, command, onStatistics);
+    }
+    function everySecond(tick) {
+      const timer = hangs && setInterval(tick, 0);
+      hangs = false;
+      return () => clearInterval(timer);
+    }
+    const platform = { ...desktop, everySecond, engine: { ...desktop.engine, run } };
+    await expect(keep(camera, { platform })).rejects.toMatchObject({ code: 'STALLED' });
   });
 
   const frame = error => ({

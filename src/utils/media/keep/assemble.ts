@@ -1,11 +1,10 @@
 /** Puts an encoded video track into its original's own structure. */
-import { asFailure, isLeftAsItIs } from '../failure';
 import { PREAMBLE } from '../ffmpeg/input';
 import { concatInput, videoFile, videoList, type Segment } from '../ffmpeg/segments';
 import { runFfmpeg, secondsToPassOver } from '../job/sessions';
 import { readMovie } from '../mp4/movie';
 import { fitsInto, piecesBytes, rebuild } from '../mp4/rebuild';
-import { byteSource, writePieces, type Workplace } from './bytes';
+import { byteSource, nullIfUnreadable, writePieces, type Workplace } from './bytes';
 import { statingColour } from './coding';
 import { MARK, type Original } from './original';
 
@@ -40,7 +39,7 @@ export async function assemble(
     const encoded =
       code === 0 &&
       (await readMovie(byteSource({ ...place, input: trackPath }, track.sizeBytes)).catch(
-        (error: unknown) => (isLeftAsItIs(asFailure(error).code) ? null : Promise.reject(error)),
+        nullIfUnreadable,
       ));
     if (!encoded || !fitsInto(original.movie, encoded)) {
       return null;

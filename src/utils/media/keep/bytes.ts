@@ -2,7 +2,7 @@
  * Reading and moving byte ranges, by FFmpeg. Only it can open every source: Android's `content://`
  * addresses, of which react-native-fs reads no more than 2 GiB, and a file that a browser holds.
  */
-import { Failure } from '../failure';
+import { asFailure, canRetry, Failure } from '../failure';
 import { PREAMBLE } from '../ffmpeg/input';
 import type { Reader } from '../job/platform';
 import { runFfmpeg } from '../job/sessions';
@@ -75,3 +75,12 @@ export const byteSource = (place: Workplace, sizeBytes: number): ByteSource => (
     return place.platform.read(path);
   },
 });
+
+/** For a `catch`. Where a file of our own making is refused, the original is not at fault. */
+export function nullIfUnreadable(error: unknown): null {
+  const { code } = asFailure(error);
+  if (canRetry(code) || code === 'CANCELLED' || code === 'FILE_TOO_BIG') {
+    throw error;
+  }
+  return null;
+}

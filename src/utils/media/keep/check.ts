@@ -2,14 +2,15 @@
 import { inspect } from '../job/read/inspect';
 import { readMovie, type Movie } from '../mp4/movie';
 import { otherChunks } from '../mp4/obstacles';
-import { ORIGINAL, untouchedRanges } from '../mp4/rebuild';
+import { ORIGINAL, untouchedBoxes, untouchedRanges } from '../mp4/rebuild';
 import { maxOf } from '../numbers';
-import type { Facts } from '../source/facts';
-import { byteSource, hashPieces, type Workplace } from './bytes';
+import type { Facts, VideoTrack } from '../source/facts';
+import { byteSource, hashPieces, nullIfUnreadable, type Workplace } from './bytes';
 import { readCoding } from './coding';
 import { compare, type Comparison } from './compare';
 import type { Encoding } from './encode';
 import { framesOf, type Frames, type Stretch } from './frames';
+import type { Original } from './original';
 import {
   edgesLost,
   isDamaged,
@@ -102,6 +103,26 @@ async function checkFrames(
   return verdict;
 }
 
+/** Null unless all but the pictures is as in the original. */
+async function readIfAlike(place: Workplace, original: Original, path: string, sizeBytes: number) {
+  const { track, movie, coding } = original;
+  const inCopy = { ...place, input: path };
+  const copy = await readMovie(byteSource(inCopy, sizeBytes));
+  const frames = framesOf(copy.video);
+  const facts = await inspect(place.platform, path, place.signal);
+  const shown = ({ picture, frames: count }: VideoTrack) => [
+    [picture.width, picture.height, picture.orientation, picture.hdr],
+    track.frames && facts.video?.frames && count,
+  ];
+  const isAlike =
+    untouchedBoxes(copy) === untouchedBoxes(movie) &&
+    same(frames.times, original.frames.times) &&
+    same(facts.video && shown(facts.video), shown(track)) &&
+    same(await readCoding(inCopy, track.index), coding) &&
+    (await hashOfTheRest(inCopy, copy)) === (await hashOfTheRest(place, movie));
+  return isAlike ? { facts, frames } : null;
+}
+
 /** With the copy's facts, if it is good. */
 export async function checkCopy(
   place: Workplace,
@@ -109,23 +130,9 @@ export async function checkCopy(
   { path, sizeBytes }: { path: string; sizeBytes: number },
   onFrames: Comparison['onFrames'],
 ): Promise<{ verdict: Verdict; facts?: Facts }> {
-  const { track, movie, frames, coding } = encoding.original;
-  const inCopy = { ...place, input: path };
-  const copy = await readMovie(byteSource(inCopy, sizeBytes));
-  const copyFrames = framesOf(copy.video);
-  const facts = await inspect(place.platform, path, place.signal);
-  const shown = ({ width, height, orientation, hdr }: typeof track.picture) => [
-    [width, height],
-    [orientation, hdr],
-  ];
-  const isAlike =
-    same(copyFrames.times, frames.times) &&
-    !!facts.video &&
-    same(shown(facts.video.picture), shown(track.picture)) &&
-    same(await readCoding(inCopy, track.index), coding) &&
-    (await hashOfTheRest(inCopy, copy)) === (await hashOfTheRest(place, movie));
-  const verdict = isAlike
-    ? await checkFrames(place, encoding, { path, frames: copyFrames }, onFrames)
+  const copy = await readIfAlike(place, encoding.original, path, sizeBytes).catch(nullIfUnreadable);
+  const verdict = copy
+    ? await checkFrames(place, encoding, { path, frames: copy.frames }, onFrames)
     : 'spoiled';
-  return verdict === 'good' ? { verdict, facts } : { verdict };
+  return verdict === 'good' ? { verdict, facts: copy?.facts } : { verdict };
 }

@@ -49,9 +49,28 @@ function rangesBetween(ranges: readonly Range[], sizeBytes: number): Range[] {
   }));
 }
 
+/** A `moov` in which `change` gives the body of each track's `stbl`. */
+const withSampleTables = (moov: Box, change: (stbl: Box, index: number) => string) =>
+  box(
+    'moov',
+    mapBoxes(moov.body, (child, index) =>
+      child.type === 'trak'
+        ? withBox(child, STBL, stbl => box('stbl', change(stbl, index)))
+        : child.bytes,
+    ),
+  );
+
 /** All else: the other tracks, the other boxes, and bytes that no table names. */
 export const untouchedRanges = (movie: Movie): Range[] =>
   rangesBetween(replacedRanges(movie), movie.sizeBytes).filter(range => lengthOf(range) > 0);
+
+/** The `moov`, less what a rebuild replaces: the video's sample tables, and the other tracks' offsets. */
+export const untouchedBoxes = ({ moov, video }: Movie): string =>
+  withSampleTables(moov, (stbl, index) =>
+    mapBoxes(stbl.body, ({ type, bytes }) =>
+      (index === video.index ? type === 'stts' : !OFFSET_BYTES[type]) ? bytes : '',
+    ),
+  );
 
 /** Gives the place in the copy of an offset in the original. */
 function relocation(edits: readonly Edit[]): (offset: number) => number {
@@ -102,24 +121,17 @@ export function rebuild(original: Movie, encoded: Movie, marks: Marks): Piece[] 
     stsz: sizesBox(samples.map(piecesBytes)),
   };
 
-  const newStbl = (stbl: Box, isVideo: boolean, moved: (offset: number) => number) =>
-    box(
-      'stbl',
+  const moovEdits = (moved: (offset: number) => number): Edit[] => {
+    const rebuilt = withSampleTables(moov, (stbl, index) =>
       mapBoxes(stbl.body, ({ type, bytes }) =>
         OFFSET_BYTES[type]
           ? offsetsBox(type, chunkOffsets(stbl).map(moved))
-          : !isVideo
-            ? bytes
-            : (tables[type] ?? (OF_THE_SAMPLES.includes(type) ? '' : bytes)),
+          : index === video.index
+            ? (tables[type] ?? (OF_THE_SAMPLES.includes(type) ? '' : bytes))
+            : bytes,
       ),
     );
-  const moovEdits = (moved: (offset: number) => number): Edit[] => {
-    const body = mapBoxes(moov.body, (child, index) =>
-      child.type === 'trak'
-        ? withBox(child, STBL, stbl => newStbl(stbl, index === video.index, moved))
-        : child.bytes,
-    );
-    return top.flatMap(at => (at.type === 'moov' ? { ...at, pieces: [box('moov', body)] } : []));
+    return top.flatMap(at => (at.type === 'moov' ? { ...at, pieces: [rebuilt] } : []));
   };
 
   const chunkEdits = chunks.map(({ start, end, first, count: length }) => ({
