@@ -1,6 +1,6 @@
 import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
 import type { Picked, PickedVideo } from '../utils/device/types';
-import type { FailureCode } from '../utils/media/failure';
+import type { Failure, FailureCode } from '../utils/media/failure';
 import { whyNoVideo } from '../utils/media/plan/video';
 import { audioUnreadable, type Facts } from '../utils/media/source/facts';
 import { TRAITS, type Tool, type ToolRequest } from '../utils/media/tools/catalogue';
@@ -21,6 +21,8 @@ export interface OpenForm {
   id: string;
   tool: Tool;
   items: Item[];
+  /** Set while its videos are to be joined: the items that are, in order unless that is `byCapture`. */
+  join: { places: number[]; byCapture: boolean } | null;
   /** The settings to start from: a job's after "Try other settings", or those last started with. */
   request: ToolRequest | null;
   /** The job on whose Result it was begun. Null for a pick or a share. */
@@ -76,8 +78,8 @@ export const refusedForm = ({ items }: OpenForm): Form => ({
 const unlessAllRefused = (form: OpenForm): Form =>
   form.items.some(item => item.video) ? form : refusedForm(form);
 
-/** What came of reading a video. */
-export type ReadResult = { uri: string } & ({ source: Facts } | { code: FailureCode });
+/** What came of reading a video. `input` is a join's clip that is at fault. */
+export type ReadResult = { uri: string } & ({ source: Facts } | Pick<Failure, 'code' | 'input'>);
 
 function afterReading(form: OpenForm, item: Item, reading: ReadResult): Item {
   if (item.status !== 'reading' || item.video.uri !== reading.uri) {

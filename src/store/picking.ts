@@ -10,8 +10,10 @@ import {
   itemOf,
   selectHasForm,
   selectReadingFor,
+  type Item,
   type OpenForm,
 } from './form';
+import { clipsIn } from './join';
 import { closeForm } from './queue/batches';
 import {
   dismissUnusable,
@@ -32,6 +34,7 @@ const newForm = (tool: Tool, picked: Picked[]): OpenForm => ({
   id: uuid.v4(),
   tool,
   items: picked.map(itemOf),
+  join: null,
   request: null,
   fromJobId: null,
   retrial: false,
@@ -147,10 +150,14 @@ export const reopen =
     const clip = selectSourceClip(getState(), jobId);
     const request = getState().jobs[jobId]?.request;
     if (clip && request) {
-      const { video, source } = clip;
-      const items = [{ status: 'ready' as const, name: video.name, video, source }];
+      const sources = clip.source.joined ?? [clip.source];
+      const items = clipsIn(clip.video).flatMap((video, input): Item | [] => {
+        const source = sources[input];
+        return source ? { status: 'ready', name: video.name, video, source } : [];
+      });
+      const join = clip.video.joined ? { places: [...items.keys()], byCapture: false } : null;
       dispatch(
-        openOnResult(jobId, { ...newForm(request.tool, []), items, request, retrial: true }),
+        openOnResult(jobId, { ...newForm(request.tool, []), items, join, request, retrial: true }),
       );
     }
   };

@@ -1,10 +1,11 @@
 import { createSelector } from '@reduxjs/toolkit';
 import { call, delay, put, race } from 'typed-redux-saga';
-import type { Device, PickedVideo } from '../utils/device/types';
-import { asFailure, Failure } from '../utils/media/failure';
+import type { Device, PickedVideo, Picker } from '../utils/device/types';
+import { asFailure, Failure, inInput } from '../utils/media/failure';
 import { videoRead } from './form';
 import { until } from './effects';
 import { isUnderWay } from './jobs';
+import { clipsIn } from './join';
 import { jobsOf } from './queue/batches';
 import { selectRunningBatch } from './queue/queue';
 import type { RootState, Services } from './types';
@@ -35,10 +36,16 @@ function* timeLimit() {
   return true;
 }
 
+async function fetchAll(picker: Picker, video: PickedVideo) {
+  for (const [input, clip] of clipsIn(video).entries()) {
+    await picker.fetch(clip).catch(error => Promise.reject(inInput(error, input)));
+  }
+}
+
 function* read({ picker, media }: Device, video: PickedVideo, signal: AbortSignal) {
   const { uri } = video;
   const { source, late } = yield* race({
-    source: call(() => picker.fetch(video).then(() => media.inspect(video, signal))),
+    source: call(() => fetchAll(picker, video).then(() => media.inspect(video, signal))),
     late: call(timeLimit),
     unwanted: call(() => until(state => selectNext(state) !== video)),
   });
@@ -58,7 +65,8 @@ export function* readingSaga({ device }: Services) {
     try {
       yield* read(device, video, stop.signal);
     } catch (error) {
-      yield* put(videoRead({ uri: video.uri, code: asFailure(error).code }));
+      const { code, input } = asFailure(error);
+      yield* put(videoRead({ uri: video.uri, code, ...(video.joined && { input }) }));
     }
     // Its end is not waited for: a read from a hung network drive may never return.
     stop.abort();

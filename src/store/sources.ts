@@ -4,6 +4,7 @@ import { take } from 'typed-redux-saga';
 import type { Picked, PickedVideo } from '../utils/device/types';
 import { filesOf } from './form';
 import { currentState } from './effects';
+import { clipsIn } from './join';
 import { selectInput } from './queue/batches';
 import type { RootState, Services } from './types';
 
@@ -24,7 +25,9 @@ const selectHeld = createSelector(
     videosAmong([
       ...(form.status === 'open' ? filesOf(form) : []),
       ...shared.flat(),
-      ...batches.flatMap(({ inputs }) => Object.values(inputs).map(input => input.video)),
+      ...batches.flatMap(({ inputs }) =>
+        Object.values(inputs).flatMap(({ video }) => clipsIn(video)),
+      ),
     ]),
 );
 

@@ -2,12 +2,12 @@ import { useImperativeHandle, useRef, useState, type ReactNode, type Ref } from 
 import { StyleSheet, View } from 'react-native';
 import { clamp } from '../../utils/media/numbers';
 import { lengthMs, type Span } from '../../utils/media/plan/span';
-import { dragged, moved, STEP_MS, type Edge } from './spanEditing';
+import { dragged, keptMs, moved, STEP_MS, type Edge } from './spanEditing';
 import { formatSpanLength } from '../../utils/text/spans';
 import { formatTime } from '../../utils/text/time';
 import { formatDuration } from '../../utils/text/units';
 import { Draggable, type Drag } from './Draggable';
-import { Grip, GRIP_WIDTH, Overview, Playhead, Ruler, STRIP_HEIGHT } from './RangeMarks';
+import { CutMark, Grip, GRIP_WIDTH, Overview, Playhead, Ruler, STRIP_HEIGHT } from './RangeMarks';
 import { TARGET, useColours, YELLOW } from '../ui/theme';
 import { AppText, Caption } from '../ui/AppText';
 
@@ -19,13 +19,20 @@ export interface RangeBarHandle {
 
 interface Props {
   ref: Ref<RangeBarHandle>;
+  /** What the handles hold: the span to keep, or a cut-out of it. */
   span: Span;
+  /** Where they hold a cut-out, the span to keep. */
+  cutFrom?: Span;
+  /** The cut-outs that they do not hold. */
+  cuts: readonly Span[];
   /** The stretch of the video that `children`, the filmstrip, shows. */
   view: Span;
   durationMs: number;
   children: ReactNode;
   /** The finger is on this moment. `edge` is the edge that it holds, if any. */
   onScrub(ms: number, edge: Edge | null): void;
+  /** The filmstrip was tapped at this moment, which `onScrub` has been told. */
+  onTap(ms: number): void;
   /** A drag is over. A dragged start may settle on a keyframe within `reachMs`. */
   onChange(span: Span, reachMs: number): void;
 }
@@ -43,7 +50,8 @@ const HANDLES = {
 };
 
 /** A scrub bar over a filmstrip with two handles. A drag redraws only this, until it is released. */
-export function RangeBar({ ref, span, view, durationMs, children, onScrub, onChange }: Props) {
+export function RangeBar({ ref, ...props }: Props) {
+  const { span, cutFrom, view, durationMs, children, onScrub, onChange } = props;
   const { background } = useColours();
   const [barWidth, setBarWidth] = useState(0);
   const [playheadMs, setPlayheadMs] = useState(span.startMs);
@@ -59,9 +67,11 @@ export function RangeBar({ ref, span, view, durationMs, children, onScrub, onCha
   const msPerDp = lengthMs(view) / width;
   const inView = (ms: number) => clamp(ms, view.startMs, view.endMs);
   const xOf = (ms: number) => INSET + (inView(ms) - view.startMs) / msPerDp;
-  const scrubTo = (x: number) => onScrub(inView(view.startMs + (x - INSET) * msPerDp), null);
+  const msAt = (x: number) => inView(view.startMs + (x - INSET) * msPerDp);
+  const scrubTo = (x: number) => onScrub(msAt(x), null);
   const swipeMs = Math.max(STEP_MS, lengthMs(view) * SWIPE_SHARE);
   const [left, right] = [xOf(shown.startMs), xOf(shown.endMs)];
+  const [outer, cuts] = cutFrom ? [cutFrom, [...props.cuts, shown]] : [shown, props.cuts];
   const zoomed = lengthMs(view) < durationMs;
 
   function hold(next: Span, edge: Edge) {
@@ -73,6 +83,11 @@ export function RangeBar({ ref, span, view, durationMs, children, onScrub, onCha
   function release(reachMs = 0) {
     setHeld(null);
     onChange(lastHeld.current, reachMs);
+  }
+
+  function tap(x: number) {
+    scrubTo(x);
+    props.onTap(msAt(x));
   }
 
   const moveBy = (ms: number) => hold(moved(span, span.startMs + ms, durationMs), 'startMs');
@@ -124,10 +139,18 @@ export function RangeBar({ ref, span, view, durationMs, children, onScrub, onCha
         <Ruler />
       </Draggable>
       <View>
-        <Draggable {...scrubbing} style={styles.strip}>
+        <Draggable {...scrubbing} onTap={tap} style={styles.strip}>
           {children}
-          <View style={[shade, { left: INSET, width: left - INSET }]} />
-          <View style={[shade, { left: right, width: INSET + width - right }]} />
+          {cuts.map(
+            ({ startMs, endMs }, index) =>
+              xOf(startMs) < xOf(endMs) && (
+                <CutMark key={index} left={xOf(startMs)} width={xOf(endMs) - xOf(startMs)} />
+              ),
+          )}
+          <View style={[shade, { left: INSET, width: xOf(outer.startMs) - INSET }]} />
+          <View
+            style={[shade, { left: xOf(outer.endMs), width: INSET + width - xOf(outer.endMs) }]}
+          />
         </Draggable>
         <Draggable
           testID="selection"
@@ -135,7 +158,7 @@ export function RangeBar({ ref, span, view, durationMs, children, onScrub, onCha
           {...(lengthMs(span) < durationMs
             ? { onMove: ({ by }) => moveBy(by * msPerDp), onRelease: () => release() }
             : { onMove: ({ from, by }) => scrubTo(left + from + by) })}
-          onTap={x => scrubTo(left + x)}
+          onTap={x => tap(left + x)}
           style={[styles.selection, { left, width: right - left }]}
         />
         {handle('startMs')}
@@ -144,7 +167,9 @@ export function RangeBar({ ref, span, view, durationMs, children, onScrub, onCha
       <View style={styles.legend}>
         <Caption aria-hidden>{formatDuration(view.startMs)}</Caption>
         <AppText kind="small" style={styles.length}>
-          Length {formatSpanLength(lengthMs(shown))}
+          {cutFrom
+            ? `Cut out ${formatSpanLength(lengthMs(shown))}`
+            : `Length ${formatSpanLength(keptMs(shown, cuts))}`}
         </AppText>
         <Caption aria-hidden>{formatDuration(view.endMs)}</Caption>
       </View>

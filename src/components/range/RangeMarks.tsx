@@ -34,6 +34,15 @@ export const Ruler = memo(function Ticks() {
   );
 });
 
+/** Blacks out the frames of a cut-out. */
+export function CutMark({ left, width }: { left: number; width: number }) {
+  return (
+    <View testID="cut-out" style={[styles.cut, { left, width: Math.max(2 * RULE, width) }]}>
+      {width >= 24 && <Glyph name="content-cut" colour={YELLOW} size={20} />}
+    </View>
+  );
+}
+
 /** A line through the filmstrip, under a flag with its time. */
 export function Playhead({ x, barWidth, time }: { x: number; barWidth: number; time: string }) {
   const { inverseSurface, inverseOnSurface } = useColours();
@@ -75,6 +84,17 @@ const styles = StyleSheet.create({
     justifyContent: 'center',
     backgroundColor: YELLOW,
     borderRadius: CORNER,
+  },
+  cut: {
+    position: 'absolute',
+    height: STRIP_HEIGHT,
+    alignItems: 'center',
+    justifyContent: 'center',
+    backgroundColor: BLACK,
+    // A dark picture would hide where it ends.
+    borderColor: YELLOW,
+    borderLeftWidth: 1,
+    borderRightWidth: 1,
   },
   ruler: { flexDirection: 'row', alignItems: 'flex-end', justifyContent: 'space-between' },
   tick: { width: 1, height: 4 },

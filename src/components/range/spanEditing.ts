@@ -1,4 +1,6 @@
 /** The rules for editing a span. Each keeps 0 ≤ start < end ≤ the video's length. */
+import { sumOf } from '../../utils/media/numbers';
+import { keptSpans } from '../../utils/media/plan/cutOuts';
 import { lengthMs, MIN_SPAN_MS, SAME_FRAME_MS, type Span } from '../../utils/media/plan/span';
 import { parseTime } from '../../utils/text/time';
 
@@ -49,6 +51,32 @@ export const lastSpan = (durationMs: number): Span => ({
   startMs: Math.max(0, durationMs - QUICK_MS),
   endMs: durationMs,
 });
+
+/** The length of what is left of a span. */
+export const keptMs = (span: Span, cuts?: readonly Span[]): number =>
+  sumOf(keptSpans(span, cuts), lengthMs);
+
+/**
+ * A fifth of a stretch that is still kept: from the playhead where that leaves some on both sides, and
+ * else in the middle of the longest. Null where none has room.
+ */
+export function newCutOut(span: Span, cuts: readonly Span[], playheadMs: number): Span | null {
+  const roomy = keptSpans(span, cuts)
+    .filter(each => lengthMs(each) >= 3 * MIN_SPAN_MS)
+    .sort((a, b) => lengthMs(b) - lengthMs(a));
+  const here = roomy.find(
+    ({ startMs, endMs }) =>
+      playheadMs >= startMs + MIN_SPAN_MS && playheadMs <= endMs - 2 * MIN_SPAN_MS,
+  );
+  const stretch = here ?? roomy[0];
+  if (!stretch) {
+    return null;
+  }
+  const length = Math.max(MIN_SPAN_MS, lengthMs(stretch) / 5);
+  const fromMs = here ? playheadMs : (stretch.startMs + stretch.endMs - length) / 2;
+  const toMs = Math.min(fromMs + length, stretch.endMs - MIN_SPAN_MS);
+  return { startMs: onStep(fromMs), endMs: onStep(toMs) };
+}
 
 /** Moves one edge, and stops it `gapMs` short of the other. An edge that is nearer already stays. */
 function pushed(span: Span, edge: Edge, toMs: number, gapMs: number, durationMs: number): Span {

@@ -12,7 +12,8 @@ import type { StackProps } from '../../navigators/routes';
 import { useAppSelector, useDeviceFacts, type Viewable } from '../../store/hooks';
 import { selectSourceClip } from '../../store/sources';
 import type { DoneJob } from '../../store/storage/format';
-import { plannedSource, sameFrame, type JobPlan } from '../../utils/media/output';
+import { outputOf, plannedSource, sameFrame, type JobPlan } from '../../utils/media/output';
+import { keptSpans, outputTime, sourceTime } from '../../utils/media/plan/cutOuts';
 import { shortSide, type Size } from '../../utils/media/source/facts';
 import { failureMessage } from '../../utils/text/messages';
 import { formatBytes, formatResolution } from '../../utils/text/units';
@@ -38,7 +39,7 @@ interface Props {
   /** The source as it was framed, and its size. */
   before: Viewable;
   framed: Size;
-  /** Null where the source's own file would not show it as framed. */
+  /** Null where the source's own file would not show it as framed, and for a join, which has none. */
   beforeUrl: string | null;
   plan: JobPlan;
   onBack(): void;
@@ -62,7 +63,11 @@ function Compare({ job, made, before, beforeUrl, framed, plan, onBack }: Props) 
   /** Where playing has got to, in the output's time. The other side goes on from there. */
   const playedMs = useRef(0);
   const [playFromMs, setPlayFromMs] = useState(0);
-  const leadMs = view === 'before' ? sameFrame(plan, 0).sourceMs : 0;
+  const { settings } = job.request;
+  const kept = useMemo(
+    () => keptSpans(outputOf(plan).span, 'cuts' in settings ? settings.cuts : []),
+    [plan, settings],
+  );
 
   function show(next: typeof view) {
     const hasEnded = playedMs.current > lengthMs - END_MS;
@@ -117,8 +122,8 @@ function Compare({ job, made, before, beforeUrl, framed, plan, onBack }: Props) 
           key={view}
           clip={view === 'before' ? before : after}
           url={view === 'before' ? beforeUrl : outputUrl(outputName)}
-          startMs={playFromMs + leadMs}
-          onTime={ms => (playedMs.current = Math.max(0, ms - leadMs))}
+          startMs={view === 'before' ? sourceTime(kept, playFromMs) : playFromMs}
+          onTime={ms => (playedMs.current = view === 'before' ? outputTime(kept, ms) : ms)}
           style={styles.stage}
         />
       ) : code ? (
@@ -164,7 +169,9 @@ export function CompareScreen({ navigation, route }: StackProps<'Compare'>) {
       job={job}
       made={job.picture}
       before={before}
-      beforeUrl={before.source.video.picture.framed ? null : before.video.previewUrl}
+      beforeUrl={
+        before.source.video.picture.framed || before.video.joined ? null : before.video.previewUrl
+      }
       framed={before.source.video.picture}
       plan={sourceClip.plan}
       onBack={navigation.goBack}

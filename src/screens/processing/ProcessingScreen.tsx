@@ -24,7 +24,7 @@ import { SAMPLING } from '../../utils/text/notices';
 import { titleOfPart } from '../../utils/text/parts';
 import { describeProblem } from '../../utils/text/problems';
 import { TOOL_WORDS } from '../../utils/text/tools';
-import { formatDuration } from '../../utils/text/units';
+import { formatCount, formatDuration } from '../../utils/text/units';
 import { OneTapLosses } from '../tools/OneTapLosses';
 import { JobPoster } from './JobPoster';
 import { useLast } from '../common/useLast';
@@ -64,9 +64,7 @@ function whyBehind({ live, input, job: { request } }: QueueProgress): string | n
       ? 'Trying again, in another way.'
       : 'Trying again, for the best picture under the limit.';
   }
-  return live.restarted
-    ? 'The phone stopped this in the background, so it started again. Keep the app open.'
-    : null;
+  return null;
 }
 
 function Working({
@@ -88,6 +86,7 @@ function Working({
   const place = inParts
     ? titleOfPart({ number: position, count: total })
     : `${position} of ${total}`;
+  const joined = input?.video.joined;
   const behind = whyBehind(progress);
 
   usePreventRemove(running, () => setAsking(true));
@@ -121,7 +120,7 @@ function Working({
         </>
       }
     >
-      <FileName name={job.sourceName} />
+      <FileName name={joined ? formatCount(joined.length, 'video') : job.sourceName} />
       <OneTapLosses />
       <JobProgress fraction={fraction} place={total > 1 ? place : null}>
         {input?.source && (

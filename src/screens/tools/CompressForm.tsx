@@ -6,8 +6,11 @@ import { LimitRow } from '../../components/tools/LimitRow';
 import { PartsStepper } from '../../components/tools/PartsStepper';
 import { Chips } from '../../components/ui/Chips';
 import { Remark } from '../../components/ui/Remark';
+import { SettingRow } from '../../components/ui/SettingRow';
 import { isReady } from '../../store/form';
-import { useAppSelector } from '../../store/hooks';
+import { useAppDispatch, useAppSelector } from '../../store/hooks';
+import { switchJoin } from '../../store/join';
+import { keptSpans, sourceTime } from '../../utils/media/plan/cutOuts';
 import type { Span } from '../../utils/media/plan/span';
 import { shortSide, audioUnreadable } from '../../utils/media/source/facts';
 import {
@@ -37,8 +40,9 @@ export function CompressForm({ context, earlier }: FormProps<'compress'>) {
   const [settings, change] = useSettings<CompressSettings>(initial);
   const [partCount, setPartCount] = useState(earlierPart?.count ?? 1);
   const [choosingSpan, setChoosingSpan] = useState<{ span: Span | null } | null>(null);
-  const { items } = context;
-  const { preset, span, framing, mute } = settings;
+  const dispatch = useAppDispatch();
+  const { items, join, several } = context;
+  const { preset, span, cuts, framing, mute } = settings;
   const keepsAll = preset === 'keep';
   // The other choices are remembered for the other presets, and are no part of a Keep job.
   const request = {
@@ -50,14 +54,22 @@ export function CompressForm({ context, earlier }: FormProps<'compress'>) {
 
   function shorten(longestMs: number | null) {
     const startMs = span?.startMs ?? 0;
-    const endMs = longestMs && startMs + Math.floor(longestMs / STEP_MS) * STEP_MS;
+    const rest = keptSpans({ startMs, endMs: Infinity }, cuts);
+    const endMs = longestMs && sourceTime(rest, Math.floor(longestMs / STEP_MS) * STEP_MS);
     setChoosingSpan({ span: endMs ? { startMs, endMs } : span });
+  }
+
+  function toggleJoin() {
+    dispatch(switchJoin(!join));
+    if (keepsAll) {
+      change({ preset: defaultPreset });
+    }
   }
 
   const remedies = {
     onFit: () => change({ preset: 'fit' }),
     onSplit: setPartCount,
-    onShorten: shorten,
+    onShorten: several ? undefined : shorten,
   };
 
   function captionOf(each: Preset) {
@@ -71,7 +83,14 @@ export function CompressForm({ context, earlier }: FormProps<'compress'>) {
         ? outlook.outputs
         : outlook.draftsFor({
             tool: 'compress',
-            settings: { ...settingsFor(each), span, framing, track: settings.track, mute: muted },
+            settings: {
+              ...settingsFor(each),
+              span,
+              cuts,
+              framing,
+              track: settings.track,
+              mute: muted,
+            },
           });
     return outputs.length > 0 ? formatBytes(bytesAfter(outputs)) : undefined;
   }
@@ -103,15 +122,18 @@ export function CompressForm({ context, earlier }: FormProps<'compress'>) {
         !keepsAll && (
           <View>
             <MuteRow items={items} mute={mute} onChange={muted => change({ mute: muted })} />
-            {only && <SpanRow request={request} onPress={() => shorten(null)} />}
+            {!several && <SpanRow request={request} onPress={() => shorten(null)} />}
           </View>
         )
       }
     >
+      {several && (
+        <SettingRow title="Join into one video" control={join !== null} onPress={toggleJoin} />
+      )}
       <Chips
         label="Preset"
         columns={3}
-        choices={PRESETS.map(value => ({
+        choices={PRESETS.filter(value => !join || value !== 'keep').map(value => ({
           value,
           label: PRESET_LABELS[value],
           caption: captionOf(value),

@@ -19,12 +19,17 @@ interface Props {
   outlook: Outlook;
   /** The way out of a refusal. */
   remedy?: RemarkAction;
+  /** Said in place of the refusal's own words. */
+  refusalText?: string;
   /** A field holds what cannot be used, so there is nothing to forecast. */
   unfinished?: boolean;
 }
 
-function WhyNothing({ outlook: { items, request, refusal, parts }, remedy }: Props) {
+function WhyNothing({ outlook: { items, request, refusal, parts }, remedy, refusalText }: Props) {
   const limitBytes = sizeLimitOf(request);
+  if (refusalText) {
+    return <Remark fault text={refusalText} action={remedy} />;
+  }
   if (refusal) {
     const text =
       parts && limitBytes && refusal.code === 'WONT_FIT'

@@ -3,7 +3,8 @@ import { StyleSheet, View } from 'react-native';
 import { VideoLine, type VideoLineProps } from '../../components/jobs/VideoLine';
 import { AppText, Caption } from '../../components/ui/AppText';
 import { FIGURE_LINE } from '../../components/ui/theme';
-import type { Item } from '../../store/form';
+import { isReady, type Item } from '../../store/form';
+import type { Join } from '../../store/join';
 import { isLeftAsItIs } from '../../utils/media/failure';
 import { isKeep, type ToolRequest } from '../../utils/media/tools/catalogue';
 import { describeFailure, failureMessage } from '../../utils/text/messages';
@@ -30,6 +31,18 @@ export function SeveralTotal({ outlook: { items, request, outputs } }: { outlook
       {reading > 0 && <Caption>{`Reading ${reading} more…`}</Caption>}
       {leftOut > 0 && (
         <Caption fault={!isKeep(request)}>{`${leftOut} left out. The list says why.`}</Caption>
+      )}
+    </View>
+  );
+}
+
+/** The same, while they are to be joined. */
+export function JoinTotal({ join: { clips, whole } }: { join: Join }) {
+  return (
+    <View accessible style={styles.row}>
+      <AppText kind="figure">{formatCount(clips.length, 'video')}</AppText>
+      {isReady(whole) && (
+        <AppText kind="action">{`${formatBytes(whole.source.sizeBytes)} now`}</AppText>
       )}
     </View>
   );

@@ -2,6 +2,7 @@ import { useNavigation } from '@react-navigation/native';
 import { useEffect, useEffectEvent, useRef, useState, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { FramingControls } from '../../components/framing/FramingControls';
+import { CutOutActions, CutOutRows } from '../../components/range/CutOutControls';
 import { EdgeRow } from '../../components/range/EdgeRow';
 import { Filmstrip } from '../../components/range/Filmstrip';
 import { RangeBar, type RangeBarHandle } from '../../components/range/RangeBar';
@@ -12,6 +13,7 @@ import {
   isSameSpan,
   keptMoment,
   lastSpan,
+  newCutOut,
   setOnFrame,
   viewFor,
   withMove,
@@ -21,16 +23,19 @@ import {
 import { Chips } from '../../components/ui/Chips';
 import type { ReadyItem } from '../../store/form';
 import type { Output } from '../../utils/media/output';
+import { MAX_CUT_OUTS } from '../../utils/media/plan/cutOuts';
 import type { Framing } from '../../utils/media/plan/framing';
 import type { Span } from '../../utils/media/plan/span';
 import { earlyInFrame } from '../../utils/media/source/frameTimes';
 import { SpanPlayer, type SpanPlayerHandle } from './SpanPlayer';
+import type { CutOuts } from './useCutOuts';
 import { useFilmstrip } from './useFilmstrip';
 import type { FramingEdit } from './useFraming';
 
 interface Props {
   item: ReadyItem;
   edit: SpanEdit;
+  cutOuts: CutOuts;
   /** The span's output, once it is resolved. It knows the first and the last frame. */
   output: Output | null;
   onChange(edit: SpanEdit): void;
@@ -58,7 +63,13 @@ function Frames({ clip, view, framing }: { clip: ReadyItem; view: Span; framing?
 }
 
 /** Every way to choose a span. The preview shows the edge that was last moved. */
-export function SpanEditor({ item, edit, output, onChange, framingEdit, children }: Props) {
+export function SpanEditor({ item, cutOuts, framingEdit, children, ...outer }: Props) {
+  const cropping = framingEdit?.pane === 'crop';
+  const cutting = cutOuts.chosen;
+  // A cut-out is edited just as the span is.
+  const { edit, output, onChange } = cutting
+    ? { edit: cutting.edit, output: null, onChange: cutOuts.change }
+    : outer;
   const { span } = edit;
   const { durationMs, video } = item.source;
   const player = useRef<SpanPlayerHandle>(null);
@@ -126,14 +137,32 @@ export function SpanEditor({ item, edit, output, onChange, framingEdit, children
     isSameSpan(quick(durationMs), span),
   );
   const row = { edit, durationMs, onChange, onSetHere: setHere };
-  const cropping = framingEdit?.pane === 'crop';
+  const cuts = cutOuts.all;
+  const nextCut = (atMs: number) => newCutOut(outer.edit.span, cuts, atMs);
+  const onAdd = cuts.length < MAX_CUT_OUTS && nextCut(0) ? addCut : undefined;
+
+  function addCut() {
+    const cut = nextCut(shown.current.ms);
+    if (cut) {
+      cutOuts.add(cut);
+    }
+  }
+
+  function chooseCutAt(ms: number) {
+    const holds = ({ startMs, endMs }: Span) => ms >= startMs && ms < endMs;
+    if (!cropping && cuts.some(holds) && !(cutting && holds(span))) {
+      cutOuts.choose(cuts.findIndex(holds));
+    }
+  }
+
   return (
     <View style={styles.stack}>
       <View>
         <SpanPlayer
           ref={player}
           clip={item}
-          span={output?.span ?? span}
+          span={outer.output?.span ?? outer.edit.span}
+          cuts={cuts}
           framingEdit={framingEdit}
           onTime={follow}
           onPause={() => look(shown.current.ms, null)}
@@ -150,9 +179,12 @@ export function SpanEditor({ item, edit, output, onChange, framingEdit, children
         <RangeBar
           ref={bar}
           span={span}
+          cutFrom={cutting ? outer.edit.span : undefined}
+          cuts={cuts.filter((_, index) => index !== cutting?.index)}
           view={view}
           durationMs={durationMs}
           onScrub={look}
+          onTap={chooseCutAt}
           onChange={drop}
         >
           {video ? (
@@ -162,6 +194,9 @@ export function SpanEditor({ item, edit, output, onChange, framingEdit, children
           )}
         </RangeBar>
       </View>
+      {cutting && !cropping && (
+        <CutOutActions onUndo={cutOuts.undo} onAdd={onAdd} onDone={() => cutOuts.choose(null)} />
+      )}
       {EDGES.map(
         edge =>
           // A field that holds up the start stays, to say why.
@@ -170,7 +205,7 @@ export function SpanEditor({ item, edit, output, onChange, framingEdit, children
           ),
       )}
       {children}
-      {!cropping && (
+      {!cropping && !cutting && (
         <Chips
           label="Quick choices"
           choices={QUICK}
@@ -180,6 +215,9 @@ export function SpanEditor({ item, edit, output, onChange, framingEdit, children
             onChange({ span: quick(durationMs) });
           }}
         />
+      )}
+      {!cropping && (
+        <CutOutRows cuts={cuts} onChoose={cutOuts.choose} onAdd={cutting ? undefined : onAdd} />
       )}
     </View>
   );

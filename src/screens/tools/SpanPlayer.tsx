@@ -10,6 +10,7 @@ import { useSideways } from '../../components/ui/useSideways';
 import type { ReadyItem } from '../../store/form';
 import { PREVIEW_MS } from '../../utils/media/job/preview';
 import { clamp } from '../../utils/media/numbers';
+import { keptSpans } from '../../utils/media/plan/cutOuts';
 import { framed } from '../../utils/media/plan/framing';
 import { MIN_SPAN_MS, SAME_FRAME_MS, type Span } from '../../utils/media/plan/span';
 import type { Size } from '../../utils/media/source/facts';
@@ -26,6 +27,7 @@ interface Props {
   ref: Ref<SpanPlayerHandle>;
   clip: ReadyItem;
   span: Span;
+  cuts: readonly Span[];
   framingEdit?: FramingEdit;
   /** Called for each frame of the screen while it plays. */
   onTime(ms: number): void;
@@ -38,6 +40,8 @@ const REST_MS = 120;
 const LEAP_MS = 2000;
 /** Players tell their time a few times a second. The clock runs on by itself for this long. */
 const COAST_MS = 350;
+/** After a seek, a player may tell the time at which its frame began. That is no reason to seek again. */
+const SEEK_SLACK_MS = 50;
 
 /** While it is cropped the stage is larger, and keeps its height, so that no turn moves the controls. */
 function useStageHeight(shown: Size | undefined, cropping: boolean) {
@@ -49,8 +53,8 @@ function useStageHeight(shown: Size | undefined, cropping: boolean) {
     : clamp((width - 32) / shape, 120, Math.max(140, height * (shape < 1 ? 0.3 : 0.24)));
 }
 
-/** Shows any moment of a source, and plays a span in a loop. */
-export function SpanPlayer({ ref, clip, span, framingEdit, onTime, onPause }: Props) {
+/** Shows any moment of a source, and plays a span in a loop, without its cut-outs. */
+export function SpanPlayer({ ref, clip, span, cuts, framingEdit, onTime, onPause }: Props) {
   const picture = clip.source.video?.picture;
   const framing = framingEdit?.framing;
   const rotation = framing?.rotation ?? 0;
@@ -76,6 +80,10 @@ export function SpanPlayer({ ref, clip, span, framingEdit, onTime, onPause }: Pr
   const offsetMs = playback.copyFromMs ?? 0;
   const { show: showStill } = stills;
 
+  /** The first moment from `ms` on that is not cut out. */
+  const pastCuts = (ms: number) =>
+    keptSpans({ startMs: ms, endMs: Infinity }, cuts)[0]?.startMs ?? ms;
+
   function seek(ms: number) {
     nowMs.current = ms;
     told.current = null;
@@ -84,7 +92,7 @@ export function SpanPlayer({ ref, clip, span, framingEdit, onTime, onPause }: Pr
 
   /** A copy holds only its own 30 s of the video, so any other needs a new one. */
   function playFrom(ms: number) {
-    if (playable || ms === offsetMs) {
+    if (playable || (ms >= offsetMs && ms < offsetMs + PREVIEW_MS - MIN_SPAN_MS)) {
       seek(ms);
     } else {
       nowMs.current = ms;
@@ -124,7 +132,9 @@ export function SpanPlayer({ ref, clip, span, framingEdit, onTime, onPause }: Pr
         nowMs.current = told.current.ms + Math.min(COAST_MS, Date.now() - told.current.at);
       }
       if (nowMs.current >= span.endMs) {
-        playFrom(span.startMs);
+        playFrom(pastCuts(span.startMs));
+      } else if (pastCuts(nowMs.current) > nowMs.current + SEEK_SLACK_MS) {
+        playFrom(pastCuts(nowMs.current));
       }
       onTime(nowMs.current);
       request = requestAnimationFrame(tick);

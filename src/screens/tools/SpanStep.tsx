@@ -5,6 +5,7 @@ import {
   fullSpan,
   hasBadText,
   isSameSpan,
+  keptMs,
   type SpanEdit,
 } from '../../components/range/spanEditing';
 import { ActionButton } from '../../components/ui/ActionButton';
@@ -12,14 +13,16 @@ import { Screen } from '../../components/ui/Screen';
 import { SettingRow } from '../../components/ui/SettingRow';
 import type { ReadyItem } from '../../store/form';
 import type { Framing } from '../../utils/media/plan/framing';
-import { lengthMs, spanFault, type Span } from '../../utils/media/plan/span';
+import { spanFault, type Span } from '../../utils/media/plan/span';
 import { framingOf, type ToolRequest } from '../../utils/media/tools/catalogue';
 import { framingFacts } from '../../utils/text/framing';
 import { formatSpanLength } from '../../utils/text/spans';
 import { formatTime } from '../../utils/text/time';
+import { formatCount } from '../../utils/text/units';
 import { Forecast } from './Forecast';
 import { TOOL_ICONS } from './icons';
 import { SpanEditor } from './SpanEditor';
+import { useCutOuts } from './useCutOuts';
 import { useFraming } from './useFraming';
 import { useOutlook } from './useOutlook';
 import { useParts } from './useParts';
@@ -29,22 +32,27 @@ type SpanRequest = Extract<ToolRequest, { tool: 'compress' | 'audio' }>;
 /** It has a framing only for a tool that takes one. */
 interface Cut {
   span: Span | null;
+  cuts: Span[] | undefined;
   framing?: Framing;
 }
 
 const takesFraming = ({ tool }: SpanRequest) => tool === 'compress';
 
 export function SpanRow({ request, onPress }: { request: SpanRequest; onPress(): void }) {
-  const { span } = request.settings;
+  const { span, cuts } = request.settings;
   const framing = framingFacts(framingOf(request));
   const time = span
-    ? [`${formatTime(span.startMs)} to ${formatTime(span.endMs)}`, formatSpanLength(lengthMs(span))]
+    ? [
+        `${formatTime(span.startMs)} to ${formatTime(span.endMs)}`,
+        formatSpanLength(keptMs(span, cuts)),
+      ]
     : [];
+  const cutOuts = cuts ? [formatCount(cuts.length, 'cut-out')] : [];
   const hint = takesFraming(request) ? 'Cut, crop or turn' : undefined;
   return (
     <SettingRow
       title="Choose a part"
-      caption={[...time, ...framing].join(' · ') || hint}
+      caption={[...time, ...cutOuts, ...framing].join(' · ') || hint}
       control={TOOL_ICONS.trim}
       onPress={onPress}
     />
@@ -73,24 +81,28 @@ export function SpanStep({ item, request, partCount = 1, onUse, onClose }: Props
   const whole = fullSpan(durationMs);
   const [edit, setEdit] = useState<SpanEdit>({ span: request.settings.span ?? whole });
   const span = isSameSpan(edit.span, whole) ? null : edit.span;
-  const { framingEdit, screen } = useFraming(framingOf(request));
+  const { framingEdit, screen, showTime } = useFraming(framingOf(request));
+  const { cutOuts, cuts, badCut } = useCutOuts(request.settings.cuts, edit.span, showTime);
   const frames = takesFraming(request);
-  const cut = frames ? { span, framing: framingEdit.framing } : { span };
+  const cut = frames ? { span, cuts, framing: framingEdit.framing } : { span, cuts };
   const oneFile = useOutlook([item], withCut(request, cut));
   const outlook = useParts(oneFile, partCount);
-  const unfinished = hasBadText(edit);
+  const unfinished = hasBadText(edit) || badCut;
   return (
     <Screen
       title="Choose a part"
       onBack={onClose}
-      {...(frames && screen)}
+      corner={frames && screen.corner}
+      news={screen.news}
       footer={
         <>
           <Forecast outlook={outlook} unfinished={unfinished} />
           <ActionButton
             kind="main"
             label="Use this part"
-            disabled={unfinished || spanFault(edit.span, durationMs) !== null}
+            disabled={
+              unfinished || spanFault(fullSpan(keptMs(edit.span, cuts)), durationMs) !== null
+            }
             onPress={() => {
               onUse(cut);
               onClose();
@@ -102,6 +114,7 @@ export function SpanStep({ item, request, partCount = 1, onUse, onClose }: Props
       <SpanEditor
         item={item}
         edit={edit}
+        cutOuts={cutOuts}
         output={oneFile.resolved}
         onChange={setEdit}
         framingEdit={frames ? framingEdit : undefined}

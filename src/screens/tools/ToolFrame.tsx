@@ -2,13 +2,17 @@ import type { ReactNode } from 'react';
 import { ActionButton } from '../../components/ui/ActionButton';
 import type { RemarkAction } from '../../components/ui/Remark';
 import { Screen } from '../../components/ui/Screen';
+import { useAppDispatch } from '../../store/hooks';
+import { removeClip } from '../../store/join';
 import { framingOf, type Tool } from '../../utils/media/tools/catalogue';
+import { describeFailure } from '../../utils/text/messages';
 import { TOOL_WORDS } from '../../utils/text/tools';
 import { formatCount } from '../../utils/text/units';
-import { SeveralLines, SeveralTotal } from './SeveralVideos';
+import { JoinTotal, SeveralLines, SeveralTotal } from './SeveralVideos';
 import { Forecast } from './Forecast';
 import type { ToolContext } from './formProps';
 import { TOOL_ICONS } from './icons';
+import { clipAtFault, JoinLines } from './JoinLines';
 import { onlyVideo, stillReading, type Outlook } from './outlook';
 import { SourceCard } from './SourceCard';
 import { TrackChips } from './TrackChips';
@@ -44,11 +48,22 @@ interface Props extends ToolContext {
 
 /** What the form of every tool has, for one video or for several. */
 export function ToolFrame(props: Props) {
-  const { items, outlook, children, rows, remedy, preview, unfinished } = props;
+  const { items, join, outlook, children, rows, remedy, preview, unfinished } = props;
   const { request, outputs } = outlook;
   const { tool } = request;
   const { label } = TOOL_WORDS[tool];
-  const only = onlyVideo(items);
+  const only = join ? null : onlyVideo(items);
+  const dispatch = useAppDispatch();
+  const faulty = join && clipAtFault(join, outlook.refusal);
+  const whyNot = faulty
+    ? {
+        refusalText: `Can't join ${faulty.item.name}.`,
+        remedy: { label: 'Remove', onPress: () => dispatch(removeClip(faulty.place)) },
+      }
+    : {
+        remedy,
+        refusalText: join?.whole.status === 'refused' ? describeFailure(join.whole) : undefined,
+      };
   const count = outputs.length + stillReading(items);
   const { start, waiting, held } = useStart(
     outlook,
@@ -62,16 +77,18 @@ export function ToolFrame(props: Props) {
       news={props.news}
       footer={
         <>
-          <Forecast outlook={outlook} remedy={remedy} unfinished={unfinished} />
+          <Forecast outlook={outlook} {...whyNot} unfinished={unfinished} />
           <ActionButton
             kind="main"
             icon={TOOL_ICONS[tool]}
             label={
               held
                 ? 'Start anyway'
-                : only || count === 0
-                  ? label
-                  : FOR_SEVERAL[tool](formatCount(count, 'video'))
+                : join && join.clips.length > 1
+                  ? `Join ${formatCount(join.clips.length, 'video')}`
+                  : only || join || count === 0
+                    ? label
+                    : FOR_SEVERAL[tool](formatCount(count, 'video'))
             }
             disabled={count === 0 || unfinished}
             busy={waiting}
@@ -87,6 +104,8 @@ export function ToolFrame(props: Props) {
         preview !== 'none' && (
           <SourceCard item={only} framing={framingOf(request)} compact={preview === 'compact'} />
         )
+      ) : join ? (
+        <JoinTotal join={join} />
       ) : (
         <SeveralTotal outlook={outlook} />
       )}
@@ -95,7 +114,11 @@ export function ToolFrame(props: Props) {
         <TrackChips source={only.source} request={request} onChoose={props.onTrack} />
       )}
       {rows}
-      {!only && <SeveralLines items={items} request={request} />}
+      {join ? (
+        <JoinLines join={join} refusal={outlook.refusal} />
+      ) : (
+        !only && <SeveralLines items={items} request={request} />
+      )}
     </Screen>
   );
 }

@@ -1,6 +1,8 @@
+import { useMemo } from 'react';
 import type { StackProps } from '../../navigators/routes';
 import { selectOpenForm, type OpenForm } from '../../store/form';
 import { useAppDispatch, useAppSelector } from '../../store/hooks';
+import { selectJoin } from '../../store/join';
 import { startBatch } from '../../store/queue/starting';
 import { useLast } from '../common/useLast';
 import { AudioForm } from './AudioForm';
@@ -36,12 +38,19 @@ function ToolForm({ form: { tool, request }, context }: { form: OpenForm; contex
 export function ToolScreen({ navigation, route }: StackProps<'Tool'>) {
   const dispatch = useAppDispatch();
   const open = useAppSelector(selectOpenForm);
-  const form = useLast(open?.id === route.params.formId ? open : null);
-  if (!form) {
+  const present = useAppSelector(selectJoin);
+  const isOwn = open?.id === route.params.formId;
+  const shown = useLast(
+    useMemo(() => (open && isOwn ? { form: open, join: present } : null), [open, isOwn, present]),
+  );
+  if (!shown) {
     return null;
   }
+  const { form, join } = shown;
   const context: ToolContext = {
-    items: form.items,
+    items: join ? [join.whole] : form.items,
+    join,
+    several: form.items.length > 1,
     onBack: navigation.goBack,
     onStart: (...requests) => dispatch(startBatch(...requests)),
   };

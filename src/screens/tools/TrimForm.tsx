@@ -15,6 +15,7 @@ import { noticesOf, onlyVideo } from './outlook';
 import { SourceFacts } from './SourceCard';
 import { SpanEditor } from './SpanEditor';
 import { ToolFrame } from './ToolFrame';
+import { useCutOuts } from './useCutOuts';
 import { useFraming } from './useFraming';
 import { useInstantStart } from './useInstantStart';
 import { useOutlook } from './useOutlook';
@@ -27,9 +28,11 @@ function TrimOne({ context, earlier, item }: FormProps<'trim'> & { item: ReadyIt
   const [edit, setEdit] = useState<SpanEdit>({
     span: earlier?.span ?? fullSpan(source.durationMs),
   });
-  const { framingEdit, screen } = useFraming(earlier?.framing);
+  const { framingEdit, screen, showTime } = useFraming(earlier?.framing);
+  const { cutOuts, cuts, badCut } = useCutOuts(earlier?.cuts, edit.span, showTime);
+  const unfinished = hasBadText(edit) || badCut;
   const { framing } = framingEdit;
-  const settings = { span: edit.span, container, track, framing };
+  const settings = { span: edit.span, cuts, container, track, framing };
   const outlook = useOutlook(context.items, { tool: 'trim', settings });
   const { resolved } = outlook;
   const copy = resolved && describeCopy(resolved);
@@ -37,7 +40,7 @@ function TrimOne({ context, earlier, item }: FormProps<'trim'> & { item: ReadyIt
   const instant = useInstantStart(
     item,
     settings,
-    !copy && !cropped && container === source.container,
+    !copy && !cropped && !cuts && container === source.container,
   );
   if (instant && settlesOn(edit, instant.startMs)) {
     setEdit({ span: instant });
@@ -68,7 +71,7 @@ function TrimOne({ context, earlier, item }: FormProps<'trim'> & { item: ReadyIt
       {...screen}
       preview="none"
       outlook={outlook}
-      unfinished={hasBadText(edit)}
+      unfinished={unfinished}
       onTrack={chosen => change({ track: chosen })}
       onTap={() => setEdit({ span: edit.span })}
       rows={<SourceFacts item={item} />}
@@ -76,11 +79,12 @@ function TrimOne({ context, earlier, item }: FormProps<'trim'> & { item: ReadyIt
       <SpanEditor
         item={item}
         edit={edit}
+        cutOuts={cutOuts}
         output={resolved}
         onChange={setEdit}
         framingEdit={framingEdit}
       >
-        <View style={styles.route}>{!hasBadText(edit) && route}</View>
+        <View style={styles.route}>{!unfinished && route}</View>
       </SpanEditor>
       <FormatChips
         outputs={outlook.outputs}

@@ -12,8 +12,8 @@ import { bytesAfter, noticesOf, onlyVideo, type Outlook } from './outlook';
 export interface Remedies {
   onFit(): void;
   onSplit(count: number): void;
-  /** `longestMs` is the longest span that would fit, where the whole does not. */
-  onShorten(longestMs: number | null): void;
+  /** `longestMs` is the longest span that would fit, where the whole does not. A join has no span. */
+  onShorten?(longestMs: number | null): void;
 }
 
 /** For a limit that is too tight: parts where they help, and else a shorter span. */
@@ -25,9 +25,10 @@ export function remedyForLimit(outlook: Outlook, remedies: Remedies): RemarkActi
   }
   const longestMs = refusal?.fit?.longestMs ?? null;
   const tooLong = outlook.parts && refusal?.code === 'WONT_FIT';
-  return refusal && !longestMs && !tooLong
+  const { onShorten } = remedies;
+  return !onShorten || (refusal && !longestMs && !tooLong)
     ? undefined
-    : { label: 'Trim', onPress: () => remedies.onShorten(longestMs) };
+    : { label: 'Trim', onPress: () => onShorten(longestMs) };
 }
 
 export function compressWarning(outlook: Outlook, remedies: Remedies): RemarkProps | null {

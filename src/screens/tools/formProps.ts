@@ -1,10 +1,15 @@
 import { useState } from 'react';
 import type { Item } from '../../store/form';
+import type { Join } from '../../store/join';
 import type { SettingsOf, Tool, ToolRequest } from '../../utils/media/tools/catalogue';
 
 /** What a form passes on to `ToolFrame` unchanged. */
 export interface ToolContext {
   items: readonly Item[];
+  /** Set while Compress's videos are to be joined. `items` is then the one video that they make. */
+  join: Join | null;
+  /** Whether the form has several videos, joined or not. */
+  several: boolean;
   /** Several requests are the parts of one video. */
   onStart(...requests: ToolRequest[]): void;
   onBack(): void;

@@ -19,5 +19,5 @@ export function useFraming(initial: Framing | undefined) {
     // Each pane begins with the preview, at the top.
     news: shown,
   };
-  return { framingEdit, screen };
+  return { framingEdit, screen, showTime: () => setShown({ pane: 'time' }) };
 }

@@ -6,7 +6,8 @@ import type { ToolRequest } from '../../utils/media/tools/catalogue';
 import { draftFor, onlyVideo, stillReading, type Outlook } from './outlook';
 import { useReading } from './useReading';
 
-const spanKey = ({ settings }: ToolRequest) => JSON.stringify('span' in settings && settings.span);
+const spanKey = (uri: string, { settings }: ToolRequest) =>
+  JSON.stringify([uri, 'span' in settings && [settings.span, settings.cuts]]);
 
 /** Drafts at once, and then resolves the request of a single video. Several stay on their drafts. */
 export function useOutlook(items: readonly Item[], request: ToolRequest): Outlook {
@@ -18,20 +19,20 @@ export function useOutlook(items: readonly Item[], request: ToolRequest): Outloo
   async function read({ video, source }: ReadyItem, signal: AbortSignal) {
     const plan = await resolve(video, source, request, signal);
     // The facts with the bitrate of the span that was read.
-    const bySpan = { [spanKey(request)]: plannedSource(plan, source) };
+    const bySpan = { [spanKey(video.uri, request)]: plannedSource(plan, source) };
     return { output: outputOf(plan), bySpan };
   }
 
   // A job can change what the device is known to encode, so a form that comes back reads again.
   const reading = useReading(
-    request,
+    [only?.video.uri, request],
     only && !refused && focused ? signal => read(only, signal) : null,
   );
   const output = reading.found?.output;
   const status = reading.status(refused);
   const draftsFor = (other: ToolRequest) =>
-    items.filter(isReady).flatMap(({ source }) => {
-      const facts = reading.lastFound?.bySpan[spanKey(other)] ?? source;
+    items.filter(isReady).flatMap(({ video, source }) => {
+      const facts = reading.lastFound?.bySpan[spanKey(video.uri, other)] ?? source;
       return draftFor(facts, other).output ?? draftFor(source, other).output ?? [];
     });
   return {

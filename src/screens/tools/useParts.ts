@@ -61,7 +61,7 @@ export function useParts(one: Outlook, wanted: number): Outlook {
   const partsOffer = clip ? offerOver(one.outputs, clip.source, clip.settings, 2) : undefined;
   const inParts = partsOffer && wanted > 1 ? clip : null;
   const reading = useReading(
-    clip?.settings.span,
+    [clip?.video.uri, clip?.settings.span],
     inParts &&
       (signal => splitPoints(inParts.video, inParts.source, inParts.settings.span, signal)),
   );

@@ -13,11 +13,13 @@ interface Tap {
 
 /** A tap on the main button waits until all is read and resolved, and starts only what the user has seen. */
 export function useStart(outlook: Outlook, onStart: (requests: ToolRequest[]) => void) {
-  const { request, parts, resolving, refusal } = outlook;
+  const { items, request, parts, resolving, refusal } = outlook;
   const focused = useIsFocused();
   const [tap, setTap] = useState<Tap | null>(null);
   const key = JSON.stringify([request, parts?.count]);
-  if (tap && (tap.key !== key || !focused || refusal)) {
+  // A join whose unreadable clip is then removed must not start by itself.
+  const refused = refusal || items.every(item => item.status === 'refused');
+  if (tap && (tap.key !== key || !focused || refused)) {
     setTap(null);
   }
   const losses = () => noticesOf(outlook, 'loss', 'hdr', 'tracks', 'poor').map(({ code }) => code);

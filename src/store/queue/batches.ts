@@ -1,6 +1,6 @@
 import { createSelector, createSlice, type PayloadAction } from '@reduxjs/toolkit';
 import type { PickedVideo } from '../../utils/device/types';
-import type { FailureCode } from '../../utils/media/failure';
+import type { Failure, FailureCode } from '../../utils/media/failure';
 import type { JobPlan } from '../../utils/media/output';
 import type { Facts } from '../../utils/media/source/facts';
 import { formClosed, videoRead } from '../form';
@@ -15,11 +15,12 @@ export interface Input {
   /** Once it has been read: its facts, or why there are none. */
   source?: Facts;
   code?: FailureCode;
+  input?: Failure['input'];
   plan?: JobPlan;
 }
 
 /** The jobs of one start. It holds their videos open, through screens and launches, until it is dismissed. */
-export interface Batch extends Omit<InHand['batches'][number], 'jobs'> {
+export interface Batch extends Omit<InHand['batches'][number], 'jobs' | 'joined'> {
   jobIds: string[];
   /** By job id. After a launch, a job has none if its video cannot be had, or if it has no work left. */
   inputs: Record<string, Input>;

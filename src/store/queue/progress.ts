@@ -54,7 +54,7 @@ export const selectProgress = createSelector(
     const { batch, job, position, total, all, own, waiting, done, doneMs } = weights;
     const left = own * (1 - live.fraction) + waiting;
     const spentMs = doneMs + live.passMs;
-    const worked = done + own * live.fraction;
+    const worked = done + own * (live.fraction - live.passFrom);
     const paceKnown = spentMs >= PACE_KNOWN_AFTER_MS && worked > 0;
     return {
       ...queue,

@@ -11,8 +11,8 @@ export interface Live {
   /** When progress last began from zero, and the time from then to its last step. */
   passStartedAt: number;
   passMs: number;
-  /** The system stopped the encoder, and this video began again. */
-  restarted: boolean;
+  /** How much had been done before then, by a job that goes on from its work folder. */
+  passFrom: number;
   skipping: boolean;
 }
 
@@ -35,33 +35,36 @@ export const queueSlice = createSlice({
       stopping: false,
       live: null,
     }),
-    jobBegan(
-      queue,
-      { payload }: PayloadAction<Pick<Live, 'jobId' | 'restarted'> & { at: number }>,
-    ) {
+    jobBegan(queue, { payload }: PayloadAction<Pick<Live, 'jobId'> & { at: number }>) {
       if (queue) {
-        const { jobId, restarted, at } = payload;
-        const skipping = restarted && Boolean(queue.live?.skipping);
+        const { jobId, at } = payload;
+        // A Skip holds for a job that the system had suspended meanwhile.
+        const skipping = queue.live?.jobId === jobId && queue.live.skipping;
         queue.live = {
           jobId,
           fraction: 0,
           attempt: 1,
           passStartedAt: at,
           passMs: 0,
-          restarted,
+          passFrom: 0,
           skipping,
         };
       }
     },
     jobProgressed(
       queue,
-      { payload }: PayloadAction<Pick<Live, 'fraction' | 'attempt'> & { at: number }>,
+      {
+        payload,
+      }: PayloadAction<Pick<Live, 'fraction' | 'attempt'> & { at: number; resumed: boolean }>,
     ) {
       const live = queue?.live;
       if (live) {
-        const { fraction, attempt, at } = payload;
+        const { fraction, attempt, at, resumed } = payload;
         if (fraction === 0 || attempt !== live.attempt) {
-          live.passStartedAt = at;
+          Object.assign(live, { passStartedAt: at, passFrom: 0 });
+        } else if (resumed && live.fraction === 0) {
+          // Its first step leaps over what was there, and says nothing of the pace.
+          Object.assign(live, { passStartedAt: at, passFrom: fraction });
         }
         Object.assign(live, { fraction, attempt, passMs: at - live.passStartedAt });
       }

@@ -23,6 +23,8 @@ interface Run {
   batch: Batch;
   job: QueuedJob;
   stop: AbortController;
+  /** It goes on from a work folder. */
+  resumed?: boolean;
   /** Settles when FFmpeg has exited. */
   producing?: Promise<unknown>;
 }
@@ -35,10 +37,11 @@ function* abortWhenCalledOff(stop: AbortController) {
 }
 
 /** An attempt's details are stored as it begins, so that "Copy details" has them after a kill. */
-function* relayProgress({ flush }: Services, id: string, steps: Channel<Progress>) {
+function* relayProgress({ flush }: Services, run: Run, steps: Channel<Progress>) {
+  const { id } = run.job;
   for (;;) {
     const { fraction, attempt, details } = yield* take(steps);
-    yield* put(jobProgressed({ fraction, attempt, at: Date.now() }));
+    yield* put(jobProgressed({ fraction, attempt, at: Date.now(), resumed: run.resumed === true }));
     const job = (yield* currentState()).jobs[id];
     if (details && job) {
       yield* put(jobsRecorded([{ ...job, details }]));
@@ -53,6 +56,7 @@ function* resolve(device: Device, { job: { id, request, sourceName }, stop }: Ru
     video,
     source,
     code,
+    input: atFault,
     plan: ahead,
   } = yield* until(state => {
     const input = selectInput(state, id);
@@ -62,7 +66,7 @@ function* resolve(device: Device, { job: { id, request, sourceName }, stop }: Ru
     return (input.source ?? input.code) && input;
   });
   if (!source) {
-    throw new Failure(code ?? 'UNEXPECTED');
+    throw Object.assign(new Failure(code ?? 'UNEXPECTED'), { input: atFault });
   }
   if (isKeep(request)) {
     refuseOldCopy(sourceName, source);
@@ -95,13 +99,14 @@ function* produce(services: Services, run: Run) {
   const beganAt = Date.now();
   const steps = channel<Progress>(buffers.expanding());
   const helpers = [
-    yield* fork(relayProgress, services, job.id, steps),
+    yield* fork(relayProgress, services, run, steps),
     yield* fork(abortWhenCalledOff, stop),
   ];
   const { video, plan, draft } = yield* resolve(device, run);
   const [freeBytes, onDisk, begun] = yield* call(() =>
     Promise.all([device.files.freeBytes(), device.files.listOutputs(), device.files.listWork()]),
   );
+  run.resumed = job.id in begun;
   checkRoom(plan, freeBytes + (begun[job.id] ?? 0));
   const state = yield* currentState();
   const others = Object.values(state.jobs).filter(({ id }) => id !== job.id);
@@ -131,15 +136,18 @@ function* produce(services: Services, run: Run) {
 
 /** A video that is refused before its job began has no row, and is named by its batch. */
 function* fail(id: string, failure: Failure) {
-  const job = (yield* currentState()).jobs[id];
+  const state = yield* currentState();
+  const job = state.jobs[id];
   if (!job || !isUnderWay(job)) {
     return;
   }
-  const { code } = failure;
+  const { code, input = -1 } = failure;
+  const faultyClip = selectInput(state, id)?.video.joined?.[input]?.name;
+  const named = faultyClip === undefined ? job : { ...job, faultyClip };
   if (job.status === 'running' || job.replacement || code === 'CANCELLED' || canRetry(code)) {
-    yield* put(jobsRecorded([stoppedJob(job, failure)]));
+    yield* put(jobsRecorded([stoppedJob(named, failure)]));
   } else {
-    yield* put(jobRefused({ id, refusal: refusalOf(job, failure) }));
+    yield* put(jobRefused({ id, refusal: refusalOf(named, failure) }));
     yield* put(jobsRemoved([id]));
   }
 }

@@ -69,7 +69,7 @@ function* runJobs(services: Services, batch: Batch) {
   for (const job of jobsOf(yield* currentState(), batch).filter(each => each.status === 'queued')) {
     let code;
     do {
-      yield* put(jobBegan({ jobId: job.id, restarted: code === 'SUSPENDED', at: Date.now() }));
+      yield* put(jobBegan({ jobId: job.id, at: Date.now() }));
       code = yield* runJob(services, batch, job);
     } while (code === 'SUSPENDED');
     const { queue } = yield* currentState();

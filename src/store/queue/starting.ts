@@ -2,6 +2,7 @@ import uuid from 'react-native-uuid';
 import { sizeLimitOf, tryPlan, type ToolRequest } from '../../utils/media/tools/catalogue';
 import { formStarted, startsByItself } from '../form';
 import { jobsRecorded } from '../jobs';
+import { selectJoin } from '../join';
 import { refreshOutputs } from '../outputs';
 import { prefsChanged } from '../prefs';
 import type { Job, Refusal } from '../storage/format';
@@ -39,10 +40,16 @@ export const startBatch =
       return false;
     }
     const oneTap = startsByItself(form);
+    const join = selectJoin(getState());
+    const items = join ? [join.whole] : form.items;
+    // No job is begun on a join that may yet prove to hold an unreadable clip.
+    if (join?.whole.status === 'reading') {
+      return false;
+    }
     const jobs = [];
     const inputs: Batch['inputs'] = {};
     const refusals: Refusal[] = [];
-    for (const item of form.items) {
+    for (const item of items) {
       for (const request of requests) {
         const job = {
           id: uuid.v4(),
@@ -69,7 +76,7 @@ export const startBatch =
     if (limitBytes !== null) {
       dispatch(prefsChanged({ limitBytes }));
     }
-    const kind = requests.length > 1 ? 'parts' : form.items.length > 1 ? 'several' : 'one';
+    const kind = requests.length > 1 ? 'parts' : items.length > 1 ? 'several' : 'one';
     const jobIds = jobs.map(job => job.id);
     const retrialOf = (form.retrial && form.fromJobId) || undefined;
     dispatch(formStarted(first));

@@ -15,8 +15,12 @@ function labelOf({ sourceName: name, request }: Asked): Pick<Refusal, 'name' | '
   return part ? { name, part: { number: part.number, count: part.count } } : { name };
 }
 
-export const refusalOf = (job: Asked, { code, fit }: Pick<Failure, 'code' | 'fit'>): Refusal => ({
+export const refusalOf = (
+  job: Asked & { faultyClip?: string },
+  { code, fit }: Pick<Failure, 'code' | 'fit'>,
+): Refusal => ({
   ...labelOf(job),
+  ...(job.faultyClip && { name: job.faultyClip }),
   code,
   ...(fit && { fit }),
 });

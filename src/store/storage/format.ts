@@ -80,7 +80,13 @@ const JobSchema = v.variant('status', [
   v.object({ ...asked, status: v.literal('queued') }),
   v.object({ ...asked, ...PlannedSchema.entries, status: v.literal('running') }),
   DoneJobSchema,
-  v.object({ ...stopped, status: v.literal('failed'), errorCode: StoredCodeSchema }),
+  v.object({
+    ...stopped,
+    status: v.literal('failed'),
+    errorCode: StoredCodeSchema,
+    /** Of a join: the name of the clip that it failed on. */
+    faultyClip: v.optional(v.string()),
+  }),
   v.object({ ...stopped, status: v.literal('cancelled') }),
   // Free up space's, while the app has no copy of its own: before its turn, once the gallery has it, or for junk.
   v.object({
@@ -121,6 +127,8 @@ const InHandSchema = v.object({
       /** After "Try other settings": the job whose output this batch is to stand in for. */
       retrialOf: v.optional(v.string()),
       jobs: v.array(v.object({ id: v.string(), bookmark })),
+      /** The clips of the join that all its jobs read. Those jobs have no bookmark. */
+      joined: v.optional(v.array(v.object({ name: v.string(), bookmark }))),
       refusals: v.array(RefusalSchema),
     }),
   ),

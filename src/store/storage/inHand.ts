@@ -1,7 +1,8 @@
 /** Picks, shares and batches as they are stored, and as the next launch takes them up. */
 import { createSelector } from '@reduxjs/toolkit';
-import type { Picked } from '../../utils/device/types';
+import type { Picked, PickedVideo } from '../../utils/device/types';
 import { isUnfinished } from '../jobs';
+import { joinedVideo } from '../join';
 import { batchSet, wasSkipped, type Batch } from '../queue/batches';
 import { filesOf } from '../form';
 import { adoptRetrial } from '../queue/retrial';
@@ -38,6 +39,10 @@ export const selectInHand = createSelector(
         kind,
         retrialOf,
         jobs: jobIds.map(jobId => ({ id: jobId, bookmark: inputs[jobId]?.video.bookmark ?? null })),
+        joined: Object.values(inputs)[0]?.video.joined?.map(({ name, bookmark }) => ({
+          name,
+          bookmark,
+        })),
         refusals,
       })),
     };
@@ -48,6 +53,10 @@ export const selectInHand = createSelector(
     },
   },
 );
+
+const isKept = <Clip extends Pick<PickedVideo, 'bookmark'>>(
+  clip: Clip,
+): clip is Clip & { bookmark: string } => clip.bookmark !== null;
 
 /** For once the jobs have been settled. Only the sources that there is still work for are held. */
 export const restoreInHand =
@@ -62,12 +71,19 @@ export const restoreInHand =
       return bookmark === null ? { name, code: 'SOURCE_NOT_KEPT' } : picker.restore(name, bookmark);
     };
     dispatch(sharedRestored(waiting.map(files => files.map(restored))));
-    for (const { jobs: named, ...stored } of batches) {
+    for (const { jobs: named, joined, ...stored } of batches) {
       const batch: Batch = { ...stored, jobIds: [], inputs: {}, shown: true };
+      let join: PickedVideo | undefined;
       for (const { id, bookmark } of named) {
         const job = jobs[id];
         batch.jobIds.push(...(job ? [id] : []));
-        if (job && (isUnfinished(job) || wasSkipped(batch, job)) && bookmark !== null) {
+        if (!job || !(isUnfinished(job) || wasSkipped(batch, job))) {
+          continue;
+        }
+        if (joined?.every(isKept)) {
+          join ??= joinedVideo(joined.map(clip => picker.restore(clip.name, clip.bookmark)));
+          batch.inputs[id] = { video: join };
+        } else if (bookmark !== null) {
           batch.inputs[id] = { video: picker.restore(job.sourceName, bookmark) };
         }
       }

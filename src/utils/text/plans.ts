@@ -17,9 +17,15 @@ export function describeCopy({ video, audio, lossless }: Output): string | null 
 }
 
 /** "Same look" takes a video as it is. This names what was chosen under another preset, and is empty if nothing was. */
-export const describeDroppedByKeep = ({ span, framing, mute, track }: CompressSettings): string =>
+export const describeDroppedByKeep = ({
+  span,
+  cuts,
+  framing,
+  mute,
+  track,
+}: CompressSettings): string =>
   [
-    span && 'This takes the whole video, not your part.',
+    (span || cuts) && 'This takes the whole video, not your part.',
     framing && "The picture isn't cropped or turned.",
     mute ? 'The sound stays in.' : track !== null && 'Every sound track stays in.',
   ]
