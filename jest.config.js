@@ -15,7 +15,17 @@ const IN_CHROMIUM = [
 /** These put many clips through FFmpeg, and are left to `npm run test:all`. */
 const SLOW_MEDIA = [
   ...['clarity', 'comparisons', 'convert', 'estimates', 'fit', 'framing', 'hdr', 'hevc', 'joins'],
-  ...['keep', 'motion', 'oddKinds', 'oddSources', 'picture', 'promises', 'sound', 'spoiled'],
+  ...[
+    'keep',
+    'keepCheck',
+    'motion',
+    'oddKinds',
+    'oddSources',
+    'picture',
+    'promises',
+    'sound',
+    'spoiled',
+  ],
   ...['likeness', 'routes', 'subtitles', 'watchdog'],
 ].map(name => `test/media/${name}.test.js`);
 

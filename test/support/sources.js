@@ -83,7 +83,6 @@ export function sourceOf({
     videoUnreadable: false,
     tags: { place: null, make: null, model: null },
     special: null,
-    hasSensorTrack: false,
     unreadableAudio: [],
     subtitles: [],
     chapters: [],

@@ -21,6 +21,11 @@ export interface Encoding {
 export const secondsToReach = ({ frames, rate }: Original, { first }: Stretch): number =>
   secondsToDecode(((first - keyframeBefore(frames, first).frame) * 1000) / rate);
 
+export type EncodingFault = 'failed' | 'stalled' | 'crashed';
+
+export const faultOf = ({ code, stopped, signal }: SessionEnd): EncodingFault | null =>
+  code === 0 ? null : stopped ? 'stalled' : signal ? 'crashed' : 'failed';
+
 /** Writes MPEG-TS, in which each frame's time is its number over the original's steady `rate`. */
 export function encodeStretch(
   place: Workplace,

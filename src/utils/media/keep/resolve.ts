@@ -7,7 +7,7 @@ import { sumOf } from '../numbers';
 import type { Facts } from '../source/facts';
 import type { Workplace } from './bytes';
 import { compare } from './compare';
-import { encodeStretch, type Encoding } from './encode';
+import { encodeStretch, faultOf, type Encoding, type EncodingFault } from './encode';
 import type { Stretch } from './frames';
 import { readOriginal, type Original } from './original';
 import { draftKeep, KEPT_SHARE, type KeepPlan } from './plan';
@@ -20,7 +20,7 @@ import { inWorkplace } from './workplace';
 const MARGIN = 0.98;
 
 /** How a route can fail. `overspent`: it ignores a low bitrate, as MediaCodec's variable one does. */
-type Fault = 'failed' | 'stalled' | 'spoiled' | 'overspent';
+type Fault = EncodingFault | 'spoiled' | 'overspent';
 
 async function packetBytes(reader: Reader, input: string): Promise<number> {
   let bytes = 0;
@@ -46,9 +46,9 @@ async function sampleRound(
   const samples = [];
   let bytes = 0;
   for (const stretch of stretches) {
-    const { code, stopped } = await encodeStretch(place, encoding, stretch, path);
-    if (code !== 0) {
-      return stopped ? 'stalled' : 'failed';
+    const fault = faultOf(await encodeStretch(place, encoding, stretch, path));
+    if (fault) {
+      return fault;
     }
     const sample = await compare(place, { ...encoding, stretch, other: { path }, withVif: true });
     if (typeof sample === 'string' || isWrongPicture(sample)) {
@@ -97,6 +97,7 @@ export function failureOf(faults: readonly string[], detail = ''): Failure {
   const reasons = [
     ['overspent', 'KEEP_SMALL'],
     ['stalled', 'STALLED'],
+    ['crashed', 'ENGINE_STOPPED'],
     ['spoiled', 'KEEP_UNCHECKED'],
     ['damaged', 'KEEP_UNCHECKED'],
   ] as const;

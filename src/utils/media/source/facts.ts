@@ -218,8 +218,6 @@ const OneFileSchema = v.strictObject({
   tags: TagsSchema,
   /** `layered`: spatial, 3D or cinematic, with more than one video track or layer. `slow-motion`: a gallery slows it down. */
   special: v.nullable(v.picklist(['layered', 'slow-motion'])),
-  /** A track of the camera's motion, position or exposure. */
-  hasSensorTrack: v.boolean(),
   /** Tracks of every kind, data too. */
   streams: Amount,
 });

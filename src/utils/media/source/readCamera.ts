@@ -27,8 +27,6 @@ export const CAMERA_TAGS = [
 
 /** From this rate on, a phone's gallery slows its own camera's video down, unless it is marked to play at full rate. */
 const SLOW_MOTION_RATE = 100;
-/** A timecode and MP4's chapters are data tracks too. */
-const NOT_SENSORS = ['tmcd', 'text'];
 
 const tagOf = (format: Fields, name: string) => format[`tag:${name.toLowerCase()}`];
 
@@ -36,8 +34,8 @@ export function readCamera(
   report: ProbeReport,
   video: Fields | undefined,
   frameRate: number,
-): Pick<Facts, 'tags' | 'special' | 'hasSensorTrack'> {
-  const { format, streams } = report;
+): Pick<Facts, 'tags' | 'special'> {
+  const { format } = report;
   const first = (names: string[]) =>
     names.map(name => readTitle(tagOf(format, name))).find(Boolean) ?? null;
   const tags = {
@@ -56,9 +54,5 @@ export function readCamera(
   return {
     tags,
     special: layered ? 'layered' : slowed ? 'slow-motion' : null,
-    hasSensorTrack: streams.some(
-      ({ codec_type: type, codec_tag_string: tag = '' }) =>
-        type === 'data' && !NOT_SENSORS.includes(tag),
-    ),
   };
 }
