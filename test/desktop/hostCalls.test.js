@@ -5,7 +5,7 @@ import { readFileSync, rmSync, statSync, writeFileSync } from 'node:fs';
 import { createServer } from 'node:http';
 import { join } from 'node:path';
 import fc from 'fast-check';
-import { PageFile, PIECE_BYTES } from '../../desktop/host/pageFile';
+import { PageFiles, PIECE_BYTES } from '../../desktop/host/pageFile';
 import { VIDEO_CONTAINERS } from '../../src/utils/media/formats';
 import { inspect } from '../../src/utils/media/job/read/inspect';
 import {
@@ -152,12 +152,12 @@ test('readers from any offsets get exactly the bytes of the file, also at the sa
   const edges = fc.constantFrom(0, 1, PIECE_BYTES, PIECE_BYTES + 1, bytes.length);
   await fc.assert(
     fc.asyncProperty(fc.oneof(edges, fc.nat(bytes.length)), offsets, async (size, shares) => {
-      const file = new PageFile(size, ({ send }) =>
-        setImmediate(() => file.receive(send[0], bytes.subarray(...send))),
+      const file = new PageFiles([size], ({ send }) =>
+        setImmediate(() => file.receive(0, send[0], bytes.subarray(send[0], send[1]))),
       );
       const read = async start => {
         let at = start;
-        for await (const piece of file.read(start)) {
+        for await (const piece of file.read(0, start)) {
           expect(piece.equals(bytes.subarray(at, (at += piece.length)))).toBe(true);
         }
         expect(at).toBe(size);

@@ -90,6 +90,6 @@ test('on iOS every folder of ours is kept out of backups', async () => {
   phone.reset({ os: 'ios' });
   await files.prepare();
   const folders = fs.readdirSync(disk.documents).map(name => path.join(disk.documents, name));
-  expect(folders).toHaveLength(4);
+  expect(folders).toHaveLength(5);
   expect([...disk.excludedFromBackup]).toEqual(expect.arrayContaining(folders));
 });

@@ -124,7 +124,7 @@ describe.each([
     expect(disk.appFiles()).toHaveLength(1);
   });
 
-  test('an abort rejects once FFmpeg has exited, and leaves nothing', async () => {
+  test('an abort rejects once FFmpeg has exited, and leaves only its work folder', async () => {
     const picked = await pick(SDR, origin);
     const stop = new AbortController();
     ffmpegKit.withHardware(args => ({ args: ['-re', ...played(args).args] }));
@@ -132,6 +132,9 @@ describe.each([
     const job = produce(picked, { signal: stop.signal, onProgress });
     await expect(job).rejects.toMatchObject({ code: 'CANCELLED' });
     expect(ffmpegKit.running()).toEqual([]);
+    const [[jobId, bytes]] = Object.entries(await files.listWork());
+    expect(bytes).toBeGreaterThan(0);
+    await files.removeWork(jobId);
     await releaseAll();
     expect(disk.appFiles()).toEqual([]);
   });

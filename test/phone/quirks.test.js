@@ -85,8 +85,9 @@ describe.each(['android', 'ios'])('on %s', os => {
         return () => ticks.delete(tick);
       });
       let seconds = 0;
+      // Android's spare frame comes long after the end.
       function onEncoded(time) {
-        for (; seconds < time; seconds++) {
+        for (; seconds < Math.min(time, 50); seconds++) {
           ticks.forEach(tick => tick());
         }
       }

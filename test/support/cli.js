@@ -42,6 +42,6 @@ export function wrapping(scripts) {
   return { PATH: folder + delimiter + process.env.PATH };
 }
 
-/** Runs `script` in place of, or before, the FFmpeg that writes the output. */
+/** Runs `script` in place of, or before, each FFmpeg that encodes video or writes an output. */
 export const atTheJob = script =>
-  wrapping({ ffmpeg: `case "$*" in *-map_metadata:g*) ${script};; esac` });
+  wrapping({ ffmpeg: `case "$*" in *-map_metadata:g*|*-fps_mode:v*) ${script};; esac` });

@@ -50,6 +50,8 @@ export async function runTool(
     throw error;
   } finally {
     expect(digest(file)).toBe(before);
+    // It stays after an abort, for whoever goes on.
+    await (task.signal?.aborted && platform.remove(join(folder, 'work')));
     const left = readdirSync(folder).map(name => join(folder, name));
     expect(left.filter(path => path !== task.thumbnailPath)).toEqual(kept);
   }

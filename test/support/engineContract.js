@@ -1,4 +1,4 @@
-import { readdirSync, readFileSync, symlinkSync } from 'node:fs';
+import { readdirSync, readFileSync } from 'node:fs';
 import { join } from 'node:path';
 import { estimatedBytes } from '../../src/utils/media/plan/estimate';
 import { inspect } from '../../src/utils/media/job/read/inspect';
@@ -7,6 +7,7 @@ import { clip, H264, largeClip, newFolder, picture, pixels, plainClip, probe, to
 import { compress } from './compress';
 import { fileOf } from './editFile';
 import { ffmpegsUsing } from './wait';
+import { rewriting, writesSegment } from './tools';
 
 export const AWKWARD = `-é 100%d #1: a|b 'q' "r" [s];t,u=v\\w 🎉`;
 
@@ -113,8 +114,10 @@ export function engineContract(platformOf, addressOf) {
     'a full disk is named as the cause',
     async () => {
       const folder = newFolder();
-      symlinkSync('/dev/full', join(folder, 'out-0.mp4'));
-      await expect(run(plainClip(), {}, { folder })).rejects.toMatchObject({ code: 'NO_STORAGE' });
+      const full = args => args.map(arg => (/\.video$/.test(arg) ? 'file:/dev/full' : arg));
+      await expect(
+        run(plainClip(), {}, { folder, platform: rewriting(full, platformOf(), writesSegment) }),
+      ).rejects.toMatchObject({ code: 'NO_STORAGE' });
     },
   );
 }

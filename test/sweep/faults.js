@@ -2,6 +2,7 @@
 
 import { dropsFrames, outputVideo, outputAudio } from '../../src/utils/media/plan/plan';
 import { play } from './playback';
+import { isKeep } from '../../src/utils/media/tools/catalogue';
 
 const ROUNDING_MS = 3;
 /** Sound that is less out of step goes unnoticed. */
@@ -130,8 +131,24 @@ function pictureFaults(allTruth, { plan, request, made }, allOutput, zeroMs) {
 const zeroOf = ({ video, span }, { frames: [first] }) =>
   first.ms - (video.copy ? video.frames.firstMs - span.startMs : 0);
 
+/** A kept copy shows every frame of its original, and sounds the same. */
+function keptFaults({ frames, beepsMs }, { path }) {
+  const output = play(path, { picture: true, sound: beepsMs.length > 0 });
+  const numbers = all => all.map(({ number }) => number).join();
+  const late = output.frames.filter(({ ms }, i) => !(Math.abs(ms - frames[i]?.ms) <= ROUNDING_MS));
+  return [
+    ...same('the codec', output.codec, 'hevc'),
+    ...same('the frames', numbers(output.frames), numbers(frames)),
+    ...same('the frames at other times', late.length, 0),
+    ...same('the beeps', output.beepsMs.join(), beepsMs.join()),
+  ];
+}
+
 export function faultsOf(sourceTruth, job) {
   const { plan, request, made, path } = job;
+  if (isKeep(request)) {
+    return keptFaults(sourceTruth, job);
+  }
   const { video, audioTracks, span, limitBytes } = plan;
   const truth = onTimeline(sourceTruth, plan.source.timestamps);
   const output = play(path, { picture: video, sound: audioTracks[0] });

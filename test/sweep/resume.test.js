@@ -93,7 +93,7 @@ async function killed(reader, request, kills, change = args => args) {
       place: made => rename(made, path),
     };
     const made = await produce(platform, task).catch(error =>
-      stop.signal.aborted ? null : Promise.reject(error),
+      stop.signal.aborted ? null : Promise.reject(new Error(`${error.code} ${error.detail}`)),
     );
     expect(existsSync(workFolder)).toBe(!made);
     if (made) {
@@ -165,7 +165,7 @@ test('an encoder that writes another header after a kill starts again, and is no
   expect(encodedFrames).toBeGreaterThan(200 + 360);
 });
 
-test.each(DEVICES)('on %s, Keep goes on after a kill', async device => {
+test.each(['android', 'ios'])('on %s, Keep goes on after a kill', async device => {
   const source = clip(
     'a.mp4',
     ['-i', numberedClip('b.mp4', 8)],

@@ -9,7 +9,6 @@ import '../phone/fakes/phone';
 import { appendFileSync, copyFileSync, mkdirSync, rmSync } from 'node:fs';
 import { rename } from 'node:fs/promises';
 import { dirname, join } from 'node:path';
-import { platform as phone } from '../../src/utils/device/engine/platform';
 import { produce } from '../../src/utils/media/job/produce';
 import { inspect } from '../../src/utils/media/job/read/inspect';
 import { resolvePlan } from '../../src/utils/media/job/read/resolve';

@@ -113,7 +113,8 @@ export const audioProbing = (source: FileFacts, tracks: readonly AudioPlan[]): s
 /** Opens a clip's source for its audio alone. */
 const reading = (clip: Plan, url: string) => [
   ...damageLimit(clip),
-  ...['-skip_frame:v', 'all', ...audioProbing(clip.source, clip.audioTracks)],
+  ...(clip.video ? ['-skip_frame:v', 'all'] : []),
+  ...audioProbing(clip.source, clip.audioTracks),
   ...sourceArguments(clip.source, url, clip.seek?.toMs),
 ];
 

@@ -92,7 +92,7 @@ export function readRequest(source: Facts, request: ToolRequest, abilities: Abil
   const asked = specFor(facts, request, abilities).span;
   const cuts = ('cuts' in settings && settings.cuts) || [];
   const specOf: SpecOf = (of, span) => ({
-    ...specFor(of, withSpan(request, span), abilities),
+    ...specFor(of, cuts.length > 0 || facts.joined ? withSpan(request, span) : request, abilities),
     span,
     isClip: cuts.length > 0,
   });
