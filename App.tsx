@@ -1,3 +1,5 @@
+// First, since other modules take their words as they load.
+import './src/utils/device/language/language';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { SafeAreaProvider } from 'react-native-safe-area-context';
 import { Provider } from 'react-redux';

@@ -1,6 +1,7 @@
 const { availableParallelism } = require('node:os');
 
 const shared = {
+  transform: { '\\.[jt]sx?$': 'babel-jest', '\\.po$': '<rootDir>/test/support/poTransformer.js' },
   transformIgnorePatterns: [
     'node_modules/(?!(@react-native|react-native|@react-navigation|@dr.pogodin|@sayem314|@reduxjs|react-redux|immer|valibot))',
   ],

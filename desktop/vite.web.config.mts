@@ -1,4 +1,6 @@
+import { lingui } from '@lingui/vite-plugin';
 import { defineConfig } from 'vite';
+import { macros } from './vite.macros.mjs';
 
 const endings = ['.tsx', '.ts', '.mjs', '.js', '.json'];
 
@@ -8,6 +10,7 @@ export default defineConfig({
   // The page's address begins with the host's secret.
   base: './',
   logLevel: 'warn',
+  plugins: [macros, lingui({ failOnCompileError: true })],
   define: { global: 'globalThis', __DEV__: 'false' },
   resolve: {
     alias: [{ find: /^react-native$/, replacement: `${import.meta.dirname}/web/reactNative.tsx` }],

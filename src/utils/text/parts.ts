@@ -1,9 +1,10 @@
+import { t } from '@lingui/core/macro';
 import type { Part } from '../media/tools/compress';
 import { formatCount, formatLimit } from './units';
 
 type Numbered = Pick<Part, 'number' | 'count'>;
 
-export const titleOfPart = ({ number, count }: Numbered): string => `Part ${number} of ${count}`;
+export const titleOfPart = ({ number, count }: Numbered): string => t`Part ${number} of ${count}`;
 export const describePart = (part: Numbered): string => titleOfPart(part).toLowerCase();
 
 /** A source's name, and which of its parts is meant. */

@@ -17,6 +17,8 @@ global.tapGuardMs = 1;
 
 const screen = { keptAwake: false };
 const clipboard = { text: '' };
+/** The user's languages, best first. The app reads them as it loads. */
+const languages = { tags: ['en-US'] };
 const stateListeners = new Set();
 
 const libraries = {
@@ -36,6 +38,10 @@ const libraries = {
     deactivateKeepAwake: () => (screen.keptAwake = false),
   },
   'react-native-image-picker': pickers.imagePicker,
+  'react-native-localize': {
+    getLocales: () =>
+      languages.tags.map(languageTag => ({ languageTag, languageCode: languageTag.split('-')[0] })),
+  },
   'react-native-notify-kit': notifications.library,
   'react-native-permissions': photos.permissions,
   'react-native-share': shareSheet.library,
@@ -63,6 +69,7 @@ const phone = {
   disk,
   ffmpegKit,
   grants,
+  languages,
   notifications,
   otherApps,
   photos,
