@@ -106,6 +106,12 @@ describe('the iOS project', () => {
   const info = read('ios/VideoCompressor/Info.plist');
   const project = read('ios/VideoCompressor.xcodeproj/project.pbxproj');
 
+  test('asks for the iOS that scale_vt needs, in each configuration and for the pods', () => {
+    const targets = [...project.matchAll(/IPHONEOS_DEPLOYMENT_TARGET = (.*);/g)];
+    expect(targets.map(([, version]) => version)).toEqual(Array(4).fill('16.1'));
+    expect(read('ios/Podfile')).toContain("platform :ios, '16.1'");
+  });
+
   test('explains these uses and no others', () => {
     const uses = [...info.matchAll(/<key>NS(\w+)UsageDescription<\/key>\s*<string>(.*?)</g)];
     // The App Store wants the camera explained because image-picker links it. The app never asks.
