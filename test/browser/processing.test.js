@@ -3,6 +3,7 @@ import { formatBytes } from '../../src/utils/text/units';
 import { browserSession } from '../support/browserSession';
 import { largeClip, plainClip } from '../support/clips';
 import { fileOf } from '../support/editFile';
+import { expectOnlyFilesOf } from '../support/mishaps';
 import { failNextJob, holdStep } from '../support/pageSteps';
 import { ffmpegsUsing, until } from '../support/wait';
 
@@ -19,7 +20,7 @@ test('acceptance check 10: Cancel ends the job as cancelled, and no file remains
   // The form's poster, or an entry of the store, may be passing through the scratch folder by now.
   const ofTheJob = host.list('.scratch').filter(name => !/\.(loan|entry)/.test(name));
   expect([host.list('outputs'), ofTheJob]).toEqual([[], []]);
-  await until(() => ffmpegsUsing(host.data).length + host.list('.scratch').length === 0);
+  await expectOnlyFilesOf(host, []);
 });
 
 test('Back during a job asks, in the words of its tool, before it cancels', async () => {

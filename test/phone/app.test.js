@@ -60,14 +60,13 @@ test('acceptance check 11: saving asks for access, and once it is granted the ga
   await eventually(() => expect(disk.appFiles()).toHaveLength(2));
 });
 
-test('a job that iOS interrupts starts again on return, and says so', async () => {
+test('a job that iOS interrupts goes on by itself on return', async () => {
   hang();
   await start('Compress', 'Interrupted.mov');
   await eventually(() => expect(encodes()).toHaveLength(1));
   expect(phone.screen.keptAwake).toBe(true);
   await act(async () => phone.setAppState('background'));
-  await see(/so it started again/);
-  expect(encodes()).toHaveLength(0);
+  await eventually(() => expect(encodes()).toHaveLength(0));
   ffmpegKit.withHardware();
   await act(async () => phone.setAppState('active'));
   await see('Result');

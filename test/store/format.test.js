@@ -119,8 +119,9 @@ test('stored format 4 opens whole', async () => {
     ),
   );
   expect(state.batches).toMatchObject(
-    inHand.batches.map(({ jobs: named, ...batch }) => ({
+    inHand.batches.map(({ jobs: named, joined, ...batch }) => ({
       ...batch,
+      ...(joined && { inputs: { [named[0].id]: { video: { joined } } } }),
       jobIds: named.map(({ id }) => id),
     })),
   );

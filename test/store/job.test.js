@@ -2,6 +2,7 @@ import { selectTotalSaved, selectVideoCount } from '../../src/store/jobs';
 import { changePrefs } from '../../src/store/prefs';
 import { startBatch } from '../../src/store/queue/starting';
 import { jobProgressed, stopRequested } from '../../src/store/queue/queue';
+import { outputOf } from '../../src/utils/media/output';
 import { settingsFor } from '../../src/utils/media/tools/compress';
 import { gate, HANG, launch, REQUEST, settle, TO_MP3, TO_WEBM } from '../support/store';
 
@@ -46,7 +47,7 @@ test('a job is stored before FFmpeg starts and when it ends, and never for progr
   const job = await app.run({ ticks: [0.1, 0.2, 0.3, 0.4, 0.5] });
   expect(storedAtStart).toMatchObject([{ status: 'running' }]);
   expect(app.storedJobs()).toEqual([job]);
-  expect(app.rowWrites()).toEqual(['running', 'done']);
+  expect(app.rowWrites()).toEqual(['queued', 'running', 'done']);
 });
 
 test('a row says what was made, where that differs from the plan', async () => {
@@ -134,13 +135,14 @@ test('a cancel during the storage check never starts FFmpeg', async () => {
   expect(device.media.produce).not.toHaveBeenCalled();
 });
 
-test('less space than one and a half estimates stops a job before FFmpeg starts', async () => {
-  const { estimatedBytes } = await app.run();
-  device.files.freeBytes.mockResolvedValue(estimatedBytes * 1.5 - 1);
+test('less space than its plan needs stops a job before FFmpeg starts', async () => {
+  const { id } = await app.run();
+  const { workingBytes } = outputOf(app.batch().inputs[id].plan);
+  device.files.freeBytes.mockResolvedValue(workingBytes - 1);
   await app.start();
   expect(await app.ending()).toMatchObject({ problem: { code: 'NO_STORAGE' }, canRetry: true });
   expect(device.media.produce).toHaveBeenCalledTimes(1);
-  device.files.freeBytes.mockResolvedValue(estimatedBytes * 1.5);
+  device.files.freeBytes.mockResolvedValue(workingBytes);
   await app.retry();
   await app.ending();
   expect(app.jobs()).toMatchObject([{ status: 'done' }, { status: 'done' }]);

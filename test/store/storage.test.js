@@ -108,7 +108,7 @@ test('2,000 jobs all come back, no entry grows, and one more job writes only its
   ]);
   const app = await launch(deviceWith(Object.fromEntries(entries)));
   await app.run();
-  expect(app.rowWrites()).toEqual(['running', 'done']);
+  expect(app.rowWrites()).toEqual(['queued', 'running', 'done']);
   expect(Math.max(...Object.values(app.disk.entries).map(text => text.length))).toBeLessThan(2000);
   expect((await app.relaunch()).jobs()).toHaveLength(2001);
 });

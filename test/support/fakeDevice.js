@@ -1,9 +1,12 @@
 import { Failure } from '../../src/utils/media/failure';
+import { inspectJoin } from '../../src/utils/media/job/read/inspect';
 import { outputOf } from '../../src/utils/media/output';
 import { draftPlan } from '../../src/utils/media/tools/catalogue';
 import { sourceOf } from './sources';
 
 export const turn = () => new Promise(resolve => setImmediate(resolve));
+
+export const WORK_BYTES = 5_000_000;
 
 /** What outlives a launch. */
 export const newDisk = () => ({
@@ -11,6 +14,9 @@ export const newDisk = () => ({
   outputs: {},
   thumbnails: new Set(),
   partials: new Set(),
+  /** The bytes in each job's work folder, and the jobs that have gone on from one. */
+  work: {},
+  resumed: [],
   /** By each video's address. */
   scripts: new Map(),
 });
@@ -24,6 +30,7 @@ const aborted = signal =>
  * A device on which each video follows a script. Reading waits for `read`, and gives `facts` or the
  * code `unreadable`. Each job takes the next of `runs`: progress `ticks`, then `sizeBytes`, a
  * `failure`'s code, or `hang` until it is aborted. It exits only when the device's `exit` resolves.
+ * A join has the runs of its first clip.
  */
 export function fakeDevice(disk = newDisk()) {
   const suspendListeners = new Set();
@@ -31,6 +38,14 @@ export function fakeDevice(disk = newDisk()) {
   function handOver(uri, name, bookmark) {
     device.handedOver.push({ uri, previewUrl: 'preview', name, bookmark });
     return device.handedOver.at(-1);
+  }
+  async function inspect(video) {
+    const { read, unreadable, facts = sourceOf() } = scripts.get(video.uri);
+    await (read ?? turn());
+    if (unreadable) {
+      throw new Failure(unreadable);
+    }
+    return facts;
   }
   const device = {
     disk,
@@ -65,20 +80,18 @@ export function fakeDevice(disk = newDisk()) {
       release: jest.fn(async () => {}),
     },
     media: {
-      inspect: jest.fn(async video => {
-        const { read, unreadable, facts = sourceOf() } = scripts.get(video.uri);
-        await (read ?? turn());
-        if (unreadable) {
-          throw new Failure(unreadable);
-        }
-        return facts;
-      }),
+      inspect: jest.fn(video =>
+        video.joined ? inspectJoin(video.joined, 1, inspect) : inspect(video),
+      ),
       resolve: jest.fn(async (_video, source, request) => draftPlan(source, request)),
       keyframes: jest.fn(async (_video, _source, nearMs) => [nearMs]),
       produce: jest.fn(async ({ jobId, video, plan, outputName }, onProgress, signal) => {
-        const run = scripts.get(video.uri).runs.shift() ?? {};
+        const clips = video.joined ?? [video];
+        const run = scripts.get(clips[0].uri).runs.shift() ?? {};
         const { ticks = [0, 0.5, 1], failure, hang, ...made } = run;
         disk.partials.add(jobId);
+        disk.resumed.push(...(jobId in disk.work ? [jobId] : []));
+        disk.work[jobId] = WORK_BYTES;
         for (const tick of ticks) {
           await turn();
           onProgress(typeof tick === 'number' ? { fraction: tick, attempt: 1 } : tick);
@@ -86,7 +99,10 @@ export function fakeDevice(disk = newDisk()) {
         await (hang && aborted(signal));
         await device.exit;
         disk.partials.delete(jobId);
-        const gone = device.released().includes(video) && 'SOURCE_GONE';
+        if (!signal.aborted) {
+          delete disk.work[jobId];
+        }
+        const gone = clips.some(clip => device.released().includes(clip)) && 'SOURCE_GONE';
         const code = signal.aborted ? 'CANCELLED' : gone || failure;
         if (code) {
           throw Object.assign(new Failure(code), { details: made.details });
@@ -120,7 +136,7 @@ export function fakeDevice(disk = newDisk()) {
         delete disk.outputs[name];
       }),
       listWork: jest.fn(async () => ({ ...disk.work })),
-      removeWork: jest.fn(async jobId => delete disk.work?.[jobId]),
+      removeWork: jest.fn(async jobId => delete disk.work[jobId]),
       freeBytes: jest.fn(async () => 1e12),
       prepare: async () => disk.partials.clear(),
     },

@@ -41,7 +41,11 @@ export async function startBothAgain(session) {
 /** No partial file and no FFmpeg stays, and the folders hold the files of `jobs` and no others. */
 export async function expectOnlyFilesOf(host, jobs) {
   // A screen's poster passes through the scratch folder too.
-  await until(() => host.list('.scratch').length + ffmpegsUsing(host.data).length === 0);
+  await until(
+    () =>
+      host.list('.scratch').length + host.list('.work').length + ffmpegsUsing(host.data).length ===
+      0,
+  );
   expect(host.list('outputs').sort()).toEqual(jobs.map(job => job.outputName).sort());
   expect(host.list('thumbnails').sort()).toEqual(
     jobs.flatMap(job => (job.picture ? [`${job.id}.jpg`] : [])).sort(),

@@ -91,13 +91,15 @@ export async function launch(device = fakeDevice(), early = () => {}) {
     },
     /** The next launch after a kill at this moment: nothing more of this one reaches its disk. */
     relaunch() {
-      const { entries, outputs, thumbnails, partials, scripts } = device.disk;
+      const { entries, outputs, thumbnails, partials, work, scripts } = device.disk;
       return launch(
         fakeDevice({
           entries: { ...entries },
           outputs: { ...outputs },
           thumbnails: new Set(thumbnails),
           partials: new Set(partials),
+          work: { ...work },
+          resumed: [],
           scripts: new Map(
             [...scripts].map(([uri, each]) => [uri, { ...each, runs: [...each.runs] }]),
           ),

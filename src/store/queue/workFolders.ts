@@ -8,7 +8,11 @@ import type { RootState, Services } from '../types';
 /** Cancel and Skip end a job. Dismiss and Done close its batch, and with that goes "Carry on". */
 function mayGoOn({ jobs, batches }: RootState, id: string): boolean {
   const job = jobs[id];
-  const isOpen = () => batches.some(({ jobIds }) => jobIds.includes(id));
+  // A browser cannot reopen a pick. Free up space opens its videos only when it carries on.
+  const isOpen = () =>
+    batches.some(({ kind, jobIds, inputs }) =>
+      kind === 'freeSpace' ? jobIds.includes(id) : id in inputs,
+    );
   return (
     !!job && (isUnderWay(job) || (job.status === 'failed' && canRetry(job.errorCode) && isOpen()))
   );
