@@ -37,7 +37,7 @@ describe('of a minute that is encoded', () => {
     ['in an unknown container', 'malformed', { container: 'other' }],
     ['with an extra stream', 'malformed', { streams: 3 }],
     ['with data in place of the picture', 'malformed', { video: null, streams: 2 }],
-    ['with data in place of the sound', 'bad-sound', { audio: null, streams: 2 }],
+    ['with data in place of the sound', 'bad-audio', { audio: null, streams: 2 }],
     ['in another codec', 'malformed', { video: { codec: 'hevc' } }],
     ['of ten bits', 'malformed', { picture: { pixelFormat: 'yuv420p10le' } }],
     ['in full range', 'malformed', { picture: { pixelFormat: 'yuvj420p' } }],
@@ -57,11 +57,11 @@ describe('of a minute that is encoded', () => {
     ['whose picture is too short', 'short', { video: { durationMs: 58_500, frames: 1800 } }],
     ['that lacks one frame in twenty', 'short', { video: { frames: 1710 } }],
     ['that lacks two frames', 'good', { video: { frames: 1798, durationMs: 59_933 } }],
-    ['with sound in another codec', 'bad-sound', { audio: { codec: 'mp3' } }],
-    ['with too few channels', 'bad-sound', { audio: { channels: 1 } }],
-    ['at another sample rate', 'bad-sound', { audio: { sampleRate: 44_100 } }],
-    ['with a gap in the sound', 'bad-sound', { audio: { gapless: false } }],
-    ['whose sound is too long', 'bad-sound', { audio: { durationMs: 61_500 } }],
+    ['with sound in another codec', 'bad-audio', { audio: { codec: 'mp3' } }],
+    ['with too few channels', 'bad-audio', { audio: { channels: 1 } }],
+    ['at another sample rate', 'bad-audio', { audio: { sampleRate: 44_100 } }],
+    ['with a gap in the sound', 'bad-audio', { audio: { gapless: false } }],
+    ['whose sound is too long', 'bad-audio', { audio: { durationMs: 61_500 } }],
     ['whose sound is too short', 'short', { audio: { durationMs: 58_500 } }],
     ['whose sound ends on a whole packet', 'good', { audio: { durationMs: 60_021 } }],
     ['that is both short and wrong', 'malformed', { video: { frames: 900, codec: 'hevc' } }],
@@ -127,7 +127,7 @@ describe('of an MP3', () => {
   const settings = { bitrateKbps: 192, track: null, span: null };
   const right = { container: 'mp3', video: null, audio: { codec: 'mp3', bitrateBps: 192_000 } };
   judges({ tool: 'audio', settings, right }, [
-    ['at half its bitrate', 'bad-sound', { audio: { bitrateBps: 96_000 } }],
+    ['at half its bitrate', 'bad-audio', { audio: { bitrateBps: 96_000 } }],
     ['with a picture', 'malformed', { video: {} }],
     ['that ends early', 'short', { audio: { durationMs: 58_500 } }],
   ]);

@@ -73,9 +73,7 @@ export function copiedSegments({ plan, video, encoder }: EncodingRun): string[] 
   ];
   return [
     ...['-map', '0:v', '-c:v', 'copy', ...codecTag(plan, video)],
-    // `-r` rounds every time to its grid, and gives each packet one frame's duration.
-    ...(constantFrameRate
-      ? ['-r:v', timeBase(plan, video).split('/').reverse().join('/')]
-      : bitstreamFilters('v', [...withoutDelimiters(codec), ...durations])),
+    ...(constantFrameRate ? ['-time_base:v', timeBase(plan, video)] : []),
+    ...bitstreamFilters('v', [...withoutDelimiters(codec), ...durations]),
   ];
 }
