@@ -82,7 +82,7 @@ function restore(name: string, bookmark: string): PickedVideo {
 }
 
 /** No library keeps an iOS bookmark's file open for FFmpeg, but RNFS can copy from one. */
-async function fetch({ uri, bookmark }: PickedVideo): Promise<void> {
+async function copyFromBookmark({ uri, bookmark }: PickedVideo): Promise<void> {
   if (bookmark?.startsWith(IOS_BOOKMARK) && copies.has(uri) && !(await exists(uri))) {
     try {
       await copyFile(bookmark, uri);
@@ -91,6 +91,16 @@ async function fetch({ uri, bookmark }: PickedVideo): Promise<void> {
       throw new Failure(writeFault(String(error)) ?? 'SOURCE_GONE', String(error));
     }
   }
+}
+
+/** RNFS cannot stop a copy, so a read that follows a cancelled one would otherwise find half a file. */
+const fetching = new Map<string, Promise<void>>();
+
+function fetch(video: PickedVideo): Promise<void> {
+  const copying =
+    fetching.get(video.uri) ?? copyFromBookmark(video).finally(() => fetching.delete(video.uri));
+  fetching.set(video.uri, copying);
+  return copying;
 }
 
 async function releaseLeftovers(): Promise<void> {
