@@ -65,7 +65,7 @@ describe('a film with three languages', () => {
   });
 
   test.each([2, 1.3])(
-    'cut from %d s in its own format has its sound copied, and none from past the end',
+    'cut from %d s in its own format has its audio copied, and none from past the end',
     async start => {
       const result = await trim(film, seconds(start, 3.5), 'mkv');
       expect(ofType(result, 'audio').slice(0, 2)).toMatchObject([

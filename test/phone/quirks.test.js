@@ -63,7 +63,7 @@ describe.each(['android', 'ios'])('on %s', os => {
     );
     const made = await runJob(source, converting('mp4'));
     expect(made.details.attempts).toMatchObject([
-      { verdict: 'good', notes: expect.stringContaining('sound copied') },
+      { verdict: 'good', notes: expect.stringContaining('audio copied') },
     ]);
     expect(made.audio.codec_tag_string).toBe('mp4a');
   });

@@ -32,7 +32,7 @@ describe("Android's H.264 encoder", () => {
   beforeEach(() => boot('android'));
   afterEach(() => jest.restoreAllMocks());
 
-  test('that works is used once, at a variable bitrate, into MPEG-TS, with the sound copied', async () => {
+  test('that works is used once, at a variable bitrate, into MPEG-TS, with the audio copied', async () => {
     const { audio, plan } = await run();
     expect(tried()).toEqual([VBR]);
     const [{ args }] = encodes();

@@ -5,7 +5,7 @@ const AttemptSchema = v.object({
   /** FFmpeg's names. `software` is its usual decoder, and `copy` or `none` is no coding at all. */
   decoder: v.string(),
   encoder: v.string(),
-  /** The shortcuts that it took besides, and its settings, such as `seek, sound copied, cbr`. */
+  /** The shortcuts that it took besides, and its settings, such as `seek, audio copied, cbr`. */
   notes: v.string(),
   /** `good`, or what the judge or FFmpeg found. */
   verdict: v.string(),

@@ -20,7 +20,7 @@ export interface Format {
   copies: { video: readonly string[]; audio: readonly string[]; subtitles: readonly string[] };
   /** What else it has a place for. */
   holds: readonly ('chapters' | 'fonts' | 'spherical' | 'dolbyVision')[];
-  /** Players heed its mark for a turned picture. */
+  /** Players heed its display matrix. */
   keepsRotation: boolean;
   /** It has one index of all frames, the moov box, which belongs at the front. */
   hasMoov: boolean;
@@ -28,7 +28,7 @@ export interface Format {
   constantFrameRate: boolean;
   /** The tag that holds the capture date. */
   dateTag: 'creation_time' | 'date';
-  /** What it spends on its header, and on each frame of picture or sound. */
+  /** What it spends on its header, and on each frame of video or audio. */
   overhead: { headerBytes: number; frameBytes: number };
 }
 
@@ -129,6 +129,6 @@ export const formatOf = (container: Container | 'other'): Format | null =>
 export const containerOfName = (name: string): Container | undefined =>
   CONTAINERS.find(container => name.toLowerCase().endsWith(`.${container}`));
 
-/** Whether the format holds sound in this codec as it is. */
+/** Whether the format holds audio in this codec as it is. */
 export const copiesAudio = (format: Format, codec: string): boolean =>
   format.copies.audio.includes(codec.replace(/^pcm_.*/, 'pcm'));

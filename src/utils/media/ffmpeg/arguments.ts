@@ -16,7 +16,7 @@ const MOOV_BYTES = { frame: 48, header: 32_768 };
 
 /**
  * To learn a track's colours and shape, FFmpeg decodes H.264's first frame, which can take as long as
- * copying a cut. From one moov box to another, an ordinary picture needs only what the header says.
+ * copying a cut. From one moov box to another, an ordinary video needs only what the header says.
  */
 function copying({ container, source }: Plan, { from: { codec, picture } }: VideoPlan): string[] {
   const ordinary =

@@ -51,7 +51,7 @@ const LAYOUTS = { 1: 'mono', 2: 'stereo', 6: '5.1' };
 
 /**
  * Turns a late start into a gap, by moving the first millisecond, silenced, to time zero.
- * aresample's `first_pts` would pad from zero again each time the sound's format changes.
+ * aresample's `first_pts` would pad from zero again each time the audio's format changes.
  */
 function startAtZero(byMs: number): string[] {
   const isFirst = (count: string, time: string) =>
@@ -72,7 +72,7 @@ const toMono = (name: string) =>
 function trackFilters(plan: Plan, audio: AudioPlan, track: AudioTrack): string {
   const { to } = audio;
   const byMs = audio.beginsByMs - plan.span.startMs;
-  // Ambisonics have all of the sound in their first channel. Unnamed channels cannot be mixed.
+  // Ambisonics have all of the audio in their first channel. Unnamed channels cannot be mixed.
   const firstChannels = track.layout === 'ambisonic' ? 'pan=mono|c0=c0' : 'pan=stereo|c0=c0|c1=c1';
   const viaStereo = to.channels === 1 && track.channels > 1 && track.layout !== 'ambisonic';
   const channels = viaStereo ? 2 : to.channels;
@@ -219,7 +219,7 @@ function copiedAudio(plan: Plan, audio: AudioPlan, stream: string, input: number
   const cuts = plan.isTrimmed || plan.source.timestamps.mpegStream;
   const kept = keptWithin(originMs - ROUNDING_MS, originMs + audioMs(plan, audio) + ROUNDING_MS);
   return [
-    // Some recorders mark no packet of sound as a keyframe.
+    // Some recorders mark no packet of audio as a keyframe.
     ...['-map', `${input}:${audio.from[0].index}`, `-c:${stream}`, 'copy', `-copyinkf:${stream}`],
     ...bitstreamFilters(stream, [...(cuts ? [kept] : []), ...shiftedBack(originMs)]),
   ];

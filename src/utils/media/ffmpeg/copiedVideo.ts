@@ -12,7 +12,7 @@ import { codecTag, holdLastFrame, lastFrameShows } from './video';
 
 /** The units in which each codec carries a maker's own data: SEI, user data, and Exif with its kin. */
 const USER_DATA_UNITS: typeof SEI_UNITS = { ...SEI_UNITS, mjpeg: '225|227-237|239|254' };
-/** A source's own may tick once a frame, and so could not state a part of one. */
+/** Some MOVs have a time base of one frame, in which the last frame of a cut could not be shortened. */
 const FINE_TIME_BASE = 'setts=pts=PTS:dts=DTS:time_base=1/90000';
 /**
  * MP4 states a track's length by decoding times, and with B-frames those fall behind in a pause. This
@@ -51,7 +51,7 @@ export function copiedVideo(plan: Plan, video: VideoPlan): string[] {
     ...bitstreamFilters('v', [
       ...keptFrames(plan, video),
       ...(units ? [`filter_units=remove_types=${units}`] : []),
-      // It would outlast the new mark, and is then what FFmpeg's players follow.
+      // An orientation SEI would outlast the new display matrix, and FFmpeg's players follow the SEI.
       ...(from.picture.framed ? withoutOrientationSei(from) : []),
       ...shiftedBack(zeroMs(plan)),
       ...(lastFrameShows(video) && !constantFrameRate && from.timed && (plan.isTrimmed || !hasMoov)

@@ -1,4 +1,4 @@
-/** Decoding a source's picture, for a job or for single frames. */
+/** Decoding a source's video, for a job or for single frames. */
 import { clamp } from '../numbers';
 import { planDurationMs, type Plan } from '../plan/plan';
 import { SAME_FRAME_MS } from '../plan/span';
@@ -38,7 +38,7 @@ export const oneFrameAtATime = (codec: string): string[] =>
   codec === 'hevc' ? ['-thread_type', 'slice'] : ['-threads:v', '1'];
 
 /**
- * Stops FFmpeg turning the full-size picture itself, and marking the output as turned. The mark is
+ * Stops FFmpeg rotating the full-size frames itself, and giving the output a display matrix. That is
  * reset only where there is one: FFmpeg 9 fails if the frames carry another.
  */
 export const ownRotation = ({ picture }: VideoTrack): string[] => [
@@ -46,14 +46,14 @@ export const ownRotation = ({ picture }: VideoTrack): string[] => [
   ...(isRotated(unframed(picture)) ? ['-display_rotation', '0'] : []),
 ];
 
-/** Marks a picture that is left as it is stored. FFmpeg turns anticlockwise, and flips after that. */
+/** The display matrix for frames that stay as they are stored. FFmpeg rotates anticlockwise, and flips after that. */
 export const displayMatrix = ({ transposed, flipX, flipY }: Orientation): string[] => [
   ...['-display_rotation:v', transposed ? '-90' : '0'],
   ...(flipX === transposed ? [] : ['-display_hflip:v']),
   ...(flipY ? ['-display_vflip:v'] : []),
 ];
 
-/** Some recorders mark the turn in the frames as well, which FFmpeg 9 then cannot filter. */
+/** Some recorders state the rotation in H.264's SEI as well, which FFmpeg 9 then cannot filter. */
 export const withoutOrientationSei = ({ codec, picture }: VideoTrack): string[] =>
   codec === 'h264' && isRotated(unframed(picture))
     ? ['h264_metadata=display_orientation=remove']
@@ -69,7 +69,7 @@ export const fromKeyframe = (
     ? [`noise=drop=lt(pts*tb\\,${seconds(timestamps.originMs + seek.keyframeMs - SAME_FRAME_MS)})`]
     : [];
 
-/** Puts frames on a clock of microseconds, on which FFmpeg's time `originMs` is zero. */
+/** Gives frames a time base of microseconds, on which FFmpeg's time `originMs` is zero. */
 export const inMicroseconds = (video: VideoTrack, originMs: number): string[] => [
   'settb=AVTB',
   `setpts=PTS${minus(originMs + video.decoderDelayMs)}/TB`,

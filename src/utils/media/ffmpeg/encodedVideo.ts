@@ -40,7 +40,7 @@ const DECODER_CHECK_MS = 300;
 /** A spare frame comes this long after the last one, so that it is told by its time. */
 const SPARE_AFTER_MS = 600_000;
 
-/** A broadcast file's demuxer cannot tell that its last packet is torn. This marks it, and drops it. */
+/** MPEG-TS and MPEG-PS state no packet's size, so a crashed recording's torn last one passes. This tags it by its duration, and drops it. */
 const DROP_LAST_PACKET =
   'setts=pts=PTS:dts=DTS:duration=if(eq(NEXT_DTS\\,NOPTS)\\,1\\,DURATION),noise=drop=eq(duration\\,1)';
 

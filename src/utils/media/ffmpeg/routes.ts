@@ -13,7 +13,7 @@ import { encodingOf, type Encoder, type HardwareDecoder } from './encoder';
 export interface Route {
   /** The plan, less the shortcuts that this route does not take. */
   plan: Plan;
-  /** Null copies the picture, or there is none. */
+  /** Null copies the video, or there is none. */
   encoder: Encoder | null;
   /** In a join, that of the first clip which has one. Each clip gets its own of the kind. */
   decoder: HardwareDecoder | null;

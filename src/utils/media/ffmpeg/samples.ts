@@ -16,7 +16,7 @@ import { concatInput, concatList, SEGMENT_OFFSET_MS, type Segment } from './segm
 
 /** A frame sample is this many pixels a side, in 8-bit 4:2:0. */
 export const SAMPLE_SIDE = 16;
-/** A level is the mean square of this much sound, as a 64-bit float. */
+/** A level is the mean square of this much audio, as a 64-bit float. */
 export const LEVEL_MS = 40;
 
 /** Without equal tags, FFmpeg would convert one side's colours to the other's. */
@@ -97,7 +97,7 @@ export function videoCheckArguments(url: string, check: VideoCheck): string[] {
   ];
 }
 
-/** Writes the levels of some of a file's sound tracks, from the time at which its picture starts. */
+/** Writes the levels of some of a file's audio tracks, from the time at which its video starts. */
 export const audioCheckArguments = (
   url: string,
   plan: Plan,

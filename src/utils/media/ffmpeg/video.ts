@@ -1,4 +1,4 @@
-/** What a copied and an encoded picture both need. */
+/** What a copied and encoded video both need. */
 import { FORMATS } from '../formats';
 import { outputVideo, videoMs, type Plan, type VideoPlan } from '../plan/plan';
 import { seconds } from './input';

@@ -22,7 +22,7 @@ export interface Task<Of = Plan> {
   workFolder: string;
   onProgress(progress: Progress): void;
   signal: AbortSignal;
-  /** An output with a picture gets a JPEG here. */
+  /** An output with a video gets a JPEG here. */
   thumbnailPath?: string;
   /** Moves the checked file to its name, never over another. */
   place(path: string): Promise<void>;

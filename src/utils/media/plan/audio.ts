@@ -1,4 +1,4 @@
-/** The sound tracks of a plan, and whether each is copied. */
+/** The audio tracks of a plan, and whether each is copied. */
 import { Failure } from '../failure';
 import { copiesAudio, formatOf, FORMATS } from '../formats';
 import { maxOf } from '../numbers';
@@ -9,7 +9,7 @@ import { audioTarget } from './audioBits';
 import type { Span } from './span';
 import type { OutputSpec, AudioSpec } from './spec';
 
-/** A copy holds whole packets. It may lack this much at either end. AVI cannot say that its sound starts late. */
+/** A copy holds whole packets. It may lack this much at either end. AVI cannot say that its audio starts late. */
 const MOST_MISSING_MS = { usually: 100, untimed: 30 };
 /** The longest packets of the usual codecs are a little shorter. */
 const GAP_MS = 130;

@@ -23,7 +23,7 @@ export interface Cuts {
   copy: Cut | null;
 }
 
-/** With no sound to wait for, the output begins with the first frame. */
+/** With no audio to wait for, the output begins with the first frame. */
 export function wholeCut(video: VideoTrack, silent: boolean): Cuts {
   const firstMs = firstFrameMs(video);
   const frames = {
@@ -36,11 +36,11 @@ export function wholeCut(video: VideoTrack, silent: boolean): Cuts {
   return { exact: cut, copy: cut };
 }
 
-/** Where the sound outlasts the picture, a span that begins there holds the last frame on screen. */
+/** Where the audio outlasts the video, a span that begins there holds the last frame on screen. */
 const holdsLastFrame = (video: VideoTrack, span: Span): boolean =>
   endMs(video) < Math.min(span.endMs, span.startMs + MIN_SPAN_MS - 0.001);
 
-/** The span lies before the picture or after it, so that one frame fills it. */
+/** The span lies before the video or after it, so that one frame fills it. */
 export const isOneFrame = (video: VideoTrack, span: Span): boolean =>
   holdsLastFrame(video, span) || firstFrameMs(video) >= cutOffMs(span.endMs);
 
@@ -49,7 +49,7 @@ const videoEndMs = (video: VideoTrack, span: Span) =>
 
 /**
  * Whether a cut at `atMs` can start on the frame at `frameAtMs`: the one on screen at that time, or one
- * that comes within half a frame. Just before the picture begins, its first frame counts as on screen.
+ * that comes within half a frame. Just before the video begins, its first frame counts as on screen.
  */
 function startsOn(video: VideoTrack, atMs: number, frameAtMs: number): boolean {
   const frameMs = 1000 / video.frameRate;

@@ -23,7 +23,7 @@ export function videoBps({ video }: Plan): number {
 const audioBytes = (plan: Plan) =>
   sumOf(plan.audioTracks, audio => bytes(outputAudio(audio).bitrateBps, audioMs(plan, audio)));
 
-/** The frames of the output's picture. Where they were not counted, it goes by their mean rate. */
+/** The frames of the output's video. Where they were not counted, it goes by their mean rate. */
 export function videoFrameCount(plan: Plan): number {
   const { video } = plan;
   if (!video) {
@@ -36,7 +36,7 @@ export function videoFrameCount(plan: Plan): number {
   );
 }
 
-/** The frames of picture and sound together. */
+/** The frames of video and audio together. */
 export const frameCount = (plan: Plan): number =>
   videoFrameCount(plan) +
   sumOf(
@@ -50,7 +50,7 @@ function containerBytes(plan: Plan): number {
   return headerBytes + frameBytes * frameCount(plan);
 }
 
-/** Picture and sound plus the container's own bytes, or plus 2 % for an encoding where that is more. */
+/** Video and audio plus the container's own bytes, or plus 2 % for an encoding where that is more. */
 export function estimatedBytes(plan: Plan): number {
   const { video, audioTracks, source } = plan;
   const tracks = bytes(videoBps(plan), videoMs(plan)) + audioBytes(plan);
@@ -79,7 +79,7 @@ export function storageNeeded(plan: Plan): number {
 
 const asVideoBps = (plan: Plan, size: number) => (size * 8000) / Math.max(1, videoMs(plan));
 
-/** The share of a file of `size` bytes that is picture, as a bitrate. It may be negative. */
+/** The share of a file of `size` bytes that is video, as a bitrate. It may be negative. */
 export const videoBpsWithin = (plan: Plan, size: number): number =>
   asVideoBps(plan, size - containerBytes(plan) - audioBytes(plan));
 

@@ -64,7 +64,7 @@ function unreadBytes(
 function videoInSpan(facts: Facts, video: VideoTrack, packets: SpanPackets): VideoTrack {
   const { span, unread } = packets;
   const all = packetsOf(packets, video);
-  // A part has to begin with a whole picture, wherever the source's last one lies.
+  // A trim has to begin with a keyframe, wherever the source's last one lies.
   const first = keyframeFor(all, span.startMs);
   const used = [...new Set([...(first ? [first] : []), ...within(span, all)])];
   const bytes = bytesOf(used) + (unread ? unreadBytes(facts, video, all, unread) : 0);
@@ -73,7 +73,7 @@ function videoInSpan(facts: Facts, video: VideoTrack, packets: SpanPackets): Vid
     Math.min(span.endMs, Math.max(endMs(video), span.startMs + 500)) - span.startMs,
   );
   const keys = used.filter(({ key }) => key);
-  // With few keyframes in it, a part tells nothing of how they compare with the rest.
+  // With few keyframes in it, a span tells nothing of how they compare with the rest.
   const keyframeShare =
     unread || keys.length === used.length ? video.keyframeShare : bytesOf(keys) / bytes;
   return bytes > 0
@@ -96,7 +96,7 @@ function audioInSpan(audio: AudioTrack, packets: SpanPackets): AudioTrack {
     : audio;
 }
 
-/** The facts with a part's own bitrates, so that its bits and its estimate follow it and not the whole. */
+/** The facts with a span's own bitrates, so that its bits and its estimate follow it and not the whole. */
 export const factsInSpan = (facts: Facts, packets: SpanPackets): Facts => ({
   ...facts,
   video: facts.video && videoInSpan(facts, facts.video, packets),

@@ -29,7 +29,7 @@ const FrameRangeSchema = v.strictObject({
 });
 
 const VideoPlanSchema = v.strictObject({
-  /** For a part, its bitrate is the part's own. */
+  /** For a trim, its bitrate is the span's own. */
   from: VideoTrackSchema,
   frames: FrameRangeSchema,
   copy: v.boolean(),
@@ -75,7 +75,7 @@ const AudioPlanSchema = v.strictObject({
 const SubtitlePlanSchema = v.strictObject({
   from: SubtitleTrackSchema,
   codec: v.picklist([...SUBTITLE_CODECS, 'copy']),
-  /** False where no cue was seen in what was read of a long part. MP4 leaves an empty track out. */
+  /** False where no cue was seen in what was read of a long span. MP4 leaves an empty track out. */
   hasCues: v.boolean(),
 });
 
@@ -88,7 +88,7 @@ const ofOneSpan = {
   span: SpanSchema,
   /** The span was asked for, so what lies outside it is cut away. */
   isTrimmed: v.boolean(),
-  /** A shortcut to a part: where to seek to, and the keyframe to decode from. Null reads from the start. */
+  /** A shortcut to a span: where to seek to, and the keyframe to decode from. Null reads from the start. */
   seek: v.nullable(v.strictObject({ toMs: Ms, keyframeMs: v.nullable(Ms) })),
   video: v.nullable(VideoPlanSchema),
   audioTracks: v.array(AudioPlanSchema),
@@ -105,7 +105,7 @@ const ofOneSpan = {
     chapters: v.boolean(),
   }),
   limitBytes: v.nullable(Amount),
-  /** It is one of several parts, which share a picture size. */
+  /** It is one of several parts, which share a resolution. */
   fixedResolution: v.optional(v.boolean()),
 };
 
@@ -144,7 +144,7 @@ export const videoMs = ({ video, span }: Plan): number =>
   video ? video.frames.endMs - span.startMs : 0;
 export const audioMs = ({ span }: Plan, audio: AudioPlan): number => audio.endMs - span.startMs;
 
-/** The picture that comes out, copied or encoded, as it is displayed. */
+/** The video that comes out, copied or encoded, as it is displayed. */
 export function outputVideo({ from, to, copy }: VideoPlan) {
   const { width, height } = copy ? from.picture : to;
   const { codec, frameRate } = copy ? from : to;
@@ -152,7 +152,7 @@ export function outputVideo({ from, to, copy }: VideoPlan) {
   return { codec, width, height, stored, frameRate, hdr: copy || to.hdr ? from.picture.hdr : null };
 }
 
-/** The sound that comes out, copied or encoded. */
+/** The audio that comes out, copied or encoded. */
 export const outputAudio = ({ from, to, copy }: AudioPlan) => (copy ? from[0] : to);
 
 export const withTarget = (plan: Plan, video: VideoPlan, to: Partial<VideoTarget>): Plan => ({

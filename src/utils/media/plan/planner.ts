@@ -17,7 +17,7 @@ function asSpecified(facts: Facts, unchecked: OutputSpec, findings: Findings): P
   const asked = spec.span ?? { startMs: 0, endMs: durationMs };
   const planned = spec.video && planVideo(facts, spec, spec.video, findings);
   const { startMs } = planned?.span ?? asked;
-  // Where a copy ends early, so does its sound.
+  // Where a copy ends early, so does its audio.
   const endsEarly =
     planned && planned.span.endMs < Math.min(asked.endMs, endMs(planned.video.from));
   const most = { startMs, endMs: endsEarly ? planned.span.endMs : asked.endMs };
@@ -51,7 +51,7 @@ function raisedTo(plan: Plan, leastBytes: number): Plan {
     : plan;
 }
 
-/** A copy is taken on trust: whoever fixed the picture has counted its bytes, which an estimate only guesses. */
+/** A copy is taken on trust: `split` chose the resolution and has counted its bytes, which an estimate only guesses. */
 function withResolutionFixed(plan: Plan, limitBytes: number): Plan | null {
   const { video } = plan;
   const encoded = video && inShape(plan, video, video.to, limitBytes * FIT_AIM).video;

@@ -35,5 +35,5 @@ export function checkedSpan(span: Span, durationMs: number): Span {
   return { startMs: span.startMs, endMs: Math.min(span.endMs, durationMs) };
 }
 
-/** A span holds the frames that begin before this. It lies on no usual clock's tick, so rounding decides nothing. */
+/** A span holds the frames that begin before this. It lies on no usual time base's tick, so rounding decides nothing. */
 export const cutOffMs = (endMs: number): number => endMs - SAME_FRAME_MS - 0.0375;

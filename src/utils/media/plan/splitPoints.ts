@@ -8,14 +8,14 @@ export interface SplitPoint {
   ms: number;
   /** A `keyframe` begins a closed GOP, so a copy can be cut there. In a `pause`, both parts show the frame. */
   on: 'keyframe' | 'frame' | 'pause';
-  /** The picture's bytes, from the span's start to here. */
+  /** The video's bytes, from the span's start to here. */
   bytes: number;
 }
 
 /** Fifty for each of the most parts, however long the video is. */
 export const MOST_POINTS = 1500;
 
-/** Takes a picture's packets in decoding order. Its points begin and end with the span, and no two are too close for a part. */
+/** Takes a video's packets in decoding order. Its points begin and end with the span, and no two are too close for a part. */
 export class SplitPointFinder {
   private readonly found: SplitPoint[] = [];
   private readonly stepMs: number;
@@ -70,7 +70,7 @@ export class SplitPointFinder {
     return points;
   }
 
-  /** A part that began just before the picture's end would hold only its last frame. */
+  /** A part that began just before the video's end would hold only its last frame. */
   private leavesRoom(ms: number): boolean {
     const beforeEndMs = endMs(this.video) - ms;
     return ms <= this.span.endMs - MIN_SPAN_MS && (beforeEndMs >= MIN_SPAN_MS || beforeEndMs <= 0);

@@ -1,4 +1,4 @@
-/** The picture of a plan: its frames, and whether they are copied. */
+/** The video of a plan: its frames, and whether they are copied. */
 import { Failure, type FailureCode } from '../failure';
 import { FORMATS } from '../formats';
 import { firstFrameMs, isRotated, type Facts, type VideoTrack } from '../source/facts';
@@ -15,7 +15,7 @@ const SLOWEST_GRID = 10;
 export const whyNoVideo = (facts: Facts): FailureCode =>
   facts.videoUnreadable ? 'UNREADABLE' : 'NO_PICTURE';
 
-/** The picture of a video that a tool needs one from. */
+/** The video track, for a tool that needs one. */
 export function videoOf(facts: Facts): VideoTrack {
   if (!facts.video) {
     throw new Failure(whyNoVideo(facts));
@@ -48,7 +48,7 @@ function copiesFaithfully(
   );
 }
 
-/** `spec.span` has been checked. The span that comes back is the picture's own. */
+/** `spec.span` has been checked. The span that comes back is the video's own. */
 export function planVideo(
   facts: Facts,
   spec: OutputSpec,
@@ -68,7 +68,7 @@ export function planVideo(
     : packets
       ? measuredCut(from, packets, spec.isClip)
       : guessedCut(from, span);
-  // AVI cannot show a part of a frame. A slow video's frames are repeated there, so that a part lasts as long as it should.
+  // AVI cannot show a part of a frame. A slow video's frames are repeated there, so that a trim lasts as long as it should.
   const repeats =
     span && FORMATS[spec.container].constantFrameRate
       ? Math.ceil(SLOWEST_GRID / from.frameRate)

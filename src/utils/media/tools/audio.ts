@@ -3,7 +3,7 @@ import type { OutputSpec } from '../plan/spec';
 import type { Facts } from '../source/facts';
 import { CutsChoice, SpanChoice, TrackChoice } from './settings';
 
-/** For speech. At so few bits, sound is mono. */
+/** For speech. At so few bits, audio is mono. */
 export const SPEECH_KBPS = 32;
 export const MP3_BITRATES_KBPS = [128, 192, 320] as const;
 export const ALL_MP3_KBPS = [SPEECH_KBPS, ...MP3_BITRATES_KBPS] as const;

@@ -37,9 +37,9 @@ const SPECS: {
 
 export interface Traits {
   takesSeveral: boolean;
-  /** False where it takes only the sound, and so takes a file that has no picture. */
+  /** False where it takes only the audio, and so takes a file that has no video. */
   makesVideo: boolean;
-  /** It keeps every track that the format holds. The others take one sound track. */
+  /** It keeps every track that the format holds. The others take one audio track. */
   keepsAllTracks: boolean;
   purpose: Purpose;
 }

@@ -92,7 +92,7 @@ const RULES: Record<FixedPreset, { shortSide: number; share(sourceRate: number):
   },
 };
 
-/** Whether the picture is already what Compress makes, so that a copy can stand in for an output. */
+/** Whether the video is already what Compress makes, so that a copy can stand in for an output. */
 const isSendable = ({ codec, picture, frameRate, hidesFrames }: VideoTrack): boolean =>
   codec === 'h264' &&
   picture.pixelFormat === 'yuv420p' &&
@@ -144,7 +144,7 @@ function videoSpec(
   };
 }
 
-/** The sound is encoded, since a copy holds whole packets and would lose the one at each cut. */
+/** The audio is encoded, since a copy holds whole packets and would lose the one at each cut. */
 function asPart({ video, audio, ...spec }: OutputSpec, part: Part): OutputSpec {
   return {
     ...spec,

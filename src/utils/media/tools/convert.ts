@@ -46,7 +46,7 @@ export function unchanged(
   };
 }
 
-/** Whether the picture is already what the format would write. */
+/** Whether the video is already what the format would write. */
 export function isInOwnCodec(facts: Facts, container: VideoContainer): boolean {
   const { codec, picture, hidesFrames } = videoOf(facts);
   return codec === FORMATS[container].writes.video && isSdr420(picture) && !hidesFrames;

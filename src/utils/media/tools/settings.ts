@@ -4,7 +4,7 @@ import { FramingSchema } from '../plan/framing';
 import { SpanSchema } from '../plan/span';
 import { whole } from '../source/facts';
 
-/** The `number` of the only sound track to take. Null takes all that the tool keeps. */
+/** The `number` of the only audio track to take. Null takes all that the tool keeps. */
 export const TrackChoice = v.nullable(whole(1, 999));
 
 /** Null takes all of the video. */

@@ -37,7 +37,7 @@ function keptCoding(
 
 export function trimSpec(facts: Facts, settings: TrimSettings, abilities: Abilities): OutputSpec {
   if (facts.container !== settings.container) {
-    // A turn needs only a mark, for a picture that is already what the format would write.
+    // A rotation needs only a display matrix, for video that is already what the format would write.
     const { picture } = videoOf(facts);
     const copy = !!picture.framed && isInOwnCodec(facts, settings.container);
     return unchanged(facts, settings, { copy });

@@ -60,7 +60,7 @@ export const smallestOf = (
         .sort((a, b) => a.sizeBytes - b.sizeBytes)[0]
     : undefined;
 
-/** That output, or the source's own picture if that is smaller. */
+/** That output, or the source's own video if that is smaller. */
 function* lastResort(plan: Plan, smallest: PassedAttempt): Trials<PassedAttempt> {
   const { video, source } = plan;
   const worthless =
@@ -88,7 +88,7 @@ export function* search(
     }
     const audioEncoded = { ...listed, plan: withAudioEncoded(listed.plan) };
     let last = yield* follow(audioCopies ? listed : audioEncoded);
-    // The picture's route is not at fault, and keeps its turn.
+    // The video's encoder is not at fault, so it is tried again with the audio encoded.
     if (last.verdict === 'bad-audio' && listed.encoder && copiesAudio(last.run)) {
       audioCopies = false;
       last = yield* follow(audioEncoded);

@@ -55,7 +55,7 @@ function routeSummary({ plan, encoder, decoder, plain, missed }: Route & Pick<Ru
       plan.video &&
       `${plan.video.to.width}x${plan.video.to.height} at ${kbps(plan.video.to.bitrateBps)}`,
     plan.seek && 'seek',
-    plan.audioTracks.some(({ copy }) => copy) && 'sound copied',
+    plan.audioTracks.some(({ copy }) => copy) && 'audio copied',
     missed && 'aimed again',
     plain && 'plain',
   ];

@@ -20,7 +20,7 @@ export interface Made {
   durationMs: number;
   /** As it is displayed, with FFmpeg's name for its codec. Null for an MP3. */
   picture: (Size & { stored: Size; codec: string; hdr: boolean }) | null;
-  /** The picture was copied, not encoded. */
+  /** The video was copied, not encoded. */
   copied: boolean;
   /** No encoder came within 10 % of the estimate, and this is the smallest good output. */
   overEstimate: boolean;
@@ -39,7 +39,7 @@ export function deviationsOf(promised: Plan, followed: Plan): Deviation[] {
     audioTracks.length + subtitles.length + chapters.length;
   const found: Record<Deviation, unknown> = {
     PICTURE_ENCODED: promised.video?.copy && !followed.video?.copy,
-    // Beside an encoded picture, nothing was said of the sound's being copied.
+    // Beside encoded video, nothing was said of the audio's being copied.
     SOUND_ENCODED: promised.video?.copy && copiedTracks(followed) < copiedTracks(promised),
     BECAME_H264: wanted?.codec === 'hevc' && got?.codec === 'h264',
     BECAME_SDR: wanted?.hdr && !got?.hdr,

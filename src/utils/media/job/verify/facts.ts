@@ -17,15 +17,15 @@ import {
 import { endMs, isRotated, type AudioTrack, type Facts, type VideoTrack } from '../../source/facts';
 import { decodesFromStart, worstOf, type Verdict } from './verdict';
 
-/** Sound comes in whole packets, and a muxer may move a track on by the encoder's delay. */
+/** Audio comes in whole packets, and a muxer may move a track on by the encoder's delay. */
 const PACKING_MS = 70;
-/** A copy of sound may lack a packet at its end, and some codecs' are long. */
+/** A copy of audio may lack a packet at its end, and some codecs' are long. */
 const LONGEST_PACKET_MS = 130;
 
 /** How much of a source may fail to decode before it counts as incomplete. */
 const damageMs = (plan: Plan) => 500 + planDurationMs(plan) * 0.01;
 
-/** A shortcut is held to the frame on a part. A whole source may have a few frames that do not decode. */
+/** A shortcut is held to the frame on a trim. A whole source may have a few frames that do not decode. */
 function slackMs(route: Route): number {
   const { plan } = route;
   const frameMs = plan.video ? 1000 / plan.video.to.frameRate : 0;
@@ -127,7 +127,7 @@ function judgeAudio(route: Route, audio: AudioPlan, made: AudioTrack | undefined
       made.startMs - (audio.beginsByMs - plan.span.startMs) > LONGEST_PACKET_MS + PACKING_MS) ||
     // A copy is judged by its packets, and those of silence are tiny. A container's own bytes are a few kbps.
     (audio.copy && !plan.video?.copy && made.bitrateBps < wanted.bitrateBps / 2 - 4000) ||
-    // Squeezed timestamps can hide sound that is too long. Only a moov box shows that at a glance.
+    // Squeezed timestamps can hide audio that is too long. Only a moov box shows that at a glance.
     (FORMATS[plan.container].hasMoov && !audio.copy && !made.gapless) ||
     (plan.container === 'mp3' && Math.abs(made.bitrateBps / wanted.bitrateBps - 1) > 0.15)
   ) {

@@ -1,4 +1,4 @@
-/** Judges an output: its facts against the plan, then its picture and sound against the source's. */
+/** Judges an output: its facts against the plan, then its video and audio against the source's. */
 import { scratchFiles, type Run } from '../../ffmpeg/run';
 import { audioCheckArguments } from '../../ffmpeg/samples';
 import type { Segment } from '../../ffmpeg/segments';
@@ -76,7 +76,7 @@ async function checkAudio(output: Reader, { plan, scratchStem, audioStem }: Run)
     : 'bad-audio';
 }
 
-/** `segments` are those of an encoded video. */
+/** `segments` are those of encoded video. */
 export async function judge(
   source: Reader,
   run: Run,

@@ -52,7 +52,7 @@ const contrastOf = (plane: readonly number[] = []) => {
 const newsOf = ({ source, previous }: FramePair, plane: number) =>
   rms(minus(source[plane] ?? [], previous[plane]));
 
-/** An encoder that is starved by confetti gives up on what is new in a frame, and so may be off by as much. */
+/** On noise or snow at a low bitrate, an encoder skips blocks and repeats the frame before. So it may be off by the frame's own change. */
 const resembles = (pair: FramePair, noise: number) =>
   pair.source.every(
     (plane, i) =>
@@ -60,19 +60,19 @@ const resembles = (pair: FramePair, noise: number) =>
       noise + CONTRAST_SHARE * contrastOf(plane) + Math.min(MOST_NEWS_LEVELS, newsOf(pair, i)),
   );
 
-/** Nothing in it follows from the frame before, so a starved encoder may honestly skip it. */
-const isConfetti = (pair: FramePair) =>
+/** It differs from the frame before by more than its own contrast, so an encoder at a low bitrate may skip it. */
+const isNoise = (pair: FramePair) =>
   newsOf(pair, 0) > Math.max(NOISE_LEVELS, contrastOf(pair.source[0]));
 
 /** A small thing that moves hardly changes the whole picture, so it is looked for by itself. */
 function isFrozen(before: FramePair, after: FramePair): boolean {
   const moved = change(before.source, after.source);
   return (
-    moved > MOTION_LEVELS && change(before.output, after.output) < moved / 6 && !isConfetti(after)
+    moved > MOTION_LEVELS && change(before.output, after.output) < moved / 6 && !isNoise(after)
   );
 }
 
-/** False for an output that is anywhere grey, green, black, frozen, sheared or turned. `pixels` is the picture's own count. */
+/** False for an output that is anywhere grey, green, black, frozen, sheared or rotated. `pixels` is the picture's own count. */
 export function looksAlike(pairs: Iterable<FramePair>, pixels = Infinity): boolean {
   // A tiny picture has few pixels to average an encoder's errors over.
   const noise = NOISE_LEVELS * clamp(AVERAGED_FROM_SIDE / Math.sqrt(pixels), 1, 6);

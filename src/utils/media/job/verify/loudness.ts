@@ -18,7 +18,7 @@ export const readLevels = (bytes: string): Float64Array =>
       .buffer,
   );
 
-/** False for sound that is anywhere silent, late, early, much louder or cut off. */
+/** False for audio that is anywhere silent, late, early, much louder or cut off. */
 export function levelsAlike(source: Float64Array, output: Float64Array): boolean {
   const levels = Array.from(source);
   const floor = Math.max(

@@ -1,7 +1,7 @@
 import type { Route } from '../../ffmpeg/routes';
 
 /**
- * `malformed`: not the planned tracks. `short`: time or frames are missing. `spoiled`: the picture is not
+ * `malformed`: not the planned tracks. `short`: time or frames are missing. `spoiled`: the video is not
  * the source's.
  */
 export type Verdict = 'good' | 'malformed' | 'short' | 'spoiled' | 'bad-audio';
