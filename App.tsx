@@ -1,5 +1,6 @@
 // First, since other modules take their words as they load.
 import './src/utils/device/language/language';
+import { StyleSheet } from 'react-native';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { SafeAreaProvider } from 'react-native-safe-area-context';
 import { Provider } from 'react-redux';
@@ -15,6 +16,7 @@ import { presence } from './src/utils/device/presence/presence';
 import { share } from './src/utils/device/gallery/share';
 import { storage } from './src/utils/device/files/storage';
 import { system } from './src/utils/device/system';
+import { direction } from './src/utils/text/i18n';
 
 // Outside the component, because Android may rebuild the screens while a job runs.
 const store = createStore({
@@ -31,7 +33,8 @@ const store = createStore({
 
 export default function App() {
   return (
-    <GestureHandlerRootView>
+    // The app's language decides, and not the phone's: one in Hebrew gets English, from the left.
+    <GestureHandlerRootView style={[styles.root, { direction: direction() }]}>
       <SafeAreaProvider>
         <Provider store={store}>
           <ThemeProvider>
@@ -42,3 +45,5 @@ export default function App() {
     </GestureHandlerRootView>
   );
 }
+
+const styles = StyleSheet.create({ root: { flex: 1 } });

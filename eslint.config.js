@@ -1,4 +1,5 @@
 const reactNative = require('@react-native/eslint-config/flat');
+const lingui = require('eslint-plugin-lingui');
 
 const NATIVE_OR_UI = ['react', 'react-*', '@react-*', '@dr.pogodin/*', '@sayem314/*'];
 const LAYERS = ['components', 'screens', 'navigators', 'store', 'device', 'desktop'];
@@ -29,6 +30,27 @@ const imports = (folder, allowed, never = []) => ({
 
 const STORE_OR_NAVIGATION = ['react-redux', 'redux*', '@reduxjs/*', '@react-navigation/*'];
 const NOT_PURE = [...NATIVE_OR_UI, ...STORE_OR_NAVIGATION];
+
+/** Refuses words that are not a message, but in the props and keys that are named. */
+const literalsAllowedIn = (...names) => ({
+  'lingui/no-unlocalized-strings': [
+    'error',
+    {
+      // A code such as `check-bold` or `NO_STORAGE`, text without a word, and names that no language changes.
+      ignore: [
+        '^[a-z][\\w.-]*$',
+        '^[A-Z\\d_.-]+$',
+        '^[^A-Za-z]*$',
+        '^#[\\dA-F]+$',
+        '^rgba?\\(',
+        '^(Arrow\\w+|BarlowCondensed-Bold|_compress_…)$',
+        '^(Video Compressor|Dolby Vision|ProRes|WhatsApp|Discord|Gmail|Signal)\\s*$',
+      ],
+      ignoreNames: ['screen', 'testID', 'minute', ...names],
+      ignoreFunctions: ['*.navigate', '*.popTo', 'Error'],
+    },
+  ],
+});
 
 module.exports = [
   { ignores: ['android', 'ios', 'dist', 'vendor'] },
@@ -69,6 +91,18 @@ module.exports = [
   imports('src/navigators', ['screens', 'components']),
   // desktop/web is the page that starts the app, and no part of the host.
   { ...imports('desktop', ['device/types'], NATIVE_OR_UI), ignores: ['desktop/web/**'] },
+  {
+    files: [
+      'src/{components,screens,navigators,utils/text}/**/*.{ts,tsx}',
+      'src/utils/device/presence/*.ts',
+    ],
+    // "Copy details" is English. The others hold tables of letters, and the names of routes.
+    ignores: ['src/utils/text/{details,search,i18n}.ts', 'src/screens/common/useSteering.ts'],
+    plugins: { lingui },
+    rules: literalsAllowedIn(),
+  },
+  // A route's name is a code.
+  { files: ['src/navigators/*'], rules: literalsAllowedIn('name') },
   {
     files: ['src/utils/{media,text}/**'],
     rules: {

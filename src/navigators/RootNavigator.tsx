@@ -13,6 +13,7 @@ import { LicenceScreen, LicencesScreen } from '../screens/settings/LicencesScree
 import { Shell } from '../screens/common/Shell';
 import { SummaryScreen } from '../screens/summary/SummaryScreen';
 import { ToolScreen } from '../screens/tools/ToolScreen';
+import { direction } from '../utils/text/i18n';
 import type { StackRoutes } from './routes';
 import { screenLayout } from './screenLayout';
 import { Tabs } from './Tabs';
@@ -46,7 +47,7 @@ export function RootNavigator() {
   };
   return (
     <Shell>
-      <NavigationContainer theme={theme} documentTitle={{ enabled: false }}>
+      <NavigationContainer direction={direction()} theme={theme} documentTitle={{ enabled: false }}>
         <Stack.Navigator
           layout={guarded}
           screenLayout={screenLayout}

@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import {
   createBottomTabNavigator,
   type BottomTabNavigationOptions,
@@ -12,6 +13,7 @@ import { HomeScreen } from '../screens/home/HomeScreen';
 import { MyFilesScreen } from '../screens/myFiles/MyFilesScreen';
 import { SettingsScreen } from '../screens/settings/SettingsScreen';
 import { useSteering } from '../screens/common/useSteering';
+import { localFigures } from '../utils/text/i18n';
 import type { StackProps, TabRoutes } from './routes';
 import { screenLayout } from './screenLayout';
 
@@ -57,14 +59,17 @@ export function Tabs({ navigation }: StackProps<'Tabs'>) {
       <Tab.Screen
         name="Home"
         component={HomeScreen}
-        options={{ ...tab('Home', 'home-variant'), tabBarBadge: sharedCount || undefined }}
+        options={{
+          ...tab(t`Home`, 'home-variant'),
+          tabBarBadge: sharedCount ? localFigures(sharedCount) : undefined,
+        }}
       />
       <Tab.Screen
         name="MyFiles"
         component={MyFilesScreen}
-        options={tab('My Files', 'folder-play')}
+        options={tab(t`My Files`, 'folder-play')}
       />
-      <Tab.Screen name="Settings" component={SettingsScreen} options={tab('Settings', 'cog')} />
+      <Tab.Screen name="Settings" component={SettingsScreen} options={tab(t`Settings`, 'cog')} />
     </Tab.Navigator>
   );
 }

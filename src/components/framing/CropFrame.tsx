@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import { useRef, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { clamp } from '../../utils/media/numbers';
@@ -70,7 +71,7 @@ export function CropFrame({ picture, rotation, crop, stage, onChange, onTap }: P
       key={axis}
       axis={axis}
       adjusting={{
-        label: 'Frame',
+        label: t`Frame`,
         valueText: describePlace(atPct, across),
         onStep: by => place(clamp(atPct + by * STEP_PCT, 0, 100)),
       }}

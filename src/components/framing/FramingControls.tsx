@@ -1,9 +1,11 @@
+import { t } from '@lingui/core/macro';
 import type { ReactNode } from 'react';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import { TouchableRipple, useTheme } from 'react-native-paper';
 import type { Framing } from '../../utils/media/plan/framing';
 import type { Size } from '../../utils/media/source/facts';
 import { describeRotation, formatShape } from '../../utils/text/framing';
+import { formatList } from '../../utils/text/lists';
 import { fitting } from '../player/zoom';
 import { AppText } from '../ui/AppText';
 import { Glyph } from '../ui/Glyph';
@@ -45,24 +47,26 @@ export function FramingControls({ picture, framing, onChange }: Props) {
   const { colors, dark } = useTheme();
   const marginHorizontal = Math.min(0, (useWindowDimensions().width - MARGINS - LINE_WIDTH) / 2);
   const rotation = framing?.rotation ?? 0;
-  const nameOf = (shape?: Size | null) => (shape ? formatShape(shape) : 'Original');
+  const chosenShape = framing?.crop?.shape;
+  const nameOf = (shape?: Size | null) => (shape ? formatShape(shape) : t`Original`);
   // Yellow alone is faint on a light ground.
   const marked = { backgroundColor: YELLOW, borderColor: dark ? YELLOW : BLACK };
   return (
     <View style={[styles.row, { marginHorizontal }]}>
       <TouchableRipple
         role="button"
-        aria-label={`Turn right${rotation ? `, ${describeRotation(rotation)}` : ''}`}
+        aria-label={formatList([t`Turn right`, rotation !== 0 && describeRotation(rotation)])}
         onPress={() => onChange(turnedOn(framing))}
         style={[styles.target, { borderColor: colors.outlineVariant }]}
       >
-        <Face label="Turn">
+        <Face label={t`Turn`}>
           <Glyph name="rotate-right" colour={colors.onSurface} />
         </Face>
       </TouchableRipple>
-      <View role="radiogroup" aria-label="Shape" style={styles.shapes}>
+      <View role="radiogroup" aria-label={t`Shape`} style={styles.shapes}>
         {[null, ...SHAPES].map(shape => {
-          const chosen = nameOf(shape) === nameOf(framing?.crop?.shape);
+          const chosen =
+            shape?.width === chosenShape?.width && shape?.height === chosenShape?.height;
           const drawn = shape ?? rotatedSize(picture, rotation);
           return (
             <TouchableRipple

@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import { Keyboard, StyleSheet, View } from 'react-native';
 import { TouchableRipple } from 'react-native-paper';
 import { AppText } from '../ui/AppText';
@@ -7,8 +8,8 @@ import { CORNER, TARGET, useColours } from '../ui/theme';
 export type Pane = 'time' | 'crop';
 
 const PANES = [
-  { pane: 'time', label: 'Time' },
-  { pane: 'crop', label: 'Crop' },
+  { pane: 'time', label: t`Time` },
+  { pane: 'crop', label: t`Crop` },
 ] as const;
 
 /** For the end of a title's line, where it takes no height from the editor. */
@@ -48,7 +49,7 @@ export function PaneSwitch({ shown, onShow }: { shown: Pane; onShow(pane: Pane):
 }
 
 const styles = StyleSheet.create({
-  line: { flexDirection: 'row', marginRight: 12 },
+  line: { flexDirection: 'row', marginEnd: 12 },
   target: { minHeight: TARGET, justifyContent: 'center' },
   segment: { paddingHorizontal: 12, paddingVertical: 6, borderRadius: CORNER },
 });

@@ -1,8 +1,9 @@
+import { t } from '@lingui/core/macro';
 import { StyleSheet, View } from 'react-native';
 import { TouchableRipple } from 'react-native-paper';
 import { AppText } from '../ui/AppText';
 import { Glyph } from '../ui/Glyph';
-import { CORNER, RULE, TARGET, useColours } from '../ui/theme';
+import { CORNER, RULE, TARGET, ONWARD, useColours } from '../ui/theme';
 
 interface Props {
   caption: string;
@@ -18,19 +19,19 @@ export function FreeSpaceRow({ caption, strong, disabled, onPress }: Props) {
   return (
     <TouchableRipple
       role="button"
-      aria-label={`Free up space. ${caption}`}
+      aria-label={`${t`Free up space`}. ${caption}`}
       disabled={disabled}
       onPress={onPress}
       style={[styles.row, { borderColor: onSurface }, disabled && styles.faint]}
     >
       <>
         <View style={styles.words}>
-          <AppText kind="action">Free up space</AppText>
+          <AppText kind="action">{t`Free up space`}</AppText>
           <AppText kind={strong ? 'label' : 'small'} tone={strong ? 'ink' : 'muted'}>
             {caption}
           </AppText>
         </View>
-        <Glyph name="chevron-right" colour={onSurface} />
+        <Glyph name={ONWARD} colour={onSurface} />
       </>
     </TouchableRipple>
   );
@@ -41,8 +42,8 @@ const styles = StyleSheet.create({
     minHeight: TARGET,
     flexDirection: 'row',
     alignItems: 'center',
-    paddingLeft: 12,
-    paddingRight: 4,
+    paddingStart: 12,
+    paddingEnd: 4,
     paddingVertical: 4,
     borderWidth: RULE,
     borderRadius: CORNER,

@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { TouchableRipple } from 'react-native-paper';
@@ -37,7 +38,7 @@ export function GalleryRow(props: Props) {
       <View style={styles.line}>
         <TouchableRipple
           role="button"
-          aria-label={`Play ${name}`}
+          aria-label={t`Play ${name}`}
           disabled={!props.onPlay}
           onPress={props.onPlay}
         >
@@ -54,7 +55,7 @@ export function GalleryRow(props: Props) {
             <View style={styles.words}>
               <FileName name={name} />
               <AppText kind="label" style={styles.figures}>
-                {figures.replace(/(\d) /g, '$1\u00a0')}
+                {figures.replace(/([\d٠-٩]) /g, '$1\u00a0')}
               </AppText>
               <View
                 aria-hidden
@@ -90,7 +91,7 @@ const styles = StyleSheet.create({
     alignItems: 'center',
     gap: 12,
     paddingVertical: 10,
-    paddingLeft: 12,
+    paddingStart: 12,
   },
   words: { flex: 1 },
   figures: { textTransform: 'none' },

@@ -1,4 +1,5 @@
 import { View } from 'react-native';
+import { joinFacts } from '../../utils/text/lists';
 import { Caption } from '../ui/AppText';
 import { FileName } from '../ui/FileName';
 
@@ -6,7 +7,7 @@ export function FileFacts({ name, facts }: { name: string; facts: string[] }) {
   return (
     <View accessible>
       <FileName name={name} lines={3} />
-      <Caption>{facts.join(' · ')}</Caption>
+      <Caption>{joinFacts(facts)}</Caption>
     </View>
   );
 }

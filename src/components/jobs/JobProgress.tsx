@@ -1,5 +1,7 @@
+import { t } from '@lingui/core/macro';
 import { useState, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
+import { formatPercent } from '../../utils/text/i18n';
 import { Press } from '../ui/Press';
 import { BLACK, CORNER, FIGURE_LINE, RULE, YELLOW } from '../ui/theme';
 import { AppText } from '../ui/AppText';
@@ -36,7 +38,7 @@ export function JobProgress({ fraction, place, children }: Props) {
       </View>
       <View style={styles.figures}>
         <AppText kind="hero" tone="onYellow" aria-hidden>
-          {percent}%
+          {formatPercent(percent)}
         </AppText>
         {place && (
           <AppText kind="title" tone="onYellow" aria-live="polite">
@@ -47,7 +49,7 @@ export function JobProgress({ fraction, place, children }: Props) {
       <View
         accessible
         role="progressbar"
-        aria-label="Progress"
+        aria-label={t`Progress`}
         aria-valuemin={0}
         aria-valuemax={100}
         aria-valuenow={percent}

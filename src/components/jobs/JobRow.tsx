@@ -1,6 +1,7 @@
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { TouchableRipple } from 'react-native-paper';
+import { formatList } from '../../utils/text/lists';
 import { useColours } from '../ui/theme';
 import { Thumbnail, type ThumbnailProps } from './Thumbnail';
 import { Tick } from '../ui/Tick';
@@ -36,7 +37,7 @@ export function JobRow(props: JobRowProps) {
     <View role="listitem" style={[styles.row, { borderColor: outlineVariant }]}>
       <TouchableRipple
         role={selected === undefined ? 'button' : 'checkbox'}
-        aria-label={[name, spoken, warning].filter(Boolean).join(', ')}
+        aria-label={formatList([name, spoken, warning])}
         aria-checked={selected}
         disabled={props.disabled}
         onPress={props.onPress}

@@ -1,4 +1,5 @@
 import { StyleSheet, View } from 'react-native';
+import { joinFacts } from '../../utils/text/lists';
 import { ActionButton, type Action } from '../ui/ActionButton';
 import { AppText, Caption } from '../ui/AppText';
 import { ButtonRow } from '../ui/ButtonRow';
@@ -19,7 +20,7 @@ export function OpenBatch({ title, facts, sentences, actions }: Props) {
     <View testID="open-batch" style={[styles.box, { borderColor: onSurface }]}>
       <View accessible role="note" style={styles.words}>
         <AppText kind="action">{title}</AppText>
-        <Caption>{facts.join(' · ')}</Caption>
+        <Caption>{joinFacts(facts)}</Caption>
         {sentences.map(sentence => (
           <Caption key={sentence}>{sentence}</Caption>
         ))}

@@ -1,4 +1,6 @@
+import { t } from '@lingui/core/macro';
 import { StyleSheet, View } from 'react-native';
+import { formatList } from '../../utils/text/lists';
 import { describeChange, describeSizes } from '../../utils/text/savings';
 import { formatBytes } from '../../utils/text/units';
 import { Glyph } from '../ui/Glyph';
@@ -20,14 +22,14 @@ interface Props {
 /** A headline, over both sizes drawn to scale. */
 export function SizeBars({ before, after, figure, caption, seal, withChange }: Props) {
   const change = withChange ? describeChange(before, after) : null;
-  const sizes = `from ${formatBytes(before)} to ${formatBytes(after)}`;
+  const sizes = t`from ${{ before: formatBytes(before) }} to ${{ after: formatBytes(after) }}`;
   const bar = (bytes: number) => ({
     width: `${(bytes / Math.max(before, after)) * 100}%` as const,
   });
   return (
     <View
       accessible
-      aria-label={[`${figure} ${caption}`, change, sizes, seal].filter(Boolean).join(', ')}
+      aria-label={formatList([`${figure} ${caption}`, change, sizes, seal])}
       style={styles.plate}
     >
       <View style={styles.body}>

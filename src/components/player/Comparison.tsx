@@ -1,7 +1,7 @@
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import type { Size } from '../../utils/media/source/facts';
-import { RULE, YELLOW } from '../ui/theme';
+import { RULE, UNFLIPPED, YELLOW } from '../ui/theme';
 import { fitting, held, type Zoom } from './zoom';
 import { ZoomPane, type PanePicture } from './ZoomPane';
 
@@ -22,7 +22,7 @@ export function Comparison({ pictures, zoom, onZoom }: Props) {
   return (
     <View
       onLayout={({ nativeEvent: { layout } }) => setRoom(layout)}
-      style={[styles.room, pane === beside && styles.beside]}
+      style={[styles.room, UNFLIPPED, pane === beside && styles.beside]}
     >
       {room.width > 0 &&
         pictures.map((picture, index) => (

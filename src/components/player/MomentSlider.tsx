@@ -1,8 +1,9 @@
+import { t } from '@lingui/core/macro';
 import Slider from '@react-native-community/slider';
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { formatTime } from '../../utils/text/time';
-import { TARGET, useColours } from '../ui/theme';
+import { TARGET, UNFLIPPED, useColours } from '../ui/theme';
 import { AppText } from '../ui/AppText';
 
 const STEP_MS = 100;
@@ -19,12 +20,12 @@ export function MomentSlider({ initialMs, lengthMs, onChange }: Props) {
   const [firstMs] = useState(initialMs);
   const [atMs, setAtMs] = useState(initialMs);
   return (
-    <View style={styles.row}>
+    <View style={[styles.row, UNFLIPPED]}>
       <AppText kind="label" aria-hidden style={styles.time}>
         {formatTime(atMs)}
       </AppText>
       <Slider
-        aria-label="Moment"
+        aria-label={t`Moment`}
         aria-valuetext={formatTime(atMs)}
         maximumValue={lengthMs}
         step={STEP_MS}

@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import type { ReactNode } from 'react';
 import {
   Image,
@@ -9,13 +10,13 @@ import {
 } from 'react-native';
 import { ActivityIndicator, TouchableRipple } from 'react-native-paper';
 import { Glyph } from '../ui/Glyph';
-import { BLACK, CORNER, TARGET, YELLOW } from '../ui/theme';
+import { BLACK, CORNER, TARGET, UNFLIPPED, YELLOW } from '../ui/theme';
 import { AppText } from '../ui/AppText';
 
 const BUTTONS = {
-  play: { label: 'Play', icon: 'play' },
-  pause: { label: 'Pause', icon: 'pause' },
-  wait: { label: 'Stop making the preview', icon: null },
+  play: { label: t`Play`, icon: 'play' },
+  pause: { label: t`Pause`, icon: 'pause' },
+  wait: { label: t`Stop making the preview`, icon: null },
 };
 
 interface Props {
@@ -51,7 +52,7 @@ export function Preview(props: Props) {
       testID="preview"
       aria-busy={busy}
       onLayout={({ nativeEvent }) => props.onWidth?.(nativeEvent.layout.width)}
-      style={[styles.stage, style]}
+      style={[styles.stage, UNFLIPPED, style]}
     >
       {soundOnly && <Glyph name="waveform" colour={YELLOW} size={56} />}
       {children}

@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import { StyleSheet, View } from 'react-native';
 import type { Span } from '../../utils/media/plan/span';
 import { formatTime } from '../../utils/text/time';
@@ -19,12 +20,12 @@ export function CutOutRows({ cuts, onChoose, onAdd }: ListProps) {
       {inOrder.map(([index, { startMs, endMs }]) => (
         <SettingRow
           key={index}
-          title={`Without ${formatTime(startMs)} to ${formatTime(endMs)}`}
+          title={t`Without ${{ start: formatTime(startMs) }} to ${{ end: formatTime(endMs) }}`}
           control="pencil-outline"
           onPress={() => onChoose(index)}
         />
       ))}
-      {onAdd && <SettingRow title="Cut out" control="content-cut" onPress={onAdd} />}
+      {onAdd && <SettingRow title={t`Cut out`} control="content-cut" onPress={onAdd} />}
     </View>
   );
 }
@@ -38,9 +39,9 @@ interface ActionProps extends Pick<ListProps, 'onAdd'> {
 export function CutOutActions({ onUndo, onAdd, onDone }: ActionProps) {
   return (
     <View style={styles.row}>
-      <SmallAction label="Undo" name="Undo this cut-out" onPress={onUndo} />
-      {onAdd && <SmallAction label="Cut out another" onPress={onAdd} />}
-      <SmallAction label="Done" onPress={onDone} />
+      <SmallAction label={t`Undo`} name={t`Undo this cut-out`} onPress={onUndo} />
+      {onAdd && <SmallAction label={t`Cut out another`} onPress={onAdd} />}
+      <SmallAction label={t`Done`} onPress={onDone} />
     </View>
   );
 }

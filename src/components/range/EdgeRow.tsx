@@ -1,5 +1,7 @@
+import { t } from '@lingui/core/macro';
 import { useState } from 'react';
 import { Platform, StyleSheet, View } from 'react-native';
+import { latinFigures, localFigures } from '../../utils/text/i18n';
 import {
   stepped,
   typedInto,
@@ -12,6 +14,7 @@ import { formatTime, parseTime } from '../../utils/text/time';
 import { Field, FieldFault } from '../ui/Field';
 import { IconAction } from '../ui/IconAction';
 import { SmallAction } from '../ui/SmallAction';
+import { UNFLIPPED } from '../ui/theme';
 import { AppText, Caption } from '../ui/AppText';
 
 interface Props {
@@ -24,20 +27,20 @@ interface Props {
 
 const WORDS = {
   startMs: {
-    name: 'Start',
-    earlier: 'Start 0.1 s earlier',
-    later: 'Start 0.1 s later',
-    setHere: 'Set here: start at the playhead',
+    name: t({ message: 'Start', context: 'where a part begins' }),
+    earlier: t`Start 0.1 s earlier`,
+    later: t`Start 0.1 s later`,
+    setHere: t`Set here: start at the playhead`,
   },
   endMs: {
-    name: 'End',
-    earlier: 'End 0.1 s earlier',
-    later: 'End 0.1 s later',
-    setHere: 'Set here: end at the playhead',
+    name: t`End`,
+    earlier: t`End 0.1 s earlier`,
+    later: t`End 0.1 s later`,
+    setHere: t`Set here: end at the playhead`,
   },
 };
 
-const NOT_A_TIME = 'Type a time such as 75, 1:15 or 1:15.5.';
+const NOT_A_TIME = t`Type a time such as ${{ seconds: 75 }}, ${{ clock: localFigures('1:15') }} or ${{ tenths: localFigures('1:15.5') }}.`;
 /** The keypads that have a colon. */
 const KEYPAD = Platform.OS === 'android' ? 'visible-password' : 'numbers-and-punctuation';
 
@@ -53,8 +56,8 @@ export function EdgeRow({ edge, edit, durationMs, onChange, onSetHere }: Props) 
       return NOT_A_TIME;
     }
     return edge === 'endMs' && ms < durationMs
-      ? `End must come after the start, ${formatTime(span.startMs)}.`
-      : `The video ends at ${formatTime(durationMs)}.`;
+      ? t`End must come after the start, ${{ time: formatTime(span.startMs) }}.`
+      : t`The video ends at ${{ time: formatTime(durationMs) }}.`;
   }
 
   function leave() {
@@ -66,7 +69,7 @@ export function EdgeRow({ edge, edit, durationMs, onChange, onSetHere }: Props) 
 
   // On the way to `1:15` or `0.5`, a field holds what is no time or no end yet. That is no fault,
   // but it holds up the main button, so it gets the same words in a calm colour.
-  const isHalfTyped = focused && /^[0\s:.,]*$|:\s*$/.test(text ?? '');
+  const isHalfTyped = focused && /^[0\s:.,]*$|:\s*$/.test(latinFigures(text ?? ''));
   const problem = edit.typed?.bad.includes(edge) ? whyNot(parseTime(text ?? '')) : null;
   const step = (icon: string, by: number, label: string) => (
     <IconAction
@@ -83,7 +86,7 @@ export function EdgeRow({ edge, edit, durationMs, onChange, onSetHere }: Props) 
         <AppText aria-hidden kind="label" style={styles.name}>
           {name}
         </AppText>
-        <View style={styles.stepper}>
+        <View style={[styles.stepper, UNFLIPPED]}>
           {step('minus', -1, words.earlier)}
           <Field
             aria-label={name}
@@ -98,7 +101,7 @@ export function EdgeRow({ edge, edit, durationMs, onChange, onSetHere }: Props) 
           />
           {step('plus', 1, words.later)}
         </View>
-        <SmallAction label="Set here" name={words.setHere} onPress={() => onSetHere(edge)} />
+        <SmallAction label={t`Set here`} name={words.setHere} onPress={() => onSetHere(edge)} />
       </View>
       {problem && (isHalfTyped ? <Caption>{problem}</Caption> : <FieldFault text={problem} />)}
     </View>

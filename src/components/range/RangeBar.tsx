@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import { useImperativeHandle, useRef, useState, type ReactNode, type Ref } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { clamp } from '../../utils/media/numbers';
@@ -8,7 +9,7 @@ import { formatTime } from '../../utils/text/time';
 import { formatDuration } from '../../utils/text/units';
 import { Draggable, type Drag } from './Draggable';
 import { CutMark, Grip, GRIP_WIDTH, Overview, Playhead, Ruler, STRIP_HEIGHT } from './RangeMarks';
-import { TARGET, useColours, YELLOW } from '../ui/theme';
+import { TARGET, UNFLIPPED, useColours, YELLOW } from '../ui/theme';
 import { AppText, Caption } from '../ui/AppText';
 
 export interface RangeBarHandle {
@@ -45,8 +46,8 @@ const SETTLE_DP = 8;
 const SWIPE_SHARE = 0.02;
 
 const HANDLES = {
-  startMs: { label: 'Start handle', icon: 'chevron-left' },
-  endMs: { label: 'End handle', icon: 'chevron-right' },
+  startMs: { label: t`Start handle`, icon: 'chevron-left' },
+  endMs: { label: t`End handle`, icon: 'chevron-right' },
 };
 
 /** A scrub bar over a filmstrip with two handles. A drag redraws only this, until it is released. */
@@ -126,11 +127,14 @@ export function RangeBar({ ref, ...props }: Props) {
   };
   const shade = [styles.shade, { backgroundColor: background }];
   return (
-    <View style={styles.bar} onLayout={event => setBarWidth(event.nativeEvent.layout.width)}>
+    <View
+      style={[styles.bar, UNFLIPPED]}
+      onLayout={event => setBarWidth(event.nativeEvent.layout.width)}
+    >
       <Draggable
         {...scrubbing}
         adjusting={{
-          label: 'Playhead',
+          label: t`Playhead`,
           valueText: formatTime(playheadMs),
           onStep: by => onScrub(inView(playheadMs + by * swipeMs), null),
         }}
@@ -168,15 +172,15 @@ export function RangeBar({ ref, ...props }: Props) {
         <Caption aria-hidden>{formatDuration(view.startMs)}</Caption>
         <AppText kind="small" style={styles.length}>
           {cutFrom
-            ? `Cut out ${formatSpanLength(lengthMs(shown))}`
-            : `Length ${formatSpanLength(keptMs(shown, cuts))}`}
+            ? t`Cut out ${{ length: formatSpanLength(lengthMs(shown)) }}`
+            : t`Length ${{ length: formatSpanLength(keptMs(shown, cuts)) }}`}
         </AppText>
         <Caption aria-hidden>{formatDuration(view.endMs)}</Caption>
       </View>
       {zoomed && (
         <Draggable
           adjusting={{
-            label: 'Place in the whole video',
+            label: t`Place in the whole video`,
             valueText: formatTime(shown.startMs),
             onStep: by => onChange(moved(span, span.startMs + by * lengthMs(span), durationMs), 0),
           }}

@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import Slider from '@react-native-community/slider';
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
@@ -8,6 +9,7 @@ import {
   shortSideChoices,
   type CompressSettings,
 } from '../../utils/media/tools/compress';
+import { formatPercent } from '../../utils/text/i18n';
 import { SettingRow } from '../ui/SettingRow';
 import { TARGET, useColours } from '../ui/theme';
 import { AppText } from '../ui/AppText';
@@ -18,7 +20,7 @@ interface Props {
   onChange(change: Partial<CompressSettings>): void;
 }
 
-const nameOf = (side: number | null) => (side === null ? 'Original' : `${side}p`);
+const nameOf = (side: number | null) => (side === null ? t`Original` : `${side}p`);
 
 export function CustomControls({ settings, sourceShortSide, onChange }: Props) {
   const { primary, outline, outlineVariant } = useColours();
@@ -28,7 +30,7 @@ export function CustomControls({ settings, sourceShortSide, onChange }: Props) {
     <View>
       <View>
         <SettingRow
-          title="Resolution"
+          title={t`Resolution`}
           value={nameOf(targetShortSide)}
           control="menu-down"
           onPress={() => setChoosing(true)}
@@ -57,10 +59,10 @@ export function CustomControls({ settings, sourceShortSide, onChange }: Props) {
         )}
       </View>
       <View style={[styles.quality, { borderColor: outlineVariant }]}>
-        <AppText aria-hidden>Quality</AppText>
+        <AppText aria-hidden>{t`Quality`}</AppText>
         <Slider
-          aria-label="Quality"
-          aria-valuetext={`${qualityPct}%`}
+          aria-label={t`Quality`}
+          aria-valuetext={formatPercent(qualityPct)}
           minimumValue={MIN_QUALITY_PCT}
           maximumValue={MAX_QUALITY_PCT}
           step={5}
@@ -73,7 +75,7 @@ export function CustomControls({ settings, sourceShortSide, onChange }: Props) {
           style={styles.slider}
         />
         <AppText aria-hidden kind="action" style={styles.figure}>
-          {qualityPct}%
+          {formatPercent(qualityPct)}
         </AppText>
       </View>
     </View>
@@ -84,5 +86,5 @@ const styles = StyleSheet.create({
   anchor: { height: 1 },
   quality: { flexDirection: 'row', alignItems: 'center', gap: 12, borderBottomWidth: 1 },
   slider: { flex: 1, height: TARGET },
-  figure: { minWidth: TARGET, textAlign: 'right' },
+  figure: { minWidth: TARGET, textAlign: 'center' },
 });

@@ -1,5 +1,6 @@
 import { StyleSheet, View } from 'react-native';
 import { TouchableRipple } from 'react-native-paper';
+import { formatList } from '../../utils/text/lists';
 import { formatBytes } from '../../utils/text/units';
 import { AppText, Caption } from '../ui/AppText';
 import { TARGET } from '../ui/theme';
@@ -19,7 +20,7 @@ export function Estimate({ title, bytes, detail, busy = false, onPress }: Props)
       role="button"
       aria-live="polite"
       aria-busy={busy}
-      aria-label={[`${title}: ${formatBytes(bytes)}`, detail].filter(Boolean).join(', ')}
+      aria-label={formatList([`${title}: ${formatBytes(bytes)}`, detail])}
       onPress={onPress}
       style={styles.row}
     >

@@ -1,5 +1,7 @@
+import { t } from '@lingui/core/macro';
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
+import { localFigures } from '../../utils/text/i18n';
 import { describeLimit, LIMITS } from '../../utils/text/limits';
 import { formatLimit, parseBytes } from '../../utils/text/units';
 import { AppText } from '../ui/AppText';
@@ -21,7 +23,7 @@ interface Props {
 }
 
 function LimitPrompt({ title, limitBytes, onChange, onClose }: Props & { onClose(): void }) {
-  const [text, setText] = useState(String(limitBytes / 1e6));
+  const [text, setText] = useState(localFigures(limitBytes / 1e6));
   const typed = parseBytes(text);
   function choose(bytes: number | null) {
     if (bytes !== null) {
@@ -34,14 +36,14 @@ function LimitPrompt({ title, limitBytes, onChange, onClose }: Props & { onClose
       forTyping
       title={title}
       actions={[
-        { label: 'Done', kind: 'main', disabled: typed === null, onPress: () => choose(typed) },
+        { label: t`Done`, kind: 'main', disabled: typed === null, onPress: () => choose(typed) },
       ]}
       onClose={onClose}
     >
       {/* Above the chips, where the keyboard cannot cover it. */}
       <View style={styles.row}>
         <Field
-          aria-label="Size in MB"
+          aria-label={t`Size in MB`}
           keyboardType="decimal-pad"
           value={text}
           faulty={typed === null}
@@ -50,11 +52,21 @@ function LimitPrompt({ title, limitBytes, onChange, onClose }: Props & { onClose
           style={styles.field}
         />
         <AppText aria-hidden kind="action">
-          MB
+          {t`MB`}
         </AppText>
       </View>
-      {typed === null && <FieldFault text="Type a size in megabytes, such as 8 or 7.5." />}
-      <Chips label="Usual limits" columns={3} choices={CHOICES} chosen={typed} onChoose={choose} />
+      {typed === null && (
+        <FieldFault
+          text={t`Type a size in megabytes, such as ${{ whole: 8 }} or ${{ decimal: 7.5 }}.`}
+        />
+      )}
+      <Chips
+        label={t`Usual limits`}
+        columns={3}
+        choices={CHOICES}
+        chosen={typed}
+        onChoose={choose}
+      />
     </Prompt>
   );
 }

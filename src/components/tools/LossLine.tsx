@@ -2,7 +2,7 @@ import { StyleSheet } from 'react-native';
 import { TouchableRipple } from 'react-native-paper';
 import { AppText, useTone } from '../ui/AppText';
 import { Glyph } from '../ui/Glyph';
-import { TARGET } from '../ui/theme';
+import { ONWARD, TARGET } from '../ui/theme';
 
 interface Props {
   text: string;
@@ -22,7 +22,7 @@ export function LossLine({ text, icon, onPress }: Props) {
         <AppText kind="small" tone={tone} aria-live="polite" style={styles.words}>
           {text}
         </AppText>
-        <Glyph name="chevron-right" colour={colour} size={20} />
+        <Glyph name={ONWARD} colour={colour} size={20} />
       </>
     </TouchableRipple>
   );

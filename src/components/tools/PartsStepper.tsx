@@ -1,5 +1,5 @@
+import { plural, t } from '@lingui/core/macro';
 import { StyleSheet, View } from 'react-native';
-import { formatCount } from '../../utils/text/units';
 import { AppText } from '../ui/AppText';
 import { IconAction } from '../ui/IconAction';
 import { OUTLINED, useColours } from '../ui/theme';
@@ -17,15 +17,15 @@ export function PartsStepper({ count, most, onChange }: Props) {
     <View style={[styles.row, { borderColor: outline }]}>
       <IconAction
         icon="minus"
-        label={count > 2 ? 'Fewer parts' : 'One file'}
+        label={count > 2 ? t`Fewer parts` : t`One file`}
         onPress={() => onChange(count - 1)}
       />
       <View accessible aria-live="polite" style={styles.words}>
-        <AppText kind="label">{formatCount(count, 'part')}</AppText>
+        <AppText kind="label">{plural(count, { one: '# part', other: '# parts' })}</AppText>
       </View>
       <IconAction
         icon="plus"
-        label="More parts"
+        label={t`More parts`}
         disabled={count >= most}
         onPress={() => onChange(count + 1)}
       />

@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { TouchableRipple } from 'react-native-paper';
@@ -11,10 +12,10 @@ import { useLargeText } from '../ui/largeText';
 import { useTone, AppText } from '../ui/AppText';
 
 const PROMISES: Record<Tool, string> = {
-  compress: 'Make it small enough to send',
-  convert: 'Make it play on another device',
-  audio: 'Keep only the sound, as a file',
-  trim: 'Cut it down to the good part',
+  compress: t`Make it small enough to send`,
+  convert: t`Make it play on another device`,
+  audio: t`Keep only the sound, as a file`,
+  trim: t`Cut it down to the good part`,
 };
 
 const MARK = { least: 24, most: 104, shareOfRoom: 0.72 };

@@ -1,8 +1,9 @@
 import { useContext } from 'react';
 import { StyleSheet, type TextProps } from 'react-native';
 import { Text } from 'react-native-paper';
+import { direction, spoken } from '../../utils/text/i18n';
 import { Pinned, PINNED_SCALE } from './largeText';
-import { BLACK, useColours } from './theme';
+import { BLACK, HAS_CAPITALS, useColours } from './theme';
 
 /** `maxScale` holds back only type that is already large, so that its words still fit a line. */
 const KINDS = {
@@ -26,11 +27,28 @@ export function useTone(tone: Tone): string {
 interface Props extends TextProps {
   kind?: keyof typeof KINDS;
   tone?: Tone;
+  /** `ltr` for English in any language, such as a licence. */
+  flow?: 'ltr' | 'rtl';
 }
 
+/** iOS makes capitals without the locale, so that Turkish `i` would lose its dot. */
+const dotted = (text: string) => (spoken().language === 'tr' ? text.replace(/i/g, 'İ') : text);
+
+/** A line takes its direction from its first letter, which in Arabic may be the M of MP4. */
+const fromTheRight = (text: string) => text.replace(/^/gm, '\u200f');
+
 /** All of the app's text. */
-export function AppText({ kind = 'body', tone = 'ink', style, children, ...rest }: Props) {
-  const { variant, maxScale, capitals } = KINDS[kind];
+export function AppText({
+  kind = 'body',
+  tone = 'ink',
+  flow = direction(),
+  style,
+  children,
+  ...rest
+}: Props) {
+  const { variant, maxScale } = KINDS[kind];
+  const capitals = HAS_CAPITALS && KINDS[kind].capitals;
+  const cased = capitals && typeof children === 'string' ? dotted(children) : children;
   const color = useTone(tone);
   const pinned = useContext(Pinned);
   return (
@@ -40,7 +58,7 @@ export function AppText({ kind = 'body', tone = 'ink', style, children, ...rest 
       style={[styles.wraps, capitals && styles.capitals, { color }, style]}
       {...rest}
     >
-      {children}
+      {flow === 'rtl' && typeof cased === 'string' ? fromTheRight(cased) : cased}
     </Text>
   );
 }

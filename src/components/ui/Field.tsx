@@ -6,7 +6,7 @@ import { AppText } from './AppText';
 /** A short figure to type. */
 export function Field({ faulty, style, ...input }: TextInputProps & { faulty: boolean }) {
   const { colors, fonts } = useTheme();
-  const { fontFamily, fontSize } = fonts.titleLarge;
+  const { fontFamily, fontWeight, fontSize } = fonts.titleLarge;
   return (
     <TextInput
       selectTextOnFocus
@@ -19,7 +19,7 @@ export function Field({ faulty, style, ...input }: TextInputProps & { faulty: bo
       {...input}
       style={[
         styles.field,
-        { fontFamily, fontSize, color: colors.onSurface },
+        { fontFamily, fontWeight, fontSize, color: colors.onSurface },
         { borderColor: faulty ? colors.error : colors.outline },
         style,
       ]}

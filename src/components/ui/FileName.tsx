@@ -1,4 +1,5 @@
 import { StyleSheet } from 'react-native';
+import { isolated } from '../../utils/text/i18n';
 import { AppText, type Tone } from './AppText';
 import { useLargeText } from './largeText';
 
@@ -19,7 +20,7 @@ export function FileName({ name, lines = 1, tone }: Props) {
       ellipsizeMode={lines === 1 ? 'middle' : 'tail'}
       style={styles.name}
     >
-      {name}
+      {isolated(name)}
     </AppText>
   );
 }

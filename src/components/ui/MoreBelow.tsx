@@ -36,9 +36,9 @@ const styles = StyleSheet.create({
   mark: {
     position: 'absolute',
     bottom: 0,
-    right: 0,
+    end: 0,
     paddingVertical: 5,
-    borderTopLeftRadius: CORNER,
+    borderTopStartRadius: CORNER,
     pointerEvents: 'none',
   },
 });

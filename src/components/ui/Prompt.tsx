@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import { useLayoutEffect, type ReactNode } from 'react';
 import { ScrollView, StyleSheet, View } from 'react-native';
 import { Modal, Portal } from 'react-native-paper';
@@ -39,7 +40,7 @@ export function Prompt(props: Props) {
     subject,
     text,
     actions,
-    dismissLabel = 'Cancel',
+    dismissLabel = t`Cancel`,
     onClose,
     forTyping,
     children,
@@ -122,8 +123,8 @@ const styles = StyleSheet.create({
   },
   scroller: { flexGrow: 0 },
   // The mark for more stands in the dialog's margin.
-  words: { flexShrink: 1, marginRight: -MARGIN },
-  indented: { paddingRight: MARGIN },
+  words: { flexShrink: 1, marginEnd: -MARGIN },
+  indented: { paddingEnd: MARGIN },
   wide: { maxWidth: 560 },
   dialog: { flexShrink: 1, gap: 16, padding: MARGIN, paddingBottom: 12 },
   stack: { gap: 8 },

@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import { useState, type ReactNode } from 'react';
 import {
   KeyboardAvoidingView,
@@ -13,7 +14,7 @@ import { MoreBelow, useMoreBelow } from './MoreBelow';
 import { ScreenTitle } from './ScreenTitle';
 import { Scroller, type ScrollerProps } from './Scroller';
 import { useGuardOnChange } from './TapGuard';
-import { RULE, useColours } from './theme';
+import { BACK, RULE, useColours } from './theme';
 import { Toast } from './Toast';
 import { useSideways } from './useSideways';
 
@@ -98,7 +99,7 @@ export function Screen(props: Props) {
         >
           <View style={styles.fill}>
             <View style={[styles.header, !onBack && styles.indented]}>
-              {onBack && <IconAction icon="arrow-left" label="Back" onPress={onBack} />}
+              {onBack && <IconAction icon={BACK} label={t`Back`} onPress={onBack} />}
               <ScreenTitle title={title} />
               <Pinned value>{corner}</Pinned>
             </View>
@@ -124,12 +125,12 @@ const styles = StyleSheet.create({
   row: { flexDirection: 'row' },
   column: { width: '100%', maxWidth: 600, alignSelf: 'center' },
   header: { flexDirection: 'row', alignItems: 'center', minHeight: 56, paddingHorizontal: 4 },
-  indented: { paddingLeft: 16 },
+  indented: { paddingStart: 16 },
   stack: { gap: 8 },
   underFrame: { maxHeight: '60%' },
   under: { flexGrow: 0, marginHorizontal: 16, borderTopWidth: RULE },
   underBox: { paddingVertical: 12 },
   besideFrame: { width: '38%', marginVertical: 12 },
-  beside: { borderLeftWidth: RULE },
+  beside: { borderStartWidth: RULE },
   besideBox: { flexGrow: 1, justifyContent: 'flex-end', paddingHorizontal: 16 },
 });

@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import { StyleSheet, TextInput, View } from 'react-native';
 import { Glyph } from './Glyph';
 import { IconAction } from './IconAction';
@@ -25,7 +26,9 @@ export function SearchField({ label, text, onChange }: Props) {
         returnKeyType="search"
         style={[styles.input, { color: onSurface }]}
       />
-      {text !== '' && <IconAction icon="close" label="Clear search" onPress={() => onChange('')} />}
+      {text !== '' && (
+        <IconAction icon="close" label={t`Clear search`} onPress={() => onChange('')} />
+      )}
     </View>
   );
 }
@@ -35,7 +38,7 @@ const styles = StyleSheet.create({
     flexDirection: 'row',
     alignItems: 'center',
     gap: 4,
-    paddingLeft: 12,
+    paddingStart: 12,
     borderRadius: CORNER,
   },
   input: { flex: 1, minWidth: 0, minHeight: TARGET, paddingHorizontal: 4, fontSize: 16 },

@@ -1,11 +1,14 @@
 import { useState, type ReactNode } from 'react';
 import { Animated, StyleSheet, View } from 'react-native';
 import { GestureDetector, usePanGesture } from 'react-native-gesture-handler';
+import { direction } from '../../utils/text/i18n';
 import { Glyph } from './Glyph';
 import { BLACK, useColours, YELLOW } from './theme';
 
 const TRAVEL = 96;
 const TRIGGER = 64;
+/** The sign of a swipe towards the line's start: to the left, and in Arabic to the right. */
+const AWAY = direction() === 'rtl' ? 1 : -1;
 
 interface Props {
   enabled: boolean;
@@ -14,7 +17,7 @@ interface Props {
   children(swiping: boolean): ReactNode;
 }
 
-/** A swipe to the left uncovers a bin, and calls back on release. */
+/** A swipe uncovers a bin, and calls back on release. */
 export function SwipeRow({ enabled, onSwipe, children }: Props) {
   const { background } = useColours();
   const [translateX] = useState(() => new Animated.Value(0));
@@ -22,16 +25,16 @@ export function SwipeRow({ enabled, onSwipe, children }: Props) {
   const pan = usePanGesture({
     enabled,
     runOnJS: true,
-    activeOffsetX: -16,
+    activeOffsetX: 16 * AWAY,
     failOffsetY: [-12, 12],
     onActivate: () => setSwiping(true),
     onUpdate: ({ translationX }) =>
-      translateX.setValue(Math.max(-TRAVEL, Math.min(0, translationX))),
+      translateX.setValue(AWAY * Math.min(TRAVEL, Math.max(0, AWAY * translationX))),
     onDeactivate({ translationX, canceled }) {
       Animated.timing(translateX, { toValue: 0, duration: 150, useNativeDriver: false }).start(() =>
         setSwiping(false),
       );
-      if (!canceled && translationX < -TRIGGER) {
+      if (!canceled && AWAY * translationX > TRIGGER) {
         onSwipe();
       }
     },
@@ -58,7 +61,7 @@ const styles = StyleSheet.create({
   under: {
     position: 'absolute',
     top: 1,
-    right: 1,
+    end: 1,
     bottom: 1,
     width: TRAVEL,
     alignItems: 'center',

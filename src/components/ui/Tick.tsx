@@ -16,7 +16,7 @@ const styles = StyleSheet.create({
   box: {
     width: 26,
     height: 26,
-    marginRight: 10,
+    marginEnd: 10,
     alignItems: 'center',
     justifyContent: 'center',
     ...OUTLINED,

@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import { StyleSheet, View } from 'react-native';
 import { ActivityIndicator } from 'react-native-paper';
 import { ActionButton } from './ActionButton';
@@ -13,7 +14,7 @@ export function Waiting({ text, onCancel }: { text: string; onCancel(): void }) 
       <AppText aria-live="polite" style={styles.text}>
         {text}
       </AppText>
-      <ActionButton kind="plain" label="Cancel" onPress={onCancel} />
+      <ActionButton kind="plain" label={t`Cancel`} onPress={onCancel} />
     </View>
   );
 }
@@ -23,7 +24,7 @@ const styles = StyleSheet.create({
     flexDirection: 'row',
     alignItems: 'center',
     gap: 12,
-    paddingLeft: 12,
+    paddingStart: 12,
     borderRadius: CORNER,
   },
   text: { flex: 1 },

@@ -1,4 +1,5 @@
 import { MD3DarkTheme, MD3LightTheme, useTheme, type MD3Theme } from 'react-native-paper';
+import { direction, spoken, type Language } from '../../utils/text/i18n';
 
 export const YELLOW = '#FFD400';
 /** What stands on yellow, in both schemes. */
@@ -6,6 +7,13 @@ export const BLACK = '#111111';
 export const TARGET = 48;
 export const RULE = 2;
 export const CORNER = 2;
+
+/** The icons that point along the line of text. */
+export const [BACK, ONWARD] =
+  direction() === 'rtl' ? ['arrow-right', 'chevron-left'] : ['arrow-left', 'chevron-right'];
+
+/** For time and pictures, which run from the left in Arabic too. */
+export const UNFLIPPED = { direction: 'ltr' } as const;
 
 /** The outline of every box and control. */
 export const OUTLINED = { borderWidth: RULE, borderRadius: CORNER };
@@ -18,15 +26,40 @@ export const FIGURE_LINE = {
   justifyContent: 'space-between',
 } as const;
 
+/**
+ * Barlow has only Latin letters. The other scripts take the system's bold, which is wider and so is set
+ * smaller, by this much. Its lines keep their height, which Arabic and Devanagari need for their marks.
+ */
+const SYSTEM_SCALES: Partial<Record<Language, number>> = {
+  ar: 0.8,
+  hi: 0.82,
+  ja: 0.78,
+  ru: 0.74,
+  zh: 0.82,
+};
+const systemScale = SYSTEM_SCALES[spoken().language];
+
+/** Only Barlow is narrow enough for capitals. */
+export const HAS_CAPITALS = systemScale === undefined;
+
 const condensed = (fontSize: number, lineHeight: number, letterSpacing = 0.3) =>
-  ({
-    fontFamily: 'BarlowCondensed-Bold',
-    // The font file is bold already. With a `fontWeight` too, Android would look for a `_bold` file and fall back.
-    fontWeight: '400',
-    fontSize,
-    lineHeight,
-    letterSpacing,
-  }) as const;
+  systemScale
+    ? ({
+        fontFamily: MD3LightTheme.fonts.bodyLarge.fontFamily,
+        fontWeight: '700',
+        fontSize: Math.max(14, Math.round(fontSize * systemScale)),
+        lineHeight,
+        // Spacing would part Arabic's joined letters, and Devanagari's top line.
+        letterSpacing: 0,
+      } as const)
+    : ({
+        fontFamily: 'BarlowCondensed-Bold',
+        // The font file is bold already. With a `fontWeight` too, Android would look for a `_bold` file and fall back.
+        fontWeight: '400',
+        fontSize,
+        lineHeight,
+        letterSpacing,
+      } as const);
 
 function paint(
   base: MD3Theme,

@@ -2,6 +2,7 @@ import type { Action } from '../../components/ui/ActionButton';
 import { Callout } from '../../components/ui/Callout';
 import type { Refusal } from '../../store/storage/format';
 import { isLeftAsItIs } from '../../utils/media/failure';
+import { isolated } from '../../utils/text/i18n';
 import { nameWithPart } from '../../utils/text/parts';
 import { describeProblem } from '../../utils/text/problems';
 
@@ -17,7 +18,7 @@ export function Problems({ of, action }: { of: Refusal[]; action?: Action }) {
         key={cause}
         fault={!isLeftAsItIs(problem.code)}
         text={describeProblem(problem)}
-        detail={names.join('\n') || undefined}
+        detail={names.map(isolated).join('\n') || undefined}
         action={i === causes.length - 1 ? action : undefined}
       />
     );

@@ -1,3 +1,4 @@
+import { plural, t } from '@lingui/core/macro';
 import { useState, type ReactNode } from 'react';
 import { shallowEqual } from 'react-redux';
 import { ActionButton } from '../../components/ui/ActionButton';
@@ -19,10 +20,10 @@ interface Props {
 function labelsFor(of: Props['of'], toGallery: boolean) {
   return {
     one: toGallery
-      ? { share: 'Share', save: 'Save to Gallery', saved: 'Saved to Gallery' }
-      : { share: 'Share', save: 'Save to Files', saved: 'Saved to Files' },
-    all: { share: 'Share all', save: 'Save all', saved: 'All saved' },
-    selected: { share: 'Share', save: 'Save', saved: 'Saved' },
+      ? { share: t`Share`, save: t`Save to Gallery`, saved: t`Saved to Gallery` }
+      : { share: t`Share`, save: t`Save to Files`, saved: t`Saved to Files` },
+    all: { share: t`Share all`, save: t`Save all`, saved: t`All saved` },
+    selected: { share: t`Share`, save: t`Save`, saved: t`Saved` },
   }[of];
 }
 
@@ -39,7 +40,10 @@ export function SendButtons({ jobIds, of, children }: Props) {
     jobs.every(job => galleryTakes(job.container)),
   );
   // A row whose file has gone is not called saved.
-  const savedLabel = jobs.length < jobIds.length ? `${jobs.length} saved` : labels.saved;
+  const savedLabel =
+    jobs.length < jobIds.length
+      ? plural({ count: jobs.length }, { other: '# saved' })
+      : labels.saved;
   async function save(again: boolean) {
     if ((await dispatch(saveOutputs(jobIds, { again }))) === 'denied') {
       setAsking('access');
@@ -68,20 +72,24 @@ export function SendButtons({ jobIds, of, children }: Props) {
       </ButtonRow>
       {asking === 'again' && (
         <Prompt
-          title="Save again?"
-          text="If the first copy is still there, you will have two."
-          actions={[{ label: 'Save again', kind: 'main', onPress: () => save(true) }]}
+          title={t`Save again?`}
+          text={t`If the first copy is still there, you will have two.`}
+          actions={[{ label: t`Save again`, kind: 'main', onPress: () => save(true) }]}
           onClose={() => setAsking(null)}
         />
       )}
       {asking === 'access' && (
         <Prompt
-          title="Allow gallery access"
-          text="Saving into an album needs your permission. Meanwhile, all is safe in My Files."
+          title={t`Allow gallery access`}
+          text={t`Saving into an album needs your permission. Meanwhile, all is safe in My Files.`}
           actions={[
-            { label: 'Open settings', kind: 'main', onPress: () => dispatch(openSystemSettings()) },
+            {
+              label: t`Open settings`,
+              kind: 'main',
+              onPress: () => dispatch(openSystemSettings()),
+            },
           ]}
-          dismissLabel="Not now"
+          dismissLabel={t`Not now`}
           onClose={() => setAsking(null)}
         />
       )}

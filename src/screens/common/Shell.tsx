@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import { useEffect, type ReactNode } from 'react';
 import { AppState, StyleSheet, View } from 'react-native';
 import { ActivityIndicator } from 'react-native-paper';
@@ -15,11 +16,11 @@ function Launching() {
   return useAppSelector(state => state.health.openElsewhere) ? (
     <EmptyState
       icon="tab"
-      text="Video Compressor is open in another tab."
-      detail="Go on there, or close it. This one then opens by itself."
+      text={t`Video Compressor is open in another tab.`}
+      detail={t`Go on there, or close it. This one then opens by itself.`}
     />
   ) : (
-    <ActivityIndicator aria-label="Loading" style={styles.fill} />
+    <ActivityIndicator aria-label={t`Loading`} style={styles.fill} />
   );
 }
 

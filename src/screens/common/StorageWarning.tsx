@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import { Callout } from '../../components/ui/Callout';
 import { retryWrite } from '../../store/health';
 import { useAppDispatch, useAppSelector } from '../../store/hooks';
@@ -11,8 +12,8 @@ export function StorageWarning() {
     return (
       <Callout
         fault
-        text="Couldn't read your history and settings."
-        detail="Nothing was deleted. Start the app again to bring them back. Until then, changes to Settings aren't saved."
+        text={t`Couldn't read your history and settings.`}
+        detail={t`Nothing was deleted. Start the app again to bring them back. Until then, changes to Settings aren't saved.`}
       />
     );
   }
@@ -20,9 +21,9 @@ export function StorageWarning() {
     writeFailure && (
       <Callout
         fault
-        text="Couldn't save your history or settings."
+        text={t`Couldn't save your history or settings.`}
         detail={writeFailure === 'UNEXPECTED' ? undefined : failureMessage(writeFailure)}
-        action={{ label: 'Try again', onPress: () => dispatch(retryWrite()) }}
+        action={{ label: t`Try again`, onPress: () => dispatch(retryWrite()) }}
       />
     )
   );

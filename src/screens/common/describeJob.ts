@@ -1,4 +1,4 @@
-import { format } from 'date-fns/format';
+import { t } from '@lingui/core/macro';
 import { isThisYear } from 'date-fns/isThisYear';
 import { isToday } from 'date-fns/isToday';
 import { isYesterday } from 'date-fns/isYesterday';
@@ -6,6 +6,8 @@ import type { DoneJob, Job } from '../../store/storage/format';
 import { TRAITS } from '../../utils/media/tools/catalogue';
 import { partOf } from '../../utils/media/tools/parts';
 import { DEVIATION_TEXTS } from '../../utils/text/deviations';
+import { formatDate } from '../../utils/text/i18n';
+import { formatList } from '../../utils/text/lists';
 import { describeNotice } from '../../utils/text/notices';
 import { titleOfPart } from '../../utils/text/parts';
 import { describeChange, describeSizes } from '../../utils/text/savings';
@@ -14,16 +16,16 @@ import { formatLength, formatResolution } from '../../utils/text/units';
 import { TOOL_ICONS } from '../tools/icons';
 
 const STATUSES: Record<Job['status'], string> = {
-  queued: 'Waiting',
-  running: 'Running',
-  done: 'Done',
-  failed: 'Failed',
-  cancelled: 'Cancelled',
-  noFile: 'No file',
+  queued: t`Waiting`,
+  running: t`Running`,
+  done: t`Done`,
+  failed: t`Failed`,
+  cancelled: t`Cancelled`,
+  noFile: t`No file`,
 };
 
 export const statusOf = (job: Job, missing: boolean): string =>
-  missing ? 'File missing' : STATUSES[job.status];
+  missing ? t`File missing` : STATUSES[job.status];
 
 /** A job that made no file goes by its source's name. */
 export const nameOf = (job: Job): string =>
@@ -32,18 +34,27 @@ export const nameOf = (job: Job): string =>
 export type Dated = Pick<Job, 'createdAt'>;
 
 export const dateOf = ({ createdAt }: Dated): string =>
-  format(createdAt, isThisYear(createdAt) ? 'd MMM, HH:mm' : 'd MMM yyyy');
+  formatDate(createdAt, {
+    day: 'numeric',
+    month: 'short',
+    ...(isThisYear(createdAt) ? { hour: 'numeric', minute: '2-digit' } : { year: 'numeric' }),
+  });
 
 export function dayOf({ createdAt }: Dated): string {
   if (isToday(createdAt) || isYesterday(createdAt)) {
-    return isToday(createdAt) ? 'Today' : 'Yesterday';
+    return isToday(createdAt) ? t`Today` : t`Yesterday`;
   }
-  return format(createdAt, isThisYear(createdAt) ? 'EEEE d MMMM' : 'd MMMM yyyy');
+  return formatDate(createdAt, {
+    day: 'numeric',
+    month: 'long',
+    ...(isThisYear(createdAt) ? { weekday: 'long' } : { year: 'numeric' }),
+  });
 }
 
 /** Such as MP4, 720p and 1:00. */
 export function factsOf({ container, picture, durationMs, request }: DoneJob): string[] {
-  const detail = 'bitrateKbps' in request.settings && `${request.settings.bitrateKbps} kbps`;
+  const detail =
+    'bitrateKbps' in request.settings && t`${{ number: request.settings.bitrateKbps }} kbps`;
   return [
     formatName(container),
     picture ? formatResolution(picture) : detail,
@@ -90,7 +101,7 @@ export function rowOf(job: Job, missing: boolean, thumbnailUrl: (jobId: string) 
       length: done && formatLength(done.durationMs),
     },
     ...lines,
-    spoken: [status, ...facts, TOOL_WORDS[tool].label, dateOf(job)].filter(Boolean).join(', '),
+    spoken: formatList([status, ...facts, TOOL_WORDS[tool].label, dateOf(job)]),
     fault: missing || job.status === 'failed',
   };
 }

@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import { useMemo, useRef, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Comparison } from '../../components/player/Comparison';
@@ -15,6 +16,7 @@ import type { DoneJob } from '../../store/storage/format';
 import { outputOf, plannedSource, sameFrame, type JobPlan } from '../../utils/media/output';
 import { keptSpans, outputTime, sourceTime } from '../../utils/media/plan/cutOuts';
 import { shortSide, type Size } from '../../utils/media/source/facts';
+import { localFigures } from '../../utils/text/i18n';
 import { failureMessage } from '../../utils/text/messages';
 import { formatBytes, formatResolution } from '../../utils/text/units';
 import { useLast } from '../common/useLast';
@@ -28,9 +30,9 @@ const BUTTON_FACTOR = 2;
 const END_MS = 1000;
 
 const VIEWS = [
-  { value: 'frames', label: 'Frames' },
-  { value: 'before', label: 'Play before' },
-  { value: 'after', label: 'Play after' },
+  { value: 'frames', label: t`Frames` },
+  { value: 'before', label: t`Play before` },
+  { value: 'after', label: t`Play after` },
 ] as const;
 
 interface Props {
@@ -94,7 +96,7 @@ function Compare({ job, made, before, beforeUrl, framed, plan, onBack }: Props) 
   const zoomBy = (factor: number) => () => setZoom(now => zoomed(now, factor));
   return (
     <Screen
-      title="Compare"
+      title={t`Compare`}
       ownScrolling
       onBack={onBack}
       corner={
@@ -102,14 +104,14 @@ function Compare({ job, made, before, beforeUrl, framed, plan, onBack }: Props) 
           <>
             <IconAction
               icon="magnify-minus-outline"
-              label="Zoom out"
+              label={t`Zoom out`}
               disabled={zoom.scale === 1}
               onPress={zoomBy(1 / BUTTON_FACTOR)}
             />
-            <AppText kind="label">{Number(zoom.scale.toFixed(1))}×</AppText>
+            <AppText kind="label">{`${localFigures(Number(zoom.scale.toFixed(1)))}×`}</AppText>
             <IconAction
               icon="magnify-plus-outline"
-              label="Zoom in"
+              label={t`Zoom in`}
               disabled={zoom.scale === MAX_SCALE}
               onPress={zoomBy(BUTTON_FACTOR)}
             />
@@ -131,8 +133,8 @@ function Compare({ job, made, before, beforeUrl, framed, plan, onBack }: Props) 
       ) : (
         <Comparison
           pictures={[
-            picture(0, 'Before', framed, job.sourceSizeBytes),
-            picture(1, 'After', made, job.outputSizeBytes),
+            picture(0, t`Before`, framed, job.sourceSizeBytes),
+            picture(1, t`After`, made, job.outputSizeBytes),
           ]}
           zoom={zoom}
           onZoom={setZoom}
@@ -146,7 +148,7 @@ function Compare({ job, made, before, beforeUrl, framed, plan, onBack }: Props) 
         />
       )}
       <View style={styles.views}>
-        <Chips label="Show" columns={3} choices={VIEWS} chosen={view} onChoose={show} />
+        <Chips label={t`Show`} columns={3} choices={VIEWS} chosen={view} onChoose={show} />
       </View>
     </Screen>
   );

@@ -1,3 +1,4 @@
+import { plural, t } from '@lingui/core/macro';
 import { useMemo, useState } from 'react';
 import { FlatList, StyleSheet, View } from 'react-native';
 import { ActivityIndicator } from 'react-native-paper';
@@ -13,7 +14,7 @@ import { selectListed, worthChoosing, type Listed } from '../../store/freeSpace/
 import { selectInBin } from '../../store/freeSpace/receipts';
 import { useAppDispatch, useAppSelector } from '../../store/hooks';
 import { openSystemSettings } from '../../store/sending';
-import { formatBytes, formatCount } from '../../utils/text/units';
+import { formatBytes } from '../../utils/text/units';
 import { InTheBin } from './InTheBin';
 import { ListedRow } from './ListedRow';
 import { isLacking, NoAccess } from './NoAccess';
@@ -31,20 +32,22 @@ function Header({ rows }: { rows: Listed[] }) {
   const inBin = useAppSelector(selectInBin);
   const { onSurface } = useColours();
   const bytes = useMemo(() => rows.reduce((sum, { video }) => sum + video.sizeBytes, 0), [rows]);
-  const count = formatCount(rows.length, 'video');
+  const caption = whole
+    ? plural({ count: rows.length }, { one: '# video', other: '# videos' })
+    : plural({ count: rows.length }, { one: '# video so far', other: '# videos so far' });
   return (
     <View style={[styles.header, { borderColor: onSurface }]}>
       <Tally
         items={[
-          { caption: whole ? count : `${count} so far`, figure: formatBytes(bytes) },
-          { caption: 'Free now', figure: freeBytes === null ? '–' : formatBytes(freeBytes) },
+          { caption, figure: formatBytes(bytes) },
+          { caption: t`Free now`, figure: freeBytes === null ? '–' : formatBytes(freeBytes) },
         ]}
       />
       <InTheBin jobs={inBin} />
       {limited && (
         <Remark
-          text="The app sees only the videos that you have allowed."
-          action={{ label: 'Settings', onPress: () => dispatch(openSystemSettings()) }}
+          text={t`The app sees only the videos that you have allowed.`}
+          action={{ label: t`Settings`, onPress: () => dispatch(openSystemSettings()) }}
         />
       )}
     </View>
@@ -56,28 +59,30 @@ function Empty() {
   const status = useAppSelector(state => state.listing.status);
   if (status === 'failed') {
     return (
-      <EmptyState fault icon="alert" text="Couldn't read the gallery.">
-        <ActionButton label="Try again" onPress={() => dispatch(listGallery())} />
+      <EmptyState fault icon="alert" text={t`Couldn't read the gallery.`}>
+        <ActionButton label={t`Try again`} onPress={() => dispatch(listGallery())} />
       </EmptyState>
     );
   }
   return status === 'listed' ? (
     <EmptyState
       icon="check-bold"
-      text="No videos to shrink."
-      detail="The app's own copies are not listed."
+      text={t`No videos to shrink.`}
+      detail={t`The app's own copies are not listed.`}
     />
   ) : (
-    <ActivityIndicator aria-label="Reading the gallery" style={styles.list} />
+    <ActivityIndicator aria-label={t`Reading the gallery`} style={styles.list} />
   );
 }
 
 function NotListed() {
   return (
     useGalleryKind() === 'android' && (
-      <AppText kind="small" tone="muted" style={styles.foot}>
-        Videos on a memory card, or only in the cloud, take no space here and are not listed.
-      </AppText>
+      <AppText
+        kind="small"
+        tone="muted"
+        style={styles.foot}
+      >{t`Videos on a memory card, or only in the cloud, take no space here and are not listed.`}</AppText>
     )
   );
 }
@@ -102,17 +107,17 @@ export function Choosing({ onBack }: { onBack(): void }) {
   if (isLacking(access)) {
     return <NoAccess access={access} onBack={onBack} />;
   }
-  const all = rows.length > MOST_CHOSEN ? `Top ${MOST_CHOSEN}` : 'All';
+  const all = rows.length > MOST_CHOSEN ? t`Top ${{ most: MOST_CHOSEN }}` : t`All`;
   const corner = rows.length > 0 && (
     <ActionButton
       kind="plain"
-      label={chosen.length > 0 ? 'None' : all}
+      label={chosen.length > 0 ? t`None` : all}
       onPress={() => setIds(new Set(chosen.length > 0 ? [] : dispatch(worthChoosing())))}
     />
   );
   return (
     <Screen
-      title="Free up space"
+      title={t`Free up space`}
       ownScrolling
       onBack={onBack}
       corner={corner}
@@ -120,7 +125,7 @@ export function Choosing({ onBack }: { onBack(): void }) {
     >
       <FlatList
         role="list"
-        aria-label="Videos"
+        aria-label={t`Videos`}
         data={rows}
         keyExtractor={({ video }) => video.id}
         renderItem={({ item }) => (

@@ -1,3 +1,4 @@
+import { plural, t } from '@lingui/core/macro';
 import { useState } from 'react';
 import { Prompt } from '../../components/ui/Prompt';
 import { Remark } from '../../components/ui/Remark';
@@ -5,7 +6,8 @@ import { checkBin, emptyBin, markEmptied, type BinCheck } from '../../store/free
 import { bytesInBin } from '../../store/freeSpace/receipts';
 import { sideInBin, type GalleryJob } from '../../store/freeSpace/replacements';
 import { useAppDispatch, useAppSelector } from '../../store/hooks';
-import { formatBytes, formatCount } from '../../utils/text/units';
+import { isolated } from '../../utils/text/i18n';
+import { formatBytes } from '../../utils/text/units';
 import { useGalleryKind } from './useGallery';
 import { describeReason, describeWaiting, IOS_STEPS } from './words';
 
@@ -13,15 +15,19 @@ function EmptyPrompt({ check: { free, held }, onClose }: { check: BinCheck; onCl
   const dispatch = useAppDispatch();
   const snags = useAppSelector(state => state.freeSpaceWork.snags);
   const warnings = held.map(({ id, sourceName }) => (
-    <Remark key={id} fault text={`${sourceName}: ${describeReason(snags[id] ?? 'failed')}`} />
+    <Remark
+      key={id}
+      fault
+      text={`${isolated(sourceName)}: ${describeReason(snags[id] ?? 'failed')}`}
+    />
   ));
   if (useGalleryKind() === 'ios') {
     const emptied = () => dispatch(markEmptied([...free, ...held]));
     return (
       <Prompt
-        title="Empty Recently Deleted"
-        actions={[{ label: 'I have emptied it', onPress: emptied }]}
-        dismissLabel="Close"
+        title={t`Empty Recently Deleted`}
+        actions={[{ label: t`I have emptied it`, onPress: emptied }]}
+        dismissLabel={t`Close`}
         onClose={onClose}
       >
         {warnings}
@@ -31,19 +37,27 @@ function EmptyPrompt({ check: { free, held }, onClose }: { check: BinCheck; onCl
   }
   if (free.length === 0) {
     return (
-      <Prompt title="Nothing can be deleted" actions={[]} dismissLabel="Close" onClose={onClose}>
+      <Prompt
+        title={t`Nothing can be deleted`}
+        actions={[]}
+        dismissLabel={t`Close`}
+        onClose={onClose}
+      >
         {warnings}
       </Prompt>
     );
   }
   return (
     <Prompt
-      title={`Delete ${formatCount(free.length, 'video')} for good?`}
-      text={`Only what this app moved to the bin is deleted. This frees ${formatBytes(bytesInBin(free))}, and can't be undone.`}
-      actions={[{ label: 'Delete', kind: 'danger', onPress: () => dispatch(emptyBin(free)) }]}
+      title={plural(
+        { count: free.length },
+        { one: 'Delete # video for good?', other: 'Delete # videos for good?' },
+      )}
+      text={t`Only what this app moved to the bin is deleted. This frees ${{ size: formatBytes(bytesInBin(free)) }}, and can't be undone.`}
+      actions={[{ label: t`Delete`, kind: 'danger', onPress: () => dispatch(emptyBin(free)) }]}
       onClose={onClose}
     >
-      {held.length > 0 && <Remark text="These stay in the bin." />}
+      {held.length > 0 && <Remark text={t`These stay in the bin.`} />}
       {warnings}
     </Prompt>
   );
@@ -67,7 +81,7 @@ export function InTheBin({ jobs }: { jobs: GalleryJob[] }) {
         <Remark
           icon="delete-clock-outline"
           text={describeWaiting(kind, bytesInBin(inBin))}
-          action={{ label: 'Empty now', onPress: begin }}
+          action={{ label: t`Empty now`, onPress: begin }}
         />
       )}
       {check && check !== 'running' && (

@@ -1,9 +1,11 @@
+import { t } from '@lingui/core/macro';
 import { memo, useEffect, useState } from 'react';
 import { GalleryRow } from '../../components/gallery/GalleryRow';
 import { markIfDuplicate } from '../../store/freeSpace/duplicates';
 import { glanceAt } from '../../store/freeSpace/listing';
 import { prospectOf, type Listed } from '../../store/freeSpace/prospects';
 import { useAppDispatch, useAppSelector, type Loan } from '../../store/hooks';
+import { joinFacts } from '../../utils/text/lists';
 import { formatBytes, formatLength } from '../../utils/text/units';
 import type { Playable } from './PlayPrompt';
 import { describeReason, formatDay } from './words';
@@ -66,10 +68,10 @@ export const ListedRow = memo(function Row({ row, largestBytes, ...props }: Prop
   const { reason, mayBin, forecastBytes, shape, folder } = prospectOf(row, seen);
   const after = forecastBytes ?? sizeBytes;
   const facts = [
-    useIsDuplicate(video) && 'Duplicate',
+    useIsDuplicate(video) && t`Duplicate`,
     formatDay(takenAt),
     row.hasNamesake && folder,
-    forecastBytes === sizeBytes && 'May not shrink',
+    forecastBytes === sizeBytes && t`May not shrink`,
   ];
   const why = snag ?? reason;
   return (
@@ -77,9 +79,13 @@ export const ListedRow = memo(function Row({ row, largestBytes, ...props }: Prop
       name={name}
       pictureUrl={usePicture(video, Boolean(seen?.obstacle))}
       length={shape && formatLength(shape.durationMs)}
-      figures={formatBytes(sizeBytes) + (after < sizeBytes ? ` → about ${formatBytes(after)}` : '')}
+      figures={
+        after < sizeBytes
+          ? t`${{ before: formatBytes(sizeBytes) }} → about ${{ after: formatBytes(after) }}`
+          : formatBytes(sizeBytes)
+      }
       bar={{ before: sizeBytes / largestBytes, after: after / largestBytes }}
-      note={facts.filter(Boolean).join(' · ') + (why ? `\n${describeReason(why)}` : '')}
+      note={joinFacts(facts) + (why ? `\n${describeReason(why)}` : '')}
       fault={Boolean(snag)}
       chosen={mayBin ? props.chosen : null}
       onToggle={() => props.onToggle(id)}

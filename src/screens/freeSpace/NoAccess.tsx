@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import type { ReactNode } from 'react';
 import { ActionButton } from '../../components/ui/ActionButton';
 import { EmptyState } from '../../components/ui/EmptyState';
@@ -12,33 +13,28 @@ export type Lacking = Exclude<GalleryAccess, 'full' | 'limited'>;
 const WORDS = {
   unasked: {
     icon: 'folder-play-outline',
-    text: 'Keep every video, in less space.',
-    detail:
-      'The app needs to see your gallery, to find the largest videos and to put smaller copies in their place, with their dates and places. Nothing leaves your phone, and no original goes until you say so.',
+    text: t`Keep every video, in less space.`,
+    detail: t`The app needs to see your gallery, to find the largest videos and to put smaller copies in their place, with their dates and places. Nothing leaves your phone, and no original goes until you say so.`,
   },
   denied: {
     icon: 'lock-outline',
-    text: "The app isn't allowed to see your gallery.",
-    detail:
-      'Allow its photos and videos in Settings. Without that, Compress with Keep still shrinks a video that you pick.',
+    text: t`The app isn't allowed to see your gallery.`,
+    detail: t`Allow its photos and videos in Settings. Without that, Compress with Keep still shrinks a video that you pick.`,
   },
   placeHidden: {
     icon: 'map-marker-off-outline',
-    text: 'Android hides where your videos were filmed.',
-    detail:
-      'Their copies would lose their places, so nothing is replaced. Allow all photos and videos in Settings.',
+    text: t`Android hides where your videos were filmed.`,
+    detail: t`Their copies would lose their places, so nothing is replaced. Allow all photos and videos in Settings.`,
   },
   oldAndroid: {
     icon: 'delete-off-outline',
-    text: 'Replacing needs Android 11 or later.',
-    detail:
-      'Older Android has no bin from which an original could be restored. Compress with Keep still makes the smaller copy, which you can save to the gallery.',
+    text: t`Replacing needs Android 11 or later.`,
+    detail: t`Older Android has no bin from which an original could be restored. Compress with Keep still makes the smaller copy, which you can save to the gallery.`,
   },
   noFolder: {
     icon: 'folder-question-outline',
-    text: 'No gallery folder is set.',
-    detail:
-      'On a computer, the gallery is a folder of videos. Start the app again with VIDEO_COMPRESSOR_GALLERY naming one that exists.',
+    text: t`No gallery folder is set.`,
+    detail: t`On a computer, the gallery is a folder of videos. Start the app again with VIDEO_COMPRESSOR_GALLERY naming one that exists.`,
   },
 };
 
@@ -52,21 +48,21 @@ export function NoAccess(props: { access: Lacking; corner?: ReactNode; onBack():
       {access !== 'denied' && (
         <ActionButton
           kind="main"
-          label={access === 'unasked' ? 'Continue' : 'Ask again'}
+          label={access === 'unasked' ? t`Continue` : t`Ask again`}
           onPress={() => dispatch(listGallery({ ask: true }))}
         />
       )}
       {access !== 'unasked' && (
         <ActionButton
           kind={access === 'denied' ? 'main' : 'outlined'}
-          label="Open settings"
+          label={t`Open settings`}
           onPress={() => dispatch(openSystemSettings())}
         />
       )}
     </>
   );
   return (
-    <Screen title="Free up space" onBack={onBack} corner={corner} footer={footer}>
+    <Screen title={t`Free up space`} onBack={onBack} corner={corner} footer={footer}>
       <EmptyState {...WORDS[access === 'unavailable' ? unavailable : access]} />
     </Screen>
   );

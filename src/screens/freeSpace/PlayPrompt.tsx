@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import { useState } from 'react';
 import { useWindowDimensions } from 'react-native';
 import { Prompt } from '../../components/ui/Prompt';
@@ -17,10 +18,10 @@ export function PlayPrompt({ video, onClose }: { video: Playable; onClose(): voi
   const { height } = useWindowDimensions();
   return (
     <Prompt
-      title="Preview"
+      title={t`Preview`}
       subject={video.name}
       actions={[]}
-      dismissLabel="Close"
+      dismissLabel={t`Close`}
       onClose={onClose}
     >
       <PlayingClip clip={clip} url={clip.video.previewUrl} style={{ height: height * 0.45 }} />

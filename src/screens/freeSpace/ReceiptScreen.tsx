@@ -1,4 +1,4 @@
-import { format } from 'date-fns/format';
+import { t } from '@lingui/core/macro';
 import { useState } from 'react';
 import { ActionButton } from '../../components/ui/ActionButton';
 import { Caption } from '../../components/ui/AppText';
@@ -10,6 +10,7 @@ import { removeReceipts, selectReceipts } from '../../store/freeSpace/receipts';
 import { sideInBin } from '../../store/freeSpace/replacements';
 import { review } from '../../store/freeSpace/settling';
 import { useAppDispatch, useAppSelector } from '../../store/hooks';
+import { formatDate } from '../../utils/text/i18n';
 import { StorageWarning } from '../common/StorageWarning';
 import { useLast } from '../common/useLast';
 import { InTheBin } from './InTheBin';
@@ -45,20 +46,33 @@ export function ReceiptScreen({ navigation, route }: StackProps<'Receipt'>) {
   };
   return (
     <Screen
-      title="Receipt"
+      title={t`Receipt`}
       onBack={navigation.goBack}
       corner={
-        <ActionButton kind="plain" label="Remove" disabled={busy} onPress={() => setAsking(true)} />
+        <ActionButton
+          kind="plain"
+          label={t`Remove`}
+          disabled={busy}
+          onPress={() => setAsking(true)}
+        />
       }
       footer={waiting}
     >
       <StorageWarning />
-      <Caption>{format(createdAt, 'd MMM yyyy, HH:mm')}</Caption>
+      <Caption>
+        {formatDate(createdAt, {
+          day: 'numeric',
+          month: 'short',
+          year: 'numeric',
+          hour: 'numeric',
+          minute: '2-digit',
+        })}
+      </Caption>
       <Plate lines={lines.filter(({ stage }) => stage === 'replaced')} />
       {isLacking(access) && jobs.some(sideInBin) ? (
         <Remark
-          text="The app can't see your gallery now."
-          action={{ label: 'Why', onPress: () => navigation.navigate('FreeSpace') }}
+          text={t`The app can't see your gallery now.`}
+          action={{ label: t`Why`, onPress: () => navigation.navigate('FreeSpace') }}
         />
       ) : (
         <InTheBin jobs={jobs} />
@@ -66,13 +80,13 @@ export function ReceiptScreen({ navigation, route }: StackProps<'Receipt'>) {
       <PlainLists lines={lines} />
       {asking && (
         <Prompt
-          title="Remove this receipt?"
+          title={t`Remove this receipt?`}
           text={
             jobs.some(sideInBin)
-              ? 'Your videos stay as they are. The app can then no longer restore or delete those in the bin.'
-              : 'Your videos stay as they are.'
+              ? t`Your videos stay as they are. The app can then no longer restore or delete those in the bin.`
+              : t`Your videos stay as they are.`
           }
-          actions={[{ label: 'Remove', kind: 'danger', onPress: remove }]}
+          actions={[{ label: t`Remove`, kind: 'danger', onPress: remove }]}
           onClose={() => setAsking(false)}
         />
       )}

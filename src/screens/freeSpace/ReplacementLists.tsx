@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { GalleryRow } from '../../components/gallery/GalleryRow';
@@ -12,6 +13,7 @@ import { changed, sideInBin, type GalleryJob, type Line } from '../../store/free
 import { useAppDispatch, useAppSelector, useDeviceFacts } from '../../store/hooks';
 import type { Reason } from '../../store/storage/replacementFormat';
 import { sumOf } from '../../utils/media/numbers';
+import { joinFacts } from '../../utils/text/lists';
 import { formatBytes, formatLength } from '../../utils/text/units';
 import { PlayPrompt, type Playable } from './PlayPrompt';
 import { useGalleryKind } from './useGallery';
@@ -42,7 +44,7 @@ export function Plate({ lines }: { lines: Line[] }) {
         before={before}
         after={after}
         figure={formatBytes(before - after)}
-        caption={isFreed ? 'freed' : 'smaller'}
+        caption={isFreed ? t`freed` : t`smaller`}
       />
     )
   );
@@ -64,19 +66,17 @@ export function ReadyList({
   const largestBytes = Math.max(...lines.map(({ job }) => job.replacement.original.sizeBytes));
   return (
     lines.length > 0 && (
-      <View role="list" aria-label="Ready to replace">
+      <View role="list" aria-label={t`Ready to replace`}>
         {lines.map(line => {
           const { job, copyBytes, hasOwnCopy } = line;
           const { original, copy, spared } = job.replacement;
           const snag = snags[job.id];
           const why = snag ?? (copy?.stamp && !busy ? 'hasCopy' : null);
-          const facts = [formatDay(original.takenAt), folderAmong(lines, job)]
-            .filter(Boolean)
-            .join(' · ');
+          const facts = joinFacts([formatDay(original.takenAt), folderAmong(lines, job)]);
           const losses = lossesOf(job);
           const compare = {
-            label: 'Compare',
-            name: `Compare ${job.sourceName}`,
+            label: t`Compare`,
+            name: t`Compare ${{ name: job.sourceName }}`,
             onPress: () => onCompare(job),
           };
           return (
@@ -100,7 +100,7 @@ export function ReadyList({
               <View aria-disabled={busy} style={[styles.verdict, busy && styles.held]}>
                 <Remark
                   icon={losses.length > 0 ? undefined : 'check-bold'}
-                  text={losses.join(' ') || 'Checked against its original.'}
+                  text={losses.join(' ') || t`Checked against its original.`}
                   action={hasOwnCopy ? compare : undefined}
                 />
               </View>
@@ -127,11 +127,11 @@ function Undo({ job, label }: { job: GalleryJob; label: string }) {
       />
       {showsSteps && (
         <Prompt
-          title="Restore it in Photos"
+          title={t`Restore it in Photos`}
           subject={job.sourceName}
           text={IOS_STEPS.undo}
           actions={[]}
-          dismissLabel="Close"
+          dismissLabel={t`Close`}
           onClose={() => setShowsSteps(false)}
         />
       )}
@@ -140,10 +140,10 @@ function Undo({ job, label }: { job: GalleryJob; label: string }) {
 }
 
 const TITLES = {
-  waiting: 'Still to shrink',
-  left: 'Not replaced',
-  replaced: 'Replaced',
-  binned: 'Moved to the bin',
+  waiting: t`Still to shrink`,
+  left: t`Not replaced`,
+  replaced: t`Replaced`,
+  binned: t`Moved to the bin`,
 };
 
 interface PlainProps {
@@ -167,9 +167,9 @@ export function PlainLists({ lines, whyWaiting }: PlainProps) {
         fault={isAtRisk(job) || (side !== undefined && Boolean(snag))}
       >
         {side === 'original' ? (
-          <Undo job={job} label="Undo" />
+          <Undo job={job} label={t`Undo`} />
         ) : (
-          side && snag && <Undo job={job} label="Restore" />
+          side && snag && <Undo job={job} label={t`Restore`} />
         )}
       </VideoLine>
     );

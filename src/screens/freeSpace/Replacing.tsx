@@ -1,3 +1,4 @@
+import { plural, t } from '@lingui/core/macro';
 import { useState } from 'react';
 import { ActionButton } from '../../components/ui/ActionButton';
 import { Prompt } from '../../components/ui/Prompt';
@@ -16,7 +17,6 @@ import { closeBatch } from '../../store/freeSpace/settling';
 import { carryOn, openOriginal } from '../../store/freeSpace/shrinking';
 import { stopWork } from '../../store/freeSpace/work';
 import { useAppDispatch, useAppSelector } from '../../store/hooks';
-import { formatCount } from '../../utils/text/units';
 import { StorageWarning } from '../common/StorageWarning';
 import { InTheBin } from './InTheBin';
 import { isLacking, NoAccess } from './NoAccess';
@@ -34,17 +34,25 @@ function ReplacePrompt({ lines, onClose }: { lines: Line[]; onClose(): void }) {
   const replace = () => dispatch(replaceOriginals(lines.map(({ job }) => job.id)));
   return (
     <Prompt
-      title="Before you replace"
-      actions={[{ label: 'Replace', kind: 'main', onPress: replace }]}
+      title={t`Before you replace`}
+      actions={[{ label: t`Replace`, kind: 'main', onPress: replace }]}
       onClose={onClose}
     >
       <Remark icon="restore" text={bin} />
       <Remark text={carried} />
-      {limited && <Remark text="With limited access to Photos, the copies go into no album." />}
+      {limited && <Remark text={t`With limited access to Photos, the copies go into no album.`} />}
       {lossy > 0 && (
-        <Remark text={`The list names what else changes for ${formatCount(lossy, 'video')}.`} />
+        <Remark
+          text={plural(
+            { count: lossy },
+            {
+              one: 'The list names what else changes for # video.',
+              other: 'The list names what else changes for # videos.',
+            },
+          )}
+        />
       )}
-      <Remark icon="cloud-outline" text="A cloud backup may keep both versions." />
+      <Remark icon="cloud-outline" text={t`A cloud backup may keep both versions.`} />
     </Prompt>
   );
 }
@@ -58,13 +66,13 @@ function DiscardPrompt({ lines, onClose }: { lines: Line[]; onClose(): void }) {
   }
   return (
     <Prompt
-      title={lines.length > 0 ? 'Discard the unused copies?' : 'Shrink no more?'}
-      text="The originals that were not replaced stay as they are."
-      actions={[{ label: 'Discard', kind: 'danger', onPress: discard }]}
+      title={lines.length > 0 ? t`Discard the unused copies?` : t`Shrink no more?`}
+      text={t`The originals that were not replaced stay as they are.`}
+      actions={[{ label: t`Discard`, kind: 'danger', onPress: discard }]}
       onClose={onClose}
     >
       {lines.some(({ job }) => job.replacement.copy) && (
-        <Remark text="Copies that are in the gallery stay too." />
+        <Remark text={t`Copies that are in the gallery stay too.`} />
       )}
     </Prompt>
   );
@@ -111,7 +119,7 @@ export function Replacing({ openedAt, onBack, onCompare }: Props) {
   if (isLacking(access)) {
     // Without the gallery nothing is dropped, so there is nothing to ask.
     const giveUp = (
-      <ActionButton kind="plain" label="Give up" onPress={() => dispatch(closeBatch())} />
+      <ActionButton kind="plain" label={t`Give up`} onPress={() => dispatch(closeBatch())} />
     );
     return <NoAccess access={access} corner={giveUp} onBack={onBack} />;
   }
@@ -120,7 +128,10 @@ export function Replacing({ openedAt, onBack, onCompare }: Props) {
       {ticked.length > 0 && (
         <ActionButton
           kind="main"
-          label={`Replace ${formatCount(ticked.length, 'original')}`}
+          label={plural(
+            { count: ticked.length },
+            { one: 'Replace # original', other: 'Replace # originals' },
+          )}
           busy={busy}
           onPress={() => setAsking('replace')}
         />
@@ -128,7 +139,10 @@ export function Replacing({ openedAt, onBack, onCompare }: Props) {
       {waiting.length > 0 && (
         <ActionButton
           kind={ticked.length > 0 ? 'outlined' : 'main'}
-          label={`Carry on with ${formatCount(waiting.length, 'video')}`}
+          label={plural(
+            { count: waiting.length },
+            { one: 'Carry on with # video', other: 'Carry on with # videos' },
+          )}
           busy={busy}
           onPress={() => dispatch(carryOn())}
         />
@@ -136,7 +150,14 @@ export function Replacing({ openedAt, onBack, onCompare }: Props) {
       {ticked.length + waiting.length === 0 && (
         <ActionButton
           kind="main"
-          label={isOver ? 'Done' : `Keep ${formatCount(ready.length, 'original')}`}
+          label={
+            isOver
+              ? t`Done`
+              : plural(
+                  { count: ready.length },
+                  { one: 'Keep # original', other: 'Keep # originals' },
+                )
+          }
           busy={busy}
           onPress={() => (isOver ? dispatch(closeBatch()) : setAsking('discard'))}
         />
@@ -144,12 +165,12 @@ export function Replacing({ openedAt, onBack, onCompare }: Props) {
     </>
   );
   const corner = !isOver && (
-    <ActionButton kind="plain" label="Discard" onPress={() => setAsking('discard')} />
+    <ActionButton kind="plain" label={t`Discard`} onPress={() => setAsking('discard')} />
   );
   const close = () => setAsking(null);
   return (
     <Screen
-      title="Free up space"
+      title={t`Free up space`}
       onBack={onBack}
       corner={corner}
       footer={footer}

@@ -1,3 +1,4 @@
+import { plural, t } from '@lingui/core/macro';
 import { useEffect, useState } from 'react';
 import { ActionButton } from '../../components/ui/ActionButton';
 import { AppText } from '../../components/ui/AppText';
@@ -19,7 +20,7 @@ import { thoseThatFit } from '../../store/freeSpace/room';
 import { useAppDispatch, useAppSelector } from '../../store/hooks';
 import { sumOf } from '../../utils/media/numbers';
 import { failureMessage } from '../../utils/text/messages';
-import { formatBytes, formatCount, formatRoughTime } from '../../utils/text/units';
+import { formatBytes, formatRoughTime } from '../../utils/text/units';
 import { useBusy } from './useWork';
 
 /** Those that were chosen unseen may lack a forecast, or prove to be only in the cloud. */
@@ -54,19 +55,25 @@ function ShrinkPrompt({
   const timeMs = timeToShrink(fitting, useAppSelector(selectPace));
   return (
     <Prompt
-      title={`Shrink ${formatCount(chosen.length, 'video')}?`}
-      actions={[{ label: 'Start', kind: 'main', onPress: () => dispatch(makeCopies(chosen)) }]}
+      title={plural(
+        { count: chosen.length },
+        { one: 'Shrink # video?', other: 'Shrink # videos?' },
+      )}
+      actions={[{ label: t`Start`, kind: 'main', onPress: () => dispatch(makeCopies(chosen)) }]}
       onClose={onClose}
     >
-      <Remark icon="check-bold" text="Nothing is replaced yet. You check the copies first." />
+      <Remark icon="check-bold" text={t`Nothing is replaced yet. You check the copies first.`} />
       {timeMs !== null && (
-        <Remark icon="clock-outline" text={`This takes about ${formatRoughTime(timeMs)}.`} />
+        <Remark
+          icon="clock-outline"
+          text={t`This takes about ${{ time: formatRoughTime(timeMs) }}.`}
+        />
       )}
-      <Remark text="Dolby Vision and HDR10+ become plain HDR." />
+      <Remark text={t`Dolby Vision and HDR10+ become plain HDR.`} />
       {fitting.length < chosen.length && (
         <Remark
           icon="harddisk"
-          text={`There is room for ${fitting.length} of them now. The rest wait until the bin has been emptied.`}
+          text={t`There is room for ${{ count: fitting.length }} of them now. The rest wait until the bin has been emptied.`}
         />
       )}
     </Prompt>
@@ -94,14 +101,20 @@ function MoveToBin({ rows, disabled, onSpared }: BinProps) {
   }
   return (
     <>
-      <ActionButton label="Move to bin" disabled={disabled} onPress={begin} />
+      <ActionButton label={t`Move to bin`} disabled={disabled} onPress={begin} />
       {last.length > 0 && (
         <Prompt
-          title="Keep one of each?"
-          text={`Nothing has moved yet. You have chosen every copy of ${formatCount(last.length, 'video')}.`}
+          title={t`Keep one of each?`}
+          text={plural(
+            { count: last.length },
+            {
+              one: 'Nothing has moved yet. You have chosen every copy of # video.',
+              other: 'Nothing has moved yet. You have chosen every copy of # videos.',
+            },
+          )}
           actions={[
-            { label: 'Keep one of each', kind: 'main', onPress: () => move(last) },
-            { label: 'Move them all', kind: 'danger', onPress: () => move([]) },
+            { label: t`Keep one of each`, kind: 'main', onPress: () => move(last) },
+            { label: t`Move them all`, kind: 'danger', onPress: () => move([]) },
           ]}
           onClose={() => setLast([])}
         />
@@ -133,14 +146,14 @@ export function Start({ rows, onToggle }: { rows: Listed[]; onToggle(id: string)
     (tooMany && failureMessage('TOO_MANY')) ||
     (chosen.length > 0 &&
       fitting.length === 0 &&
-      'No room for a copy yet. Begin with a smaller video.');
-  const saving = formatBytes(savedBytes);
+      t`No room for a copy yet. Begin with a smaller video.`);
+  const size = formatBytes(savedBytes);
   const isPartial = chosen.some(({ forecastBytes, reason }) => forecastBytes === null && !reason);
-  const promise = isPartial
-    ? `Shrinking frees ${saving} or more`
-    : `Shrinking frees about ${saving}`;
+  const promise = isPartial ? t`Shrinking frees ${size} or more` : t`Shrinking frees about ${size}`;
   const count =
-    usable.length > 0 ? `${formatCount(usable.length, 'video')} chosen` : 'Choose some videos';
+    usable.length > 0
+      ? plural({ count: usable.length }, { one: '# video chosen', other: '# videos chosen' })
+      : t`Choose some videos`;
   return (
     <>
       {refusal ? (
@@ -153,7 +166,14 @@ export function Start({ rows, onToggle }: { rows: Listed[]; onToggle(id: string)
       <ButtonRow>
         <ActionButton
           kind="main"
-          label={chosen.length > 0 ? `Shrink ${formatCount(chosen.length, 'video')}` : 'Shrink'}
+          label={
+            chosen.length > 0
+              ? plural(
+                  { count: chosen.length },
+                  { one: 'Shrink # video', other: 'Shrink # videos' },
+                )
+              : t`Shrink`
+          }
           disabled={chosen.length === 0 || Boolean(refusal)}
           busy={busy}
           onPress={() => setAsking(true)}

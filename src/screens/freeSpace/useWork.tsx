@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import { useFocusEffect, usePreventRemove } from '@react-navigation/native';
 import { useCallback, useEffect } from 'react';
 import { Waiting } from '../../components/ui/Waiting';
@@ -36,10 +37,10 @@ export function useWaiting() {
   if (!step || step.name === 'looking') {
     return null;
   }
-  const text = 'position' in step ? `${describeCheck(step)}…` : 'Waiting for the system…';
+  const text = 'position' in step ? `${describeCheck(step)}…` : t`Waiting for the system…`;
   return (
     <Waiting
-      text={stopping ? 'Stopping after this one…' : text}
+      text={stopping ? t`Stopping after this one…` : text}
       onCancel={() => dispatch(stopWork())}
     />
   );

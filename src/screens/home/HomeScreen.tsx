@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Banner } from '../../components/ui/Banner';
@@ -19,7 +20,7 @@ import { FreeSpaceEntry } from './FreeSpaceEntry';
 import { OpenBatches } from './OpenBatches';
 import { WhichTool } from './WhichTool';
 
-const ORIGIN_NAMES = { photos: 'Photos', files: 'Files' };
+const ORIGIN_NAMES = { photos: t`Photos`, files: t`Files` };
 
 export function HomeScreen({ navigation }: TabProps<'Home'>) {
   const dispatch = useAppDispatch();
@@ -36,7 +37,7 @@ export function HomeScreen({ navigation }: TabProps<'Home'>) {
   const problems = (
     <Problems
       of={turnedAway}
-      action={{ label: 'OK', onPress: () => dispatch(dismissRefusals()) }}
+      action={{ label: t`OK`, onPress: () => dispatch(dismissRefusals()) }}
     />
   );
   if (shared) {
@@ -47,9 +48,9 @@ export function HomeScreen({ navigation }: TabProps<'Home'>) {
       <View style={styles.top}>
         <View style={styles.cell}>
           {reading ? (
-            <Waiting text="Reading the video…" onCancel={() => dispatch(cancelReading())} />
+            <Waiting text={t`Reading the video…`} onCancel={() => dispatch(cancelReading())} />
           ) : (
-            <Banner caption="Total saved" figure={formatBytes(savedBytes)} />
+            <Banner caption={t`Total saved`} figure={formatBytes(savedBytes)} />
           )}
         </View>
         <View style={styles.cell}>
@@ -61,7 +62,7 @@ export function HomeScreen({ navigation }: TabProps<'Home'>) {
       <OpenBatches onSummary={batchId => navigation.navigate('Summary', { batchId })} />
       {origins.length > 1 && (
         <Segments
-          label="Choose from"
+          label={t`Choose from`}
           choices={origins.map(value => ({ value, label: ORIGIN_NAMES[value] }))}
           chosen={origin}
           onChoose={setOrigin}

@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import { shallowEqual } from 'react-redux';
 import { OpenBatch } from '../../components/jobs/OpenBatch';
 import type { Action } from '../../components/ui/ActionButton';
@@ -23,13 +24,17 @@ function One({ id, onSummary }: Props & { id: string }) {
   }
   const actions: (Action | false)[] = [
     summary.unfinished.length > 0 && {
-      label: 'Carry on',
+      label: t`Carry on`,
       kind: 'main',
       disabled: hasForm,
       onPress: () => dispatch(retryBatch(id)),
     },
-    summary.kind !== 'one' && { label: 'Summary', disabled: hasForm, onPress: () => onSummary(id) },
-    { label: 'Dismiss', onPress: () => dispatch(dismissBatch(id)) },
+    summary.kind !== 'one' && {
+      label: t`Summary`,
+      disabled: hasForm,
+      onPress: () => onSummary(id),
+    },
+    { label: t`Dismiss`, onPress: () => dispatch(dismissBatch(id)) },
   ];
   const { tool, createdAt } = summary;
   const facts = [TOOL_WORDS[tool].label, ...(createdAt ? [dateOf({ createdAt })] : [])];

@@ -1,3 +1,4 @@
+import { plural, t } from '@lingui/core/macro';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
 import { ToolTiles } from '../../components/tools/ToolTiles';
@@ -10,14 +11,16 @@ import { sendShared } from '../../store/oneTap';
 import { chooseToolForShared, mostTakenBy } from '../../store/picking';
 import { dismissShared } from '../../store/shared';
 import { TOOLS } from '../../utils/media/tools/catalogue';
-import { formatCount, formatLimit } from '../../utils/text/units';
+import { formatLimit } from '../../utils/text/units';
 
 /** For the tools that cannot take all of a share at once. */
 const captionsFor = (count: number) =>
   Object.fromEntries(
     TOOLS.filter(tool => count > mostTakenBy(tool)).map(tool => [
       tool,
-      mostTakenBy(tool) === 1 ? 'The first video' : `The first ${mostTakenBy(tool)} videos`,
+      mostTakenBy(tool) === 1
+        ? t`The first video`
+        : plural({ count: mostTakenBy(tool) }, { other: 'The first # videos' }),
     ]),
   );
 
@@ -34,22 +37,26 @@ export function WhichTool({ files, children }: Props) {
   const others = files.length - 1;
   return (
     <Screen
-      title="Which tool?"
+      title={t`Which tool?`}
       aboveTabs
       news={files}
       corner={
-        <ActionButton kind="plain" label="Cancel" onPress={() => dispatch(dismissShared())} />
+        <ActionButton kind="plain" label={t`Cancel`} onPress={() => dispatch(dismissShared())} />
       }
     >
       {children}
       <View accessible>
         <FileName name={files[0]?.name ?? ''} />
-        {others > 0 && <Caption>{`and ${formatCount(others, 'more video')}`}</Caption>}
+        {others > 0 && (
+          <Caption>
+            {plural({ count: others }, { one: 'and # more video', other: 'and # more videos' })}
+          </Caption>
+        )}
       </View>
       <ActionButton
         kind="main"
         icon="share-variant"
-        label={others > 0 ? `Send each under ${limit}` : `Send under ${limit}`}
+        label={others > 0 ? t`Send each under ${limit}` : t`Send under ${limit}`}
         onPress={() => dispatch(sendShared())}
       />
       <ToolTiles

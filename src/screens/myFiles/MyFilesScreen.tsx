@@ -1,3 +1,4 @@
+import { plural, t } from '@lingui/core/macro';
 import { memo, useCallback, useDeferredValue, useEffect, useMemo, useRef, useState } from 'react';
 import { FlatList, StyleSheet, View } from 'react-native';
 import { ActionButton } from '../../components/ui/ActionButton';
@@ -17,6 +18,7 @@ import { useAppSelector, useDeviceFacts } from '../../store/hooks';
 import { isFileMissing, selectBytesHeld } from '../../store/outputs';
 import { selectRows } from '../../store/queue/batches';
 import type { Job } from '../../store/storage/format';
+import { localFigures } from '../../utils/text/i18n';
 import { formatBytes } from '../../utils/text/units';
 import { DamageWarning } from './DamageWarning';
 import { dayOf, nameOf, rowOf, type Dated } from '../common/describeJob';
@@ -57,7 +59,7 @@ const Row = memo(({ job, selected, onOpen, onToggle, onRemove }: RowProps) => {
               <IconAction
                 icon="delete-outline"
                 tone="muted"
-                label={`Remove ${nameOf(job)}`}
+                label={t`Remove ${{ name: nameOf(job) }}`}
                 onPress={remove}
               />
             )
@@ -91,15 +93,15 @@ function Header({ query, onQuery }: { query: string; onQuery: ((text: string) =>
         <View style={sideways && styles.half}>
           <Tally
             items={[
-              { caption: 'Total saved', figure: formatBytes(savedBytes) },
-              { caption: 'Videos', figure: String(count) },
-              { caption: 'Space used', figure: heldBytes === null ? '–' : formatBytes(heldBytes) },
+              { caption: t`Total saved`, figure: formatBytes(savedBytes) },
+              { caption: t`Videos`, figure: localFigures(count) },
+              { caption: t`Space used`, figure: heldBytes === null ? '–' : formatBytes(heldBytes) },
             ]}
           />
         </View>
         {onQuery && (
           <View style={sideways && styles.half}>
-            <SearchField label="Search by name" text={query} onChange={onQuery} />
+            <SearchField label={t`Search by name`} text={query} onChange={onQuery} />
           </View>
         )}
       </View>
@@ -138,21 +140,21 @@ export function MyFilesScreen({ navigation, route }: TabProps<'MyFiles'>) {
   const all = jobs.length > 0 && jobs.every(job => has(job.id));
   const corner = selected ? (
     <>
-      <ActionButton kind="plain" label={all ? 'None' : 'All'} onPress={() => mark(jobs, !all)} />
-      <ActionButton kind="plain" label="Done" onPress={end} />
+      <ActionButton kind="plain" label={all ? t`None` : t`All`} onPress={() => mark(jobs, !all)} />
+      <ActionButton kind="plain" label={t`Done`} onPress={end} />
     </>
   ) : (
-    jobs.length > 0 && <ActionButton kind="plain" label="Select" onPress={begin} />
+    jobs.length > 0 && <ActionButton kind="plain" label={t`Select`} onPress={begin} />
   );
   const footer = selected && (
     <>
       <AppText kind="label" aria-live="polite">
-        {selected.length} selected
+        {plural({ count: selected.length }, { other: '# selected' })}
       </AppText>
       <SendButtons of="selected" jobIds={selected.map(job => job.id)}>
         <ActionButton
           kind="danger"
-          label="Remove"
+          label={t`Remove`}
           disabled={selected.length === 0}
           onPress={() => setRemoving(selected)}
         />
@@ -160,7 +162,7 @@ export function MyFilesScreen({ navigation, route }: TabProps<'MyFiles'>) {
     </>
   );
   return (
-    <Screen title="My Files" aboveTabs ownScrolling corner={corner} footer={footer}>
+    <Screen title={t`My Files`} aboveTabs ownScrolling corner={corner} footer={footer}>
       <FlatList
         ref={list}
         data={items}
@@ -193,12 +195,12 @@ export function MyFilesScreen({ navigation, route }: TabProps<'MyFiles'>) {
         ListHeaderComponent={<Header query={query} onQuery={!isEmpty || query ? setQuery : null} />}
         ListEmptyComponent={
           !isEmpty ? (
-            <EmptyState icon="magnify" text="No file has that in its name." />
+            <EmptyState icon="magnify" text={t`No file has that in its name.`} />
           ) : readFailed ? undefined : (
-            <EmptyState icon="folder-play-outline" text="No files yet — pick a video to start.">
+            <EmptyState icon="folder-play-outline" text={t`No files yet — pick a video to start.`}>
               <ActionButton
                 kind="main"
-                label="Choose a tool"
+                label={t`Choose a tool`}
                 onPress={() => navigation.navigate('Home')}
               />
             </EmptyState>

@@ -1,6 +1,8 @@
+import { t } from '@lingui/core/macro';
 import { StyleSheet, View } from 'react-native';
 import { JobRow } from '../../components/jobs/JobRow';
 import { bytesFreed, bytesInBin, type Receipt } from '../../store/freeSpace/receipts';
+import { formatList } from '../../utils/text/lists';
 import { formatBytes } from '../../utils/text/units';
 import { dateOf } from '../common/describeJob';
 import { useGalleryKind } from '../freeSpace/useGallery';
@@ -21,14 +23,14 @@ export function ReceiptRow({
   const note =
     waitingBytes > 0
       ? describeWaiting(kind, waitingBytes)
-      : `${formatBytes(bytesFreed(jobs))} freed`;
+      : t`${{ size: formatBytes(bytesFreed(jobs)) }} freed`;
   return (
     <View style={styles.row}>
       <JobRow
-        name="Free up space"
+        name={t`Free up space`}
         thumbnail={{ toolIcon: 'receipt-text-outline', url: null, length: null }}
         note={note}
-        spoken={['Receipt', note, dateOf(receipt)].join(', ')}
+        spoken={formatList([t`Receipt`, note, dateOf(receipt)])}
         disabled={disabled}
         onPress={onPress}
       />

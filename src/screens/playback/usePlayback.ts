@@ -1,13 +1,14 @@
+import { t } from '@lingui/core/macro';
 import { useEffect, useState } from 'react';
 import { useDeviceFacts, type Viewable, type Loan, type PickedVideo } from '../../store/hooks';
 import { asFailure } from '../../utils/media/failure';
 import { PREVIEW_MS } from '../../utils/media/job/preview';
 import { failureMessage } from '../../utils/text/messages';
 
-const MAKING = 'Making a small preview copy…';
-const COPY = `A small preview copy, up to ${PREVIEW_MS / 1000} s.`;
-const COPY_INSTEAD = `${COPY} The player couldn't open the file itself.`;
-const NOT_EVEN_A_COPY = "The player couldn't open this video, nor a preview of it.";
+const MAKING = t`Making a small preview copy…`;
+const COPY = t`A small preview copy, up to ${{ number: PREVIEW_MS / 1000 }} s.`;
+const COPY_INSTEAD = `${COPY} ${t`The player couldn't open the file itself.`}`;
+const NOT_EVEN_A_COPY = t`The player couldn't open this video, nor a preview of it.`;
 
 /** A video of the gallery is read only if it needs a preview copy. */
 export type Playable = Viewable | { video: PickedVideo };

@@ -1,3 +1,4 @@
+import { plural, t } from '@lingui/core/macro';
 import { usePreventRemove } from '@react-navigation/native';
 import { useEffect, useState } from 'react';
 import { ActionButton } from '../../components/ui/ActionButton';
@@ -24,7 +25,7 @@ import { SAMPLING } from '../../utils/text/notices';
 import { titleOfPart } from '../../utils/text/parts';
 import { describeProblem } from '../../utils/text/problems';
 import { TOOL_WORDS } from '../../utils/text/tools';
-import { formatCount, formatDuration } from '../../utils/text/units';
+import { formatDuration } from '../../utils/text/units';
 import { OneTapLosses } from '../tools/OneTapLosses';
 import { JobPoster } from './JobPoster';
 import { useLast } from '../common/useLast';
@@ -32,10 +33,10 @@ import { useLast } from '../common/useLast';
 const TICK_MS = 500;
 
 const STOP_QUESTIONS: Record<Tool, string> = {
-  compress: 'Stop compressing?',
-  convert: 'Stop converting?',
-  audio: 'Stop extracting?',
-  trim: 'Stop trimming?',
+  compress: t`Stop compressing?`,
+  convert: t`Stop converting?`,
+  audio: t`Stop extracting?`,
+  trim: t`Stop trimming?`,
 };
 
 function Times({ startedAt, remainingMs }: QueueProgress) {
@@ -47,8 +48,8 @@ function Times({ startedAt, remainingMs }: QueueProgress) {
   return (
     <Tally
       items={[
-        { caption: 'Elapsed', figure: formatDuration(Math.max(0, now - startedAt)) },
-        { caption: 'Remaining', figure: remainingMs === null ? '–' : formatDuration(remainingMs) },
+        { caption: t`Elapsed`, figure: formatDuration(Math.max(0, now - startedAt)) },
+        { caption: t`Remaining`, figure: remainingMs === null ? '–' : formatDuration(remainingMs) },
       ]}
     />
   );
@@ -61,8 +62,8 @@ function whyBehind({ live, input, job: { request } }: QueueProgress): string | n
   }
   if (live.attempt > 1) {
     return sizeLimitOf(request) === null
-      ? 'Trying again, in another way.'
-      : 'Trying again, for the best picture under the limit.';
+      ? t`Trying again, in another way.`
+      : t`Trying again, for the best picture under the limit.`;
   }
   return null;
 }
@@ -85,7 +86,7 @@ function Working({
   const several = total > 1 && !inParts;
   const place = inParts
     ? titleOfPart({ number: position, count: total })
-    : `${position} of ${total}`;
+    : t`${{ number: position }} of ${{ count: total }}`;
   const joined = input?.video.joined;
   const behind = whyBehind(progress);
 
@@ -95,16 +96,21 @@ function Working({
     <ButtonRow>
       <ActionButton
         icon="skip-next"
-        label="Skip"
+        label={t`Skip`}
         disabled={stopping}
         busy={live.skipping}
         onPress={() => dispatch(skipRequested(job.id))}
       />
-      <ActionButton icon="stop" label="Stop all" busy={stopping} onPress={() => setAsking(true)} />
+      <ActionButton
+        icon="stop"
+        label={t`Stop all`}
+        busy={stopping}
+        onPress={() => setAsking(true)}
+      />
     </ButtonRow>
   ) : (
     <ActionButton
-      label={stopping ? 'Cancelling…' : 'Cancel'}
+      label={stopping ? t`Cancelling…` : t`Cancel`}
       busy={stopping}
       onPress={carriesOn ? () => setAsking(true) : stop}
     />
@@ -120,7 +126,13 @@ function Working({
         </>
       }
     >
-      <FileName name={joined ? formatCount(joined.length, 'video') : job.sourceName} />
+      <FileName
+        name={
+          joined
+            ? plural({ count: joined.length }, { one: '# video', other: '# videos' })
+            : job.sourceName
+        }
+      />
       <OneTapLosses />
       <JobProgress fraction={fraction} place={total > 1 ? place : null}>
         {input?.source && (
@@ -138,13 +150,13 @@ function Working({
           title={STOP_QUESTIONS[tool]}
           text={
             several
-              ? 'Your originals are untouched, and what is finished is kept.'
+              ? t`Your originals are untouched, and what is finished is kept.`
               : inParts
-                ? 'Your original is untouched. No part is kept, not even a finished one.'
-                : 'Your original is untouched. The work so far is lost.'
+                ? t`Your original is untouched. No part is kept, not even a finished one.`
+                : t`Your original is untouched. The work so far is lost.`
           }
-          actions={[{ label: 'Stop', kind: 'danger', onPress: stop }]}
-          dismissLabel="Keep going"
+          actions={[{ label: t`Stop`, kind: 'danger', onPress: stop }]}
+          dismissLabel={t`Keep going`}
           onClose={() => setAsking(false)}
         />
       )}
@@ -161,13 +173,13 @@ function Failed({ batchId, problem, jobId, canRetry, onBack }: FailedProps) {
   const left = isLeftAsItIs(code);
   return (
     <Screen
-      title={left ? 'Left as it is' : 'Not finished'}
+      title={left ? t`Left as it is` : t`Not finished`}
       onBack={onBack}
       footer={
         canRetry ? (
-          <ActionButton kind="main" icon="refresh" label="Retry" onPress={retry} />
+          <ActionButton kind="main" icon="refresh" label={t`Retry`} onPress={retry} />
         ) : (
-          <ActionButton kind="main" label="Go back" onPress={onBack} />
+          <ActionButton kind="main" label={t`Go back`} onPress={onBack} />
         )
       }
     >
@@ -178,7 +190,7 @@ function Failed({ batchId, problem, jobId, canRetry, onBack }: FailedProps) {
         text={describeProblem(problem)}
         detail={
           code === 'NO_STORAGE'
-            ? 'Free some space, or go back and choose a smaller size.'
+            ? t`Free some space, or go back and choose a smaller size.`
             : undefined
         }
       >
@@ -186,7 +198,7 @@ function Failed({ batchId, problem, jobId, canRetry, onBack }: FailedProps) {
           <ActionButton
             kind="plain"
             icon="content-copy"
-            label="Copy details"
+            label={t`Copy details`}
             onPress={() => dispatch(copyDetails(jobId))}
           />
         )}

@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import { FileFacts } from '../../components/jobs/FileFacts';
 import { SizeBars } from '../../components/jobs/SizeBars';
 import { ActionButton } from '../../components/ui/ActionButton';
@@ -16,6 +17,7 @@ import { removeFromList } from '../../store/removal';
 import type { DoneJob, Job } from '../../store/storage/format';
 import { sizeLimitOf, TRAITS } from '../../utils/media/tools/catalogue';
 import { partOf } from '../../utils/media/tools/parts';
+import { joinFacts } from '../../utils/text/lists';
 import { describeNotice, OVER_ESTIMATE } from '../../utils/text/notices';
 import { pastFailureMessage } from '../../utils/text/pastFailures';
 import { sizeChange } from '../../utils/text/savings';
@@ -43,16 +45,20 @@ function headlineOf(job: DoneJob) {
   const length = formatLength(job.durationMs);
   const [figure, other] =
     TRAITS[job.request.tool].purpose === 'length' ? [length, format] : [format, length];
-  return { figure, caption: `${other} · ${formatBytes(job.outputSizeBytes)}`, withChange: true };
+  return {
+    figure,
+    caption: joinFacts([other, formatBytes(job.outputSizeBytes)]),
+    withChange: true,
+  };
 }
 
 function sealOf(job: DoneJob): string | undefined {
   const limitBytes = sizeLimitOf(job.request);
   if (limitBytes !== null) {
-    return `Fits under ${formatLimit(limitBytes)}`;
+    return t`Fits under ${{ limit: formatLimit(limitBytes) }}`;
   }
   if (job.copied && !job.deviations?.length && !isForSaving(job)) {
-    return job.lossless ? 'Copied: no quality lost' : 'The picture is copied';
+    return job.lossless ? t`Copied: no quality lost` : t`The picture is copied`;
   }
 }
 
@@ -69,13 +75,13 @@ function Made({ job, navigation }: { job: DoneJob; navigation: Navigation }) {
   const done = () => navigation.popTo('Tabs', { screen: 'Home' });
   return (
     <Screen
-      title="Result"
+      title={t`Result`}
       onBack={navigation.goBack}
       news={refused}
-      corner={<ActionButton kind="plain" label="Done" onPress={done} />}
+      corner={<ActionButton kind="plain" label={t`Done`} onPress={done} />}
       footer={
         reading ? (
-          <Waiting text="Reading the video…" onCancel={() => dispatch(cancelReading())} />
+          <Waiting text={t`Reading the video…`} onCancel={() => dispatch(cancelReading())} />
         ) : (
           <SendButtons of="one" jobIds={[jobId]} />
         )
@@ -85,7 +91,7 @@ function Made({ job, navigation }: { job: DoneJob; navigation: Navigation }) {
       {refused && (
         <Problems
           of={refused.refusals}
-          action={{ label: 'OK', onPress: () => dispatch(dismissRefusals()) }}
+          action={{ label: t`OK`, onPress: () => dispatch(dismissRefusals()) }}
         />
       )}
       <SizeBars
@@ -114,9 +120,9 @@ function Made({ job, navigation }: { job: DoneJob; navigation: Navigation }) {
 
 function whyNoFile(job: Job): string {
   if (job.status === 'done') {
-    return 'This file was deleted or emptied outside the app.';
+    return t`This file was deleted or emptied outside the app.`;
   }
-  return job.status === 'failed' ? pastFailureMessage(job.errorCode) : 'No file was made.';
+  return job.status === 'failed' ? pastFailureMessage(job.errorCode) : t`No file was made.`;
 }
 
 export function ResultScreen({ navigation, route }: StackProps<'Result'>) {
@@ -141,7 +147,9 @@ export function ResultScreen({ navigation, route }: StackProps<'Result'>) {
       title={statusOf(job, missing)}
       onBack={navigation.goBack}
       footer={
-        !isUnderWay(job) && <ActionButton icon="delete-outline" label="Remove" onPress={remove} />
+        !isUnderWay(job) && (
+          <ActionButton icon="delete-outline" label={t`Remove`} onPress={remove} />
+        )
       }
     >
       <FileFacts name={nameOf(job)} facts={[TOOL_WORDS[job.request.tool].label, dateOf(job)]} />
@@ -150,7 +158,7 @@ export function ResultScreen({ navigation, route }: StackProps<'Result'>) {
           <ActionButton
             kind="plain"
             icon="content-copy"
-            label="Copy details"
+            label={t`Copy details`}
             onPress={() => dispatch(copyDetails(job.id))}
           />
         )}

@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import { useIsFocused } from '@react-navigation/native';
 import { useState } from 'react';
 import { Prompt } from '../../components/ui/Prompt';
@@ -36,24 +37,24 @@ export function ResultShortcuts({ job, navigation }: Props) {
     sourceAtHand &&
       picture !== null && {
         icon: 'compare',
-        label: 'Compare',
+        label: t`Compare`,
         onPress: () => navigation.navigate('Compare', { jobId }),
       },
     sourceAtHand &&
       !hasForm && {
         icon: 'tune-variant',
-        label: 'Try other settings',
+        label: t`Try other settings`,
         onPress: () => dispatch(reopen(jobId)),
       },
-    { icon: 'dots-horizontal', label: 'More', onPress: () => setAsking('more') },
+    { icon: 'dots-horizontal', label: t`More`, onPress: () => setAsking('more') },
   ];
   const more = [
-    !hasForm && { icon: 'redo', label: 'Use in another tool', onPress: () => setAsking('tool') },
-    !hasForm && { icon: 'pencil-outline', label: 'Rename', onPress: () => setAsking('name') },
-    { icon: 'content-copy', label: 'Copy details', onPress: () => dispatch(copyDetails(jobId)) },
+    !hasForm && { icon: 'redo', label: t`Use in another tool`, onPress: () => setAsking('tool') },
+    !hasForm && { icon: 'pencil-outline', label: t`Rename`, onPress: () => setAsking('name') },
+    { icon: 'content-copy', label: t`Copy details`, onPress: () => dispatch(copyDetails(jobId)) },
     {
       icon: 'folder-play',
-      label: 'Open My Files',
+      label: t`Open My Files`,
       onPress: () => navigation.popTo('Tabs', { screen: 'MyFiles', params: { fromTheTop: true } }),
     },
   ];
@@ -62,16 +63,16 @@ export function ResultShortcuts({ job, navigation }: Props) {
       <Shortcuts items={shortcuts.filter(each => each !== false)} />
       {asking === 'more' && (
         <Prompt
-          title="More"
+          title={t`More`}
           actions={more.filter(each => each !== false)}
-          dismissLabel="Close"
+          dismissLabel={t`Close`}
           onClose={close}
         />
       )}
       {asking === 'name' && <RenamePrompt job={job} onClose={close} />}
       {asking === 'tool' && (
         <Prompt
-          title="Use in which tool?"
+          title={t`Use in which tool?`}
           subject={job.outputName}
           actions={TOOLS.filter(tool => picture || !TRAITS[tool].makesVideo).map(tool => ({
             icon: TOOL_ICONS[tool],

@@ -1,3 +1,4 @@
+import { plural, t } from '@lingui/core/macro';
 import { useState } from 'react';
 import { View } from 'react-native';
 import { version } from '../../../package.json';
@@ -8,6 +9,7 @@ import { Prompt } from '../../components/ui/Prompt';
 import { Screen } from '../../components/ui/Screen';
 import { Section } from '../../components/ui/Section';
 import { SettingRow } from '../../components/ui/SettingRow';
+import { ONWARD } from '../../components/ui/theme';
 import { AppText, Caption } from '../../components/ui/AppText';
 import type { TabProps } from '../../navigators/routes';
 import { clearHistory, selectClearable, selectReceipts } from '../../store/freeSpace/receipts';
@@ -19,19 +21,22 @@ import { freeUnlisted } from '../../store/removal';
 import { DEFAULT_PRESETS } from '../../store/storage/format';
 import { safeName } from '../../utils/media/job/output/names';
 import { PRESET_LABELS } from '../../utils/text/tools';
-import { formatBytes, formatCount, formatLimit } from '../../utils/text/units';
+import { formatBytes, formatLimit } from '../../utils/text/units';
 import { StorageWarning } from '../common/StorageWarning';
 import { useFreshOutputs } from '../common/useFreshOutputs';
 
-const PRESET_CAPTIONS = { high: 'Full resolution', balanced: 'Up to 720p', max: 'Up to 480p' };
+const PRESET_CAPTIONS = { high: t`Full resolution`, balanced: t`Up to 720p`, max: t`Up to 480p` };
+
+const FORBIDDEN_SIGNS = '/ \\ : * ? " < > |';
+const EXAMPLE = t({ message: 'Holiday', comment: 'An example of a file name' });
 
 function checkFolderName(text: string) {
   const name = text.trim().normalize('NFC');
   return name !== '' && safeName(name) === name
-    ? { name, note: 'The album that Save to Gallery uses.' }
+    ? { name, note: t`The album that Save to Gallery uses.` }
     : {
         name: null,
-        note: 'Use 1 to 40 characters, with no dot at either end and none of / \\ : * ? " < > |',
+        note: t`Use 1 to 40 characters, with no dot at either end and none of ${{ signs: FORBIDDEN_SIGNS }}`,
       };
 }
 
@@ -41,12 +46,15 @@ function Preferences() {
     state => state.prefs,
   );
   const [renaming, setRenaming] = useState(false);
-  const captions = { ...PRESET_CAPTIONS, fit: `Last limit: ${formatLimit(limitBytes)}` };
+  const captions = {
+    ...PRESET_CAPTIONS,
+    fit: t`Last limit: ${{ limit: formatLimit(limitBytes) }}`,
+  };
   return (
     <>
-      <Section title="Default preset">
+      <Section title={t`Default preset`}>
         <Chips
-          label="Default preset"
+          label={t`Default preset`}
           columns={2}
           choices={DEFAULT_PRESETS.map(value => ({
             value,
@@ -57,17 +65,17 @@ function Preferences() {
           onChoose={preset => dispatch(changePrefs({ defaultPreset: preset }))}
         />
       </Section>
-      <Section title="New files">
+      <Section title={t`New files`}>
         <View>
           <SettingRow
-            title="Folder name"
-            caption={`Save to Gallery uses the album “${outputFolderName}”`}
+            title={t`Folder name`}
+            caption={t`Save to Gallery uses the album “${outputFolderName}”`}
             control="pencil-outline"
             onPress={() => setRenaming(true)}
           />
           <SettingRow
-            title="Keep original file name prefix"
-            caption={`Holiday.mov becomes ${keepNamePrefix ? 'Holiday' : 'video'}_compress_…`}
+            title={t`Keep original file name prefix`}
+            caption={t`${{ before: `${EXAMPLE}.mov` }} becomes ${{ after: `${keepNamePrefix ? EXAMPLE : 'video'}_compress_…` }}`}
             control={keepNamePrefix}
             onPress={() => dispatch(changePrefs({ keepNamePrefix: !keepNamePrefix }))}
           />
@@ -75,8 +83,8 @@ function Preferences() {
       </Section>
       {renaming && (
         <NamePrompt
-          title="Folder name"
-          actionLabel="Save"
+          title={t`Folder name`}
+          actionLabel={t`Save`}
           initial={outputFolderName}
           check={checkFolderName}
           onSave={name => dispatch(changePrefs({ outputFolderName: name }))}
@@ -95,28 +103,36 @@ function Housekeeping() {
   const unlisted = useAppSelector(selectUnlisted);
   const [asking, setAsking] = useState<'clear' | 'free' | null>(null);
   const close = () => setAsking(null);
-  const held = unlisted?.names.length
-    ? `${formatBytes(unlisted.bytes)} in ${formatCount(unlisted.names.length, 'file')}`
-    : null;
+  const held = unlisted?.names.length ? unlisted : null;
   const noRows = readFailed
-    ? "History can't be read now"
+    ? t`History can't be read now`
     : hasReceipts
-      ? 'A receipt stays until its videos have left the bin'
-      : 'My Files is empty';
-  const noneHeld = unlisted ? 'None: My Files lists every file' : "Can't be counted now";
+      ? t`A receipt stays until its videos have left the bin`
+      : t`My Files is empty`;
+  const noneHeld = unlisted ? t`None: My Files lists every file` : t`Can't be counted now`;
   return (
-    <Section title="Storage">
+    <Section title={t`Storage`}>
       <View>
         <SettingRow
-          title="Clear history"
-          caption={rows > 0 ? 'Empty My Files, and keep the files' : noRows}
+          title={t`Clear history`}
+          caption={rows > 0 ? t`Empty My Files, and keep the files` : noRows}
           control="playlist-remove"
           disabled={rows === 0}
           onPress={() => setAsking('clear')}
         />
         <SettingRow
-          title="Delete unlisted files"
-          caption={held ? `${held} removed from My Files` : noneHeld}
+          title={t`Delete unlisted files`}
+          caption={
+            held
+              ? plural(
+                  { count: held.names.length },
+                  {
+                    one: `${{ size: formatBytes(held.bytes) }} in # file removed from My Files`,
+                    other: `${{ size: formatBytes(held.bytes) }} in # files removed from My Files`,
+                  },
+                )
+              : noneHeld
+          }
           control="delete-outline"
           disabled={!held}
           onPress={() => setAsking('free')}
@@ -124,17 +140,30 @@ function Housekeeping() {
       </View>
       {asking === 'clear' && (
         <Prompt
-          title="Clear history?"
-          text={`This takes ${formatCount(rows, 'row')} off My Files and resets the total saved. The files stay until you delete unlisted files.`}
-          actions={[{ label: 'Clear', kind: 'danger', onPress: () => dispatch(clearHistory()) }]}
+          title={t`Clear history?`}
+          text={plural(
+            { count: rows },
+            {
+              one: 'This takes # row off My Files and resets the total saved. The files stay until you delete unlisted files.',
+              other:
+                'This takes # rows off My Files and resets the total saved. The files stay until you delete unlisted files.',
+            },
+          )}
+          actions={[{ label: t`Clear`, kind: 'danger', onPress: () => dispatch(clearHistory()) }]}
           onClose={close}
         />
       )}
       {asking === 'free' && held && (
         <Prompt
-          title="Delete unlisted files?"
-          text={`This frees ${held}, and can't be undone. A file that you never saved or shared has no other copy. Your originals are never touched.`}
-          actions={[{ label: 'Delete', kind: 'danger', onPress: () => dispatch(freeUnlisted()) }]}
+          title={t`Delete unlisted files?`}
+          text={plural(
+            { count: held.names.length },
+            {
+              one: `This frees ${{ size: formatBytes(held.bytes) }} in # file, and can't be undone. A file that you never saved or shared has no other copy. Your originals are never touched.`,
+              other: `This frees ${{ size: formatBytes(held.bytes) }} in # files, and can't be undone. A file that you never saved or shared has no other copy. Your originals are never touched.`,
+            },
+          )}
+          actions={[{ label: t`Delete`, kind: 'danger', onPress: () => dispatch(freeUnlisted()) }]}
           onClose={close}
         />
       )}
@@ -146,19 +175,19 @@ export function SettingsScreen({ navigation }: TabProps<'Settings'>) {
   const damaged = useAppSelector(state => state.health.damagedPrefs);
   useFreshOutputs();
   return (
-    <Screen title="Settings" aboveTabs>
+    <Screen title={t`Settings`} aboveTabs>
       <StorageWarning />
       {damaged && (
-        <Callout text="Your saved settings couldn't be read, so they began from the defaults." />
+        <Callout text={t`Your saved settings couldn't be read, so they began from the defaults.`} />
       )}
       <Preferences />
       <Housekeeping />
-      <Section title="About">
-        <AppText>All processing happens on this device. Your videos never leave it.</AppText>
+      <Section title={t`About`}>
+        <AppText>{t`All processing happens on this device. Your videos never leave it.`}</AppText>
         <SettingRow
-          title="Licences"
-          caption="The phone app uses FFmpeg and FFmpegKitNext under the GNU Lesser General Public License 3.0"
-          control="chevron-right"
+          title={t`Licences`}
+          caption={t`The phone app uses FFmpeg and FFmpegKitNext under the GNU Lesser General Public License 3.0`}
+          control={ONWARD}
           onPress={() => navigation.navigate('Licences')}
         />
         <Caption>Video Compressor {version}</Caption>

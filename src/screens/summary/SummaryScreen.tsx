@@ -1,3 +1,4 @@
+import { plural, t } from '@lingui/core/macro';
 import { StyleSheet, View } from 'react-native';
 import { ActionButton } from '../../components/ui/ActionButton';
 import { JobRow } from '../../components/jobs/JobRow';
@@ -12,8 +13,9 @@ import { retryBatch } from '../../store/queue/starting';
 import { selectSummary, type Summary } from '../../store/queue/summary';
 import type { DoneJob } from '../../store/storage/format';
 import { TRAITS } from '../../utils/media/tools/catalogue';
-import { countJobs, describeReady } from '../../utils/text/batches';
-import { formatBytes, formatCount } from '../../utils/text/units';
+import { describeReady } from '../../utils/text/batches';
+import { formatList } from '../../utils/text/lists';
+import { formatBytes } from '../../utils/text/units';
 import { rowOf } from '../common/describeJob';
 import { Problems } from '../common/Problems';
 import { SendButtons } from '../common/SendButtons';
@@ -41,18 +43,21 @@ function Totals({ summary, onRunSkipped }: { summary: Summary; onRunSkipped(): v
           before={sum('sourceSizeBytes')}
           after={sum('outputSizeBytes')}
           figure={formatBytes(saves ? savedBytes : sum('outputSizeBytes'))}
-          caption={saves ? 'saved' : 'in all'}
+          caption={saves ? t`saved` : t`in all`}
           seal={describeReady(summary)}
           withChange={!saves}
         />
       )}
       <Problems of={problems} />
-      {cancelled.length > 0 && inParts && <Callout text="Cancelled. No part is kept." />}
+      {cancelled.length > 0 && inParts && <Callout text={t`Cancelled. No part is kept.`} />}
       {cancelled.length > 0 && !inParts && (
         <Callout
-          text={`${formatCount(cancelled.length, 'video')} skipped`}
-          detail={cancelled.map(({ name }) => name).join(', ')}
-          action={canRunSkipped ? { label: 'Run now', onPress: onRunSkipped } : undefined}
+          text={plural(
+            { count: cancelled.length },
+            { one: '# video skipped', other: '# videos skipped' },
+          )}
+          detail={formatList(cancelled.map(({ name }) => name))}
+          action={canRunSkipped ? { label: t`Run now`, onPress: onRunSkipped } : undefined}
         />
       )}
     </View>
@@ -78,9 +83,9 @@ export function SummaryScreen({ navigation, route }: StackProps<'Summary'>) {
   const mayRetry = unfinished.length > 0;
   return (
     <Screen
-      title="Summary"
+      title={t`Summary`}
       onBack={navigation.goBack}
-      corner={<ActionButton kind="plain" label="Done" onPress={leave} />}
+      corner={<ActionButton kind="plain" label={t`Done`} onPress={leave} />}
       footer={
         (mayRetry || ready.length > 0) && (
           <>
@@ -88,7 +93,17 @@ export function SummaryScreen({ navigation, route }: StackProps<'Summary'>) {
               <ActionButton
                 kind={ready.length > 0 ? 'outlined' : 'main'}
                 icon="refresh"
-                label={`Retry ${countJobs(summary, unfinished.length)}`}
+                label={
+                  summary.kind === 'parts'
+                    ? plural(
+                        { count: unfinished.length },
+                        { one: 'Retry # part', other: 'Retry # parts' },
+                      )
+                    : plural(
+                        { count: unfinished.length },
+                        { one: 'Retry # video', other: 'Retry # videos' },
+                      )
+                }
                 onPress={retry}
               />
             )}

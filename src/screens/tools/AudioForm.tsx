@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import { useState } from 'react';
 import { Chips, type Choice } from '../../components/ui/Chips';
 import { Section } from '../../components/ui/Section';
@@ -13,10 +14,14 @@ import { SpanRow, SpanStep } from './SpanStep';
 import { ToolFrame } from './ToolFrame';
 import { useOutlook } from './useOutlook';
 
-const CAPTIONS = { 128: 'Small', 192: 'Balanced', 320: 'Best sound' };
+const CAPTIONS = { 128: t`Small`, 192: t`Balanced`, 320: t`Best sound` };
 const CHOICES: Choice<AudioSettings['bitrateKbps']>[] = [
-  { value: SPEECH_KBPS, label: 'Speech', caption: `${SPEECH_KBPS} kbps, mono` },
-  ...MP3_BITRATES_KBPS.map(value => ({ value, label: `${value} kbps`, caption: CAPTIONS[value] })),
+  { value: SPEECH_KBPS, label: t`Speech`, caption: t`${{ number: SPEECH_KBPS }} kbps, mono` },
+  ...MP3_BITRATES_KBPS.map(value => ({
+    value,
+    label: t`${{ number: value }} kbps`,
+    caption: CAPTIONS[value],
+  })),
 ];
 
 export function AudioForm({ context, earlier }: FormProps<'audio'>) {
@@ -45,9 +50,9 @@ export function AudioForm({ context, earlier }: FormProps<'audio'>) {
       onTrack={track => change({ track })}
       rows={hasSound && <SpanRow request={request} onPress={() => setChoosingSpan(true)} />}
     >
-      <Section title="Bitrate">
+      <Section title={t`Bitrate`}>
         <Chips
-          label="Bitrate"
+          label={t`Bitrate`}
           columns={2}
           choices={CHOICES}
           chosen={settings.bitrateKbps}

@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { STEP_MS } from '../../components/range/spanEditing';
@@ -128,10 +129,10 @@ export function CompressForm({ context, earlier }: FormProps<'compress'>) {
       }
     >
       {several && (
-        <SettingRow title="Join into one video" control={join !== null} onPress={toggleJoin} />
+        <SettingRow title={t`Join into one video`} control={join !== null} onPress={toggleJoin} />
       )}
       <Chips
-        label="Preset"
+        label={t`Preset`}
         columns={3}
         choices={PRESETS.filter(value => !join || value !== 'keep').map(value => ({
           value,
@@ -151,7 +152,7 @@ export function CompressForm({ context, earlier }: FormProps<'compress'>) {
       {preset === 'fit' ? (
         <View style={styles.limit}>
           <LimitRow
-            title={only && !parts ? 'Limit' : 'Limit for each'}
+            title={only && !parts ? t`Limit` : t`Limit for each`}
             limitBytes={settings.limitBytes}
             onChange={bytes => change({ limitBytes: bytes })}
           />

@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import { View } from 'react-native';
 import { Remark } from '../../components/ui/Remark';
 import { SettingRow } from '../../components/ui/SettingRow';
@@ -18,15 +19,15 @@ function Route({ outlook: { items, outputs, resolved } }: { outlook: Outlook }) 
   const [first] = copies;
   if (first === undefined || copies.length < outputs.length) {
     const text = first
-      ? `${copies.length} instant, and ${outputs.length - copies.length} encoded, which takes longer.`
-      : 'The picture is encoded, which takes a while.';
+      ? t`${{ copied: copies.length }} instant, and ${{ encoded: outputs.length - copies.length }} encoded, which takes longer.`
+      : t`The picture is encoded, which takes a while.`;
     return <Remark icon={ROUTE_ICONS.encode} text={text} />;
   }
   if (onlyVideo(items) && !resolved) {
-    return <Remark icon={ROUTE_ICONS.encode} text="Checking the video…" />;
+    return <Remark icon={ROUTE_ICONS.encode} text={t`Checking the video…`} />;
   }
   const alike = copies.every(text => text === first);
-  return <Remark icon={ROUTE_ICONS.copy} text={alike ? first : 'The pictures are copied.'} />;
+  return <Remark icon={ROUTE_ICONS.copy} text={alike ? first : t`The pictures are copied.`} />;
 }
 
 export function ConvertForm({ context, earlier }: FormProps<'convert'>) {
@@ -46,8 +47,8 @@ export function ConvertForm({ context, earlier }: FormProps<'convert'>) {
           <MuteRow items={context.items} mute={mute} onChange={muted => change({ mute: muted })} />
           {mute && (otherCodec || ownCodec) && (
             <SettingRow
-              title={`Make it ${codecName(FORMATS[container].writes.video ?? '')}`}
-              caption="Plays on more devices, and takes longer"
+              title={t`Make it ${{ codec: codecName(FORMATS[container].writes.video ?? '') }}`}
+              caption={t`Plays on more devices, and takes longer`}
               control={ownCodec}
               onPress={() => change({ ownCodec: !ownCodec })}
             />

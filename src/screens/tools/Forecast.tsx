@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Estimate } from '../../components/tools/Estimate';
@@ -41,15 +42,15 @@ function WhyNothing({ outlook: { items, request, refusal, parts }, remedy, refus
     return null;
   }
   return isKeep(request) ? (
-    <Remark text="These videos are all left as they are." />
+    <Remark text={t`These videos are all left as they are.`} />
   ) : (
-    <Remark fault text="None of these videos can be used with these settings." />
+    <Remark fault text={t`None of these videos can be used with these settings.`} />
   );
 }
 
 function detailOf({ items, request, outputs }: Outlook): string | undefined {
   if (stillReading(items) > 0) {
-    return `${outputs.length} read so far`;
+    return t`${{ count: outputs.length }} read so far`;
   }
   if (onlyVideo(items)) {
     return outputs[0] && describeBriefly(outputs[0]);
@@ -75,7 +76,7 @@ function Outcome({ outlook }: Props) {
         <Remark fault text={describeFailure(mishap)} />
       ) : (
         <Estimate
-          title={single && !parts ? 'Estimated size' : 'Estimated total'}
+          title={single && !parts ? t`Estimated size` : t`Estimated total`}
           bytes={bytesAfter(outputs)}
           detail={detailOf(outlook)}
           busy={single && outlook.resolving}

@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import { Caption } from '../../components/ui/AppText';
 import { Chips } from '../../components/ui/Chips';
 import { Section } from '../../components/ui/Section';
@@ -7,11 +8,11 @@ import { codecName } from '../../utils/text/notices';
 import { formatName } from '../../utils/text/tools';
 
 const WHERE_IT_PLAYS: Record<VideoContainer, string> = {
-  mp4: 'MP4 plays almost everywhere.',
-  mkv: 'MKV plays on Android and many TVs, not on iPhones.',
-  avi: 'AVI is for old TVs and car screens. Files are larger.',
-  mov: 'MOV is for iPhones and Macs.',
-  webm: 'WEBM plays in browsers and on Android.',
+  mp4: t`MP4 plays almost everywhere.`,
+  mkv: t`MKV plays on Android and many TVs, not on iPhones.`,
+  avi: t`AVI is for old TVs and car screens. Files are larger.`,
+  mov: t`MOV is for iPhones and Macs.`,
+  webm: t`WEBM plays in browsers and on Android.`,
 };
 
 const CHOICES = VIDEO_CONTAINERS.map(value => ({ value, label: formatName(value) }));
@@ -27,11 +28,11 @@ export function FormatChips({ outputs, ...props }: Props) {
     .map(({ video }) => video?.codec)
     .find(codec => codec !== FORMATS[props.chosen].writes.video);
   return (
-    <Section title="Format">
-      <Chips label="Format" choices={CHOICES} {...props} />
+    <Section title={t`Format`}>
+      <Chips label={t`Format`} choices={CHOICES} {...props} />
       <Caption aria-live="polite">
         {otherCodec
-          ? `This ${formatName(props.chosen)} will hold ${codecName(otherCodec)}, which some devices can't play.`
+          ? t`This ${{ format: formatName(props.chosen) }} will hold ${{ codec: codecName(otherCodec) }}, which some devices can't play.`
           : WHERE_IT_PLAYS[props.chosen]}
       </Caption>
     </Section>

@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import { memo } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { VideoLine } from '../../components/jobs/VideoLine';
@@ -19,7 +20,7 @@ function statusOf(item: Item): string {
   if (item.status === 'refused') {
     return describeFailure(item);
   }
-  return item.status === 'ready' ? formatLength(item.source.durationMs) : 'Reading…';
+  return item.status === 'ready' ? formatLength(item.source.durationMs) : t`Reading…`;
 }
 
 interface LineProps extends Clip {
@@ -46,13 +47,13 @@ const Line = memo(function ClipLine({ place, item, first, last, refusal }: LineP
           <>
             <IconAction
               icon="arrow-up"
-              label={`Move ${name} up`}
+              label={t`Move ${name} up`}
               disabled={first}
               onPress={() => dispatch(moveClip(place, -1))}
             />
             <IconAction
               icon="arrow-down"
-              label={`Move ${name} down`}
+              label={t`Move ${name} down`}
               disabled={last}
               onPress={() => dispatch(moveClip(place, 1))}
             />
@@ -60,7 +61,7 @@ const Line = memo(function ClipLine({ place, item, first, last, refusal }: LineP
         )}
         <IconAction
           icon="close"
-          label={`Remove ${name}`}
+          label={t`Remove ${name}`}
           disabled={first && last}
           onPress={remove}
         />
@@ -72,7 +73,7 @@ const Line = memo(function ClipLine({ place, item, first, last, refusal }: LineP
 /** The clips of a join, in the order in which they will play. */
 export function JoinLines({ join: { clips }, refusal }: { join: Join; refusal: Failure | null }) {
   return (
-    <View role="list" aria-label="Clips">
+    <View role="list" aria-label={t`Clips`}>
       {clips.map((clip, input) => (
         <Line
           key={clip.place}

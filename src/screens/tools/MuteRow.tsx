@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import { SettingRow } from '../../components/ui/SettingRow';
 import type { Item } from '../../store/form';
 import { onlyVideo } from './outlook';
@@ -13,8 +14,8 @@ export function MuteRow({ items, mute, onChange }: Props) {
   const silent = source?.audioTracks.length === 0 && source.unreadableAudio.length === 0;
   return (
     <SettingRow
-      title="Mute"
-      caption={silent ? 'This video has no sound' : undefined}
+      title={t`Mute`}
+      caption={silent ? t`This video has no sound` : undefined}
       control={mute}
       disabled={silent}
       onPress={() => onChange(!mute)}

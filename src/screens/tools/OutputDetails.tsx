@@ -1,9 +1,11 @@
+import { t } from '@lingui/core/macro';
 import { View } from 'react-native';
 import { AppText, Caption } from '../../components/ui/AppText';
 import { Prompt } from '../../components/ui/Prompt';
 import { Remark, type RemarkProps } from '../../components/ui/Remark';
 import { isReady } from '../../store/form';
 import { isLoss, kindOf, type Notice } from '../../utils/media/notices';
+import { isolated } from '../../utils/text/i18n';
 import { describeNotice } from '../../utils/text/notices';
 import { describeTracks } from '../../utils/text/plans';
 import { draftFor, onlyVideo, type Outlook } from './outlook';
@@ -36,7 +38,7 @@ export function OutputDetails({ outlook, location, onClose }: Props) {
     ? output.notices.filter(takesAway).map(notice => ({ notice, names: [] }))
     : noticesOfSeveral(outlook);
   return (
-    <Prompt title="What you get" actions={[]} dismissLabel="OK" onClose={onClose}>
+    <Prompt title={t`What you get`} actions={[]} dismissLabel={t`OK`} onClose={onClose}>
       {output && <AppText>{describeTracks(output)}</AppText>}
       {notices.map(({ notice, names }) => (
         <View key={describeNotice(notice)}>
@@ -45,7 +47,7 @@ export function OutputDetails({ outlook, location, onClose }: Props) {
             text={describeNotice(notice)}
           />
           {names.length > 0 && names.length < outlook.outputs.length && (
-            <Caption>{names.join('\n')}</Caption>
+            <Caption>{names.map(isolated).join('\n')}</Caption>
           )}
         </View>
       ))}

@@ -1,3 +1,4 @@
+import { plural, t } from '@lingui/core/macro';
 import { memo, useDeferredValue } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { VideoLine, type VideoLineProps } from '../../components/jobs/VideoLine';
@@ -7,9 +8,10 @@ import { isReady, type Item } from '../../store/form';
 import type { Join } from '../../store/join';
 import { isLeftAsItIs } from '../../utils/media/failure';
 import { isKeep, type ToolRequest } from '../../utils/media/tools/catalogue';
+import { joinFacts } from '../../utils/text/lists';
 import { describeFailure, failureMessage } from '../../utils/text/messages';
 import { describeBriefly } from '../../utils/text/plans';
-import { formatBytes, formatCount } from '../../utils/text/units';
+import { formatBytes } from '../../utils/text/units';
 import { bytesBefore, draftFor, stillReading, type Outlook } from './outlook';
 import { SourceThumbnail } from './SourceThumbnail';
 
@@ -17,20 +19,25 @@ import { SourceThumbnail } from './SourceThumbnail';
 export function SeveralTotal({ outlook: { items, request, outputs } }: { outlook: Outlook }) {
   const reading = stillReading(items);
   const leftOut = items.length - outputs.length - reading;
-  const videos = formatCount(items.length, 'video');
+  const taken = items.length - leftOut;
   return (
     <View accessible>
       <View style={styles.row}>
         <AppText kind="figure">
-          {leftOut > 0 ? `${items.length - leftOut} of ${videos}` : videos}
+          {leftOut > 0
+            ? plural(
+                { count: items.length },
+                { one: `${taken} of # video`, other: `${taken} of # videos` },
+              )
+            : plural({ count: items.length }, { one: '# video', other: '# videos' })}
         </AppText>
         {outputs.length > 0 && (
-          <AppText kind="action">{`${formatBytes(bytesBefore(outputs))} now`}</AppText>
+          <AppText kind="action">{t`${{ size: formatBytes(bytesBefore(outputs)) }} now`}</AppText>
         )}
       </View>
-      {reading > 0 && <Caption>{`Reading ${reading} more…`}</Caption>}
+      {reading > 0 && <Caption>{t`Reading ${reading} more…`}</Caption>}
       {leftOut > 0 && (
-        <Caption fault={!isKeep(request)}>{`${leftOut} left out. The list says why.`}</Caption>
+        <Caption fault={!isKeep(request)}>{t`${leftOut} left out. The list says why.`}</Caption>
       )}
     </View>
   );
@@ -40,9 +47,11 @@ export function SeveralTotal({ outlook: { items, request, outputs } }: { outlook
 export function JoinTotal({ join: { clips, whole } }: { join: Join }) {
   return (
     <View accessible style={styles.row}>
-      <AppText kind="figure">{formatCount(clips.length, 'video')}</AppText>
+      <AppText kind="figure">
+        {plural({ count: clips.length }, { one: '# video', other: '# videos' })}
+      </AppText>
       {isReady(whole) && (
-        <AppText kind="action">{`${formatBytes(whole.source.sizeBytes)} now`}</AppText>
+        <AppText kind="action">{t`${{ size: formatBytes(whole.source.sizeBytes) }} now`}</AppText>
       )}
     </View>
   );
@@ -52,7 +61,7 @@ function lineFor(item: Item, request: ToolRequest): VideoLineProps {
   const { name } = item;
   if (item.status !== 'ready') {
     return item.status === 'reading'
-      ? { name, text: 'Reading…' }
+      ? { name, text: t`Reading…` }
       : { name, text: failureMessage(item.code), fault: true };
   }
   const { output, refusal } = draftFor(item.source, request);
@@ -60,7 +69,7 @@ function lineFor(item: Item, request: ToolRequest): VideoLineProps {
     return { name, text: describeFailure(refusal), fault: !isLeftAsItIs(refusal.code) };
   }
   const instant = output.purpose === 'format' && output.video?.copied;
-  const text = [describeBriefly(output), instant && 'instant'].filter(Boolean).join(' · ');
+  const text = joinFacts([describeBriefly(output), instant && t`instant`]);
   return { name, text, estimate: formatBytes(output.estimatedBytes) };
 }
 
@@ -91,8 +100,8 @@ const Lines = memo(function AllLines({ items, request }: Props) {
   };
   return (
     <View>
-      {list('Left out', true)}
-      {list('Videos', false)}
+      {list(t`Left out`, true)}
+      {list(t`Videos`, false)}
     </View>
   );
 });

@@ -1,7 +1,8 @@
+import { t } from '@lingui/core/macro';
 import { FileFacts } from '../../components/jobs/FileFacts';
 import type { ReadyItem } from '../../store/form';
 import { framed, type Framing } from '../../utils/media/plan/framing';
-import { formatBytes, formatLength } from '../../utils/text/units';
+import { formatBytes, formatLength, formatPixels } from '../../utils/text/units';
 import { ClipPlayer } from '../playback/ClipPlayer';
 
 export function SourceFacts({ item: { name, source } }: { item: ReadyItem }) {
@@ -12,7 +13,7 @@ export function SourceFacts({ item: { name, source } }: { item: ReadyItem }) {
       facts={[
         formatBytes(source.sizeBytes),
         formatLength(source.durationMs),
-        picture ? `${picture.width}\u00a0×\u00a0${picture.height}` : 'Sound only',
+        picture ? formatPixels(picture) : t`Sound only`,
       ]}
     />
   );

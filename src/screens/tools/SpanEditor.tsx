@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import { useNavigation } from '@react-navigation/native';
 import { useEffect, useEffectEvent, useRef, useState, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
@@ -46,9 +47,9 @@ interface Props {
 }
 
 const QUICK = [
-  { label: 'First 15 s', value: firstSpan },
-  { label: 'Last 15 s', value: lastSpan },
-  { label: 'Full', value: fullSpan },
+  { label: t`First 15 s`, value: firstSpan },
+  { label: t`Last 15 s`, value: lastSpan },
+  { label: t`Full`, value: fullSpan },
 ];
 
 /** Its own component, so that a frame that arrives redraws nothing else. */
@@ -207,7 +208,7 @@ export function SpanEditor({ item, cutOuts, framingEdit, children, ...outer }: P
       {children}
       {!cropping && !cutting && (
         <Chips
-          label="Quick choices"
+          label={t`Quick choices`}
           choices={QUICK}
           chosen={chosen}
           onChoose={quick => {

@@ -1,4 +1,5 @@
 /** The optional span of Compress and Extract MP3, and Compress's framing: one row in the form, and a step of its own. */
+import { plural, t } from '@lingui/core/macro';
 import { usePreventRemove } from '@react-navigation/native';
 import { useState } from 'react';
 import {
@@ -16,9 +17,9 @@ import type { Framing } from '../../utils/media/plan/framing';
 import { spanFault, type Span } from '../../utils/media/plan/span';
 import { framingOf, type ToolRequest } from '../../utils/media/tools/catalogue';
 import { framingFacts } from '../../utils/text/framing';
+import { joinFacts } from '../../utils/text/lists';
 import { formatSpanLength } from '../../utils/text/spans';
 import { formatTime } from '../../utils/text/time';
-import { formatCount } from '../../utils/text/units';
 import { Forecast } from './Forecast';
 import { TOOL_ICONS } from './icons';
 import { SpanEditor } from './SpanEditor';
@@ -43,16 +44,18 @@ export function SpanRow({ request, onPress }: { request: SpanRequest; onPress():
   const framing = framingFacts(framingOf(request));
   const time = span
     ? [
-        `${formatTime(span.startMs)} to ${formatTime(span.endMs)}`,
+        t`${{ start: formatTime(span.startMs) }} to ${{ end: formatTime(span.endMs) }}`,
         formatSpanLength(keptMs(span, cuts)),
       ]
     : [];
-  const cutOuts = cuts ? [formatCount(cuts.length, 'cut-out')] : [];
-  const hint = takesFraming(request) ? 'Cut, crop or turn' : undefined;
+  const cutOuts = cuts
+    ? [plural({ count: cuts.length }, { one: '# cut-out', other: '# cut-outs' })]
+    : [];
+  const hint = takesFraming(request) ? t`Cut, crop or turn` : undefined;
   return (
     <SettingRow
-      title="Choose a part"
-      caption={[...time, ...cutOuts, ...framing].join(' · ') || hint}
+      title={t`Choose a part`}
+      caption={joinFacts([...time, ...cutOuts, ...framing]) || hint}
       control={TOOL_ICONS.trim}
       onPress={onPress}
     />
@@ -90,7 +93,7 @@ export function SpanStep({ item, request, partCount = 1, onUse, onClose }: Props
   const unfinished = hasBadText(edit) || badCut;
   return (
     <Screen
-      title="Choose a part"
+      title={t`Choose a part`}
       onBack={onClose}
       corner={frames && screen.corner}
       news={screen.news}
@@ -99,7 +102,7 @@ export function SpanStep({ item, request, partCount = 1, onUse, onClose }: Props
           <Forecast outlook={outlook} unfinished={unfinished} />
           <ActionButton
             kind="main"
-            label="Use this part"
+            label={t`Use this part`}
             disabled={
               unfinished || spanFault(fullSpan(keptMs(edit.span, cuts)), durationMs) !== null
             }

@@ -1,3 +1,4 @@
+import { plural, t } from '@lingui/core/macro';
 import type { ReactNode } from 'react';
 import { ActionButton } from '../../components/ui/ActionButton';
 import type { RemarkAction } from '../../components/ui/Remark';
@@ -7,7 +8,6 @@ import { removeClip } from '../../store/join';
 import { framingOf, type Tool } from '../../utils/media/tools/catalogue';
 import { describeFailure } from '../../utils/text/messages';
 import { TOOL_WORDS } from '../../utils/text/tools';
-import { formatCount } from '../../utils/text/units';
 import { JoinTotal, SeveralLines, SeveralTotal } from './SeveralVideos';
 import { Forecast } from './Forecast';
 import type { ToolContext } from './formProps';
@@ -18,11 +18,12 @@ import { SourceCard } from './SourceCard';
 import { TrackChips } from './TrackChips';
 import { useStart } from './useStart';
 
-const FOR_SEVERAL: Record<Tool, (videos: string) => string> = {
-  compress: videos => `Compress ${videos}`,
-  convert: videos => `Convert ${videos}`,
-  audio: videos => `Extract MP3 from ${videos}`,
-  trim: videos => `Trim ${videos}`,
+const FOR_SEVERAL: Record<Tool, (count: number) => string> = {
+  compress: count => plural(count, { one: 'Compress # video', other: 'Compress # videos' }),
+  convert: count => plural(count, { one: 'Convert # video', other: 'Convert # videos' }),
+  audio: count =>
+    plural(count, { one: 'Extract MP3 from # video', other: 'Extract MP3 from # videos' }),
+  trim: count => plural(count, { one: 'Trim # video', other: 'Trim # videos' }),
 };
 
 interface Props extends ToolContext {
@@ -57,8 +58,8 @@ export function ToolFrame(props: Props) {
   const faulty = join && clipAtFault(join, outlook.refusal);
   const whyNot = faulty
     ? {
-        refusalText: `Can't join ${faulty.item.name}.`,
-        remedy: { label: 'Remove', onPress: () => dispatch(removeClip(faulty.place)) },
+        refusalText: t`Can't join ${{ name: faulty.item.name }}.`,
+        remedy: { label: t`Remove`, onPress: () => dispatch(removeClip(faulty.place)) },
       }
     : {
         remedy,
@@ -83,12 +84,15 @@ export function ToolFrame(props: Props) {
             icon={TOOL_ICONS[tool]}
             label={
               held
-                ? 'Start anyway'
+                ? t`Start anyway`
                 : join && join.clips.length > 1
-                  ? `Join ${formatCount(join.clips.length, 'video')}`
+                  ? plural(
+                      { count: join.clips.length },
+                      { one: 'Join # video', other: 'Join # videos' },
+                    )
                   : only || join || count === 0
                     ? label
-                    : FOR_SEVERAL[tool](formatCount(count, 'video'))
+                    : FOR_SEVERAL[tool](count)
             }
             disabled={count === 0 || unfinished}
             busy={waiting}

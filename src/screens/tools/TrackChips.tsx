@@ -1,8 +1,10 @@
+import { t } from '@lingui/core/macro';
 import { Chips, type Choice } from '../../components/ui/Chips';
 import { Section } from '../../components/ui/Section';
 import { mainAudio } from '../../utils/media/plan/audio';
 import type { AudioTrack, Facts } from '../../utils/media/source/facts';
 import { TRAITS, type ToolRequest } from '../../utils/media/tools/catalogue';
+import { joinFacts } from '../../utils/text/lists';
 
 interface Props {
   source: Facts;
@@ -12,9 +14,7 @@ interface Props {
 
 /** A title tells a commentary from the main sound in the same language. */
 const describe = ({ title, language, channels }: AudioTrack) =>
-  [title || (['Mono', 'Stereo'][channels - 1] ?? 'Surround'), language.toUpperCase()]
-    .filter(Boolean)
-    .join(' · ');
+  joinFacts([title || ([t`Mono`, t`Stereo`][channels - 1] ?? t`Surround`), language.toUpperCase()]);
 
 /** The choice of sound, where a video has more than one track. */
 export function TrackChips({ source, request: { tool, settings }, onChoose }: Props) {
@@ -22,16 +22,16 @@ export function TrackChips({ source, request: { tool, settings }, onChoose }: Pr
     return null;
   }
   const [main, ...mixedIn] = mainAudio(source);
-  const together = TRAITS[tool].keepsAllTracks ? 'All tracks' : mixedIn.length > 0 && 'Mixed';
+  const together = TRAITS[tool].keepsAllTracks ? t`All tracks` : mixedIn.length > 0 && t`Mixed`;
   const tracks = source.audioTracks.map<Choice<number | null>>(sound => ({
     value: !together && sound === main ? null : sound.number,
-    label: `Track ${sound.number}`,
+    label: t`Track ${{ number: sound.number }}`,
     caption: describe(sound),
   }));
   return (
-    <Section title="Sound to keep">
+    <Section title={t`Sound to keep`}>
       <Chips
-        label="Sound track"
+        label={t`Sound track`}
         columns={3}
         choices={together ? [{ value: null, label: together }, ...tracks] : tracks}
         chosen={settings.track}

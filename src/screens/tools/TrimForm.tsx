@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { frameOf } from '../../components/framing/frameEditing';
@@ -49,12 +50,12 @@ function TrimOne({ context, earlier, item }: FormProps<'trim'> & { item: ReadyIt
   const offer = resolved && instant;
   const encoded =
     offer && noticesOf(outlook, 'hdr').length > 0
-      ? 'An instant start keeps the picture as it is.'
-      : 'Encoded, exact to the frame.';
+      ? t`An instant start keeps the picture as it is.`
+      : t`Encoded, exact to the frame.`;
   const route = (resolved || outlook.resolving) && (
     <Remark
       icon={copy ? ROUTE_ICONS.copy : ROUTE_ICONS.encode}
-      text={copy ?? (resolved ? encoded : 'Checking the cut…')}
+      text={copy ?? (resolved ? encoded : t`Checking the cut…`)}
       action={
         offer
           ? {

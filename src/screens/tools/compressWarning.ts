@@ -1,11 +1,12 @@
 /** Compress's form shows one warning at most, with one remedy. This chooses them. */
+import { plural, t } from '@lingui/core/macro';
 import type { RemarkAction, RemarkProps } from '../../components/ui/Remark';
 import { sizeLimitOf } from '../../utils/media/tools/catalogue';
 import type { CompressSettings } from '../../utils/media/tools/compress';
 import { overfillsMail } from '../../utils/text/limits';
 import { describeNotice, SAMPLING } from '../../utils/text/notices';
 import { describeDroppedByKeep } from '../../utils/text/plans';
-import { formatBytes, formatCount, formatResolution } from '../../utils/text/units';
+import { formatBytes, formatResolution } from '../../utils/text/units';
 import { ROUTE_ICONS } from './icons';
 import { bytesAfter, noticesOf, onlyVideo, type Outlook } from './outlook';
 
@@ -21,14 +22,14 @@ export function remedyForLimit(outlook: Outlook, remedies: Remedies): RemarkActi
   const { partsOffer, refusal } = outlook;
   if (partsOffer) {
     const { count } = partsOffer;
-    return { label: `Split in ${count}`, onPress: () => remedies.onSplit(count) };
+    return { label: t`Split in ${count}`, onPress: () => remedies.onSplit(count) };
   }
   const longestMs = refusal?.fit?.longestMs ?? null;
   const tooLong = outlook.parts && refusal?.code === 'WONT_FIT';
   const { onShorten } = remedies;
   return !onShorten || (refusal && !longestMs && !tooLong)
     ? undefined
-    : { label: 'Trim', onPress: () => onShorten(longestMs) };
+    : { label: t`Trim`, onPress: () => onShorten(longestMs) };
 }
 
 export function compressWarning(outlook: Outlook, remedies: Remedies): RemarkProps | null {
@@ -42,23 +43,32 @@ export function compressWarning(outlook: Outlook, remedies: Remedies): RemarkPro
   }
   if (poor > 0 && single) {
     const action = limitBytes === null ? undefined : remedyForLimit(outlook, remedies);
-    return { icon, text: 'The picture will be poor.', action };
+    return { icon, text: t`The picture will be poor.`, action };
   }
   if (poor > 0) {
-    return { icon, text: `The picture will be poor in ${formatCount(poor, 'video')}.` };
+    return {
+      icon,
+      text: plural(
+        { count: poor },
+        {
+          one: 'The picture will be poor in # video.',
+          other: 'The picture will be poor in # videos.',
+        },
+      ),
+    };
   }
   const allBytes = bytesAfter(outputs);
   if (limitBytes !== null && overfillsMail(limitBytes, allBytes)) {
-    const text = `Together they are ${formatBytes(allBytes)}, too much for one mail.`;
+    const text = t`Together they are ${{ size: formatBytes(allBytes) }}, too much for one mail.`;
     return { icon: 'email-outline', text };
   }
   if (partsOffer && !parts) {
-    const text = `Parts would give ${formatResolution(partsOffer.picture)}.`;
+    const text = t`Parts would give ${{ resolution: formatResolution(partsOffer.picture) }}.`;
     return { text, action: remedyForLimit(outlook, remedies) };
   }
   const [capped] = noticesOf(outlook, 'tenth');
   if (single && capped) {
-    const action = { label: 'Fit under', onPress: remedies.onFit };
+    const action = { label: t`Fit under`, onPress: remedies.onFit };
     return { text: describeNotice(capped), action };
   }
   const [size] = noticesOf(outlook, 'size');

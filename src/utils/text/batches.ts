@@ -1,13 +1,15 @@
 /** What the app says of a batch: on Home, on Summary and in notifications. */
+import { plural, t } from '@lingui/core/macro';
 import { canRetry, isLeftAsItIs, type FailureCode } from '../media/failure';
 import type { Container } from '../media/formats';
 import { TRAITS, type Tool } from '../media/tools/catalogue';
+import { formatList } from './lists';
 import { failureMessage } from './messages';
 import { nameWithPart } from './parts';
 import { pastFailureMessage } from './pastFailures';
 import { describeChange } from './savings';
 import { formatName, TOOL_WORDS } from './tools';
-import { formatBytes, formatCount, formatLength } from './units';
+import { formatBytes, formatLength } from './units';
 
 export interface Notification {
   title: string;
@@ -21,10 +23,16 @@ interface MadeFile {
   outputSizeBytes: number;
 }
 
+const WORK: Record<Tool, (number: number, count: number) => string> = {
+  compress: (number, count) => t`Compressing ${number} of ${count}`,
+  convert: (number, count) => t`Converting ${number} of ${count}`,
+  audio: (number, count) => t`Extracting ${number} of ${count}`,
+  trim: (number, count) => t`Trimming ${number} of ${count}`,
+};
+
 /** "Converting", or "Converting 3 of 30". */
 export function describeWork(at: { tool: Tool; position: number; total: number }): string {
-  const { doing } = TOOL_WORDS[at.tool];
-  return at.total > 1 ? `${doing} ${at.position} of ${at.total}` : doing;
+  return at.total > 1 ? WORK[at.tool](at.position, at.total) : TOOL_WORDS[at.tool].doing;
 }
 
 /** Free up space's work on the gallery's own files. */
@@ -34,12 +42,12 @@ export const describeCheck = (at: {
   total: number;
 }): string =>
   at.name === 'saving'
-    ? `Saving and checking ${at.position} of ${at.total}`
-    : `Checking ${at.position} of ${at.total}`;
+    ? t`Saving and checking ${{ position: at.position }} of ${{ total: at.total }}`
+    : t`Checking ${{ position: at.position }} of ${{ total: at.total }}`;
 
 export const NEEDS_ANSWER: Notification = {
-  title: 'Free up space is waiting for you',
-  body: 'Open the app to go on.',
+  title: t`Free up space is waiting for you`,
+  body: t`Open the app to go on.`,
 };
 
 interface BatchCounts {
@@ -49,25 +57,53 @@ interface BatchCounts {
   ready: readonly unknown[];
 }
 
-const makesOf = ({ tool, kind }: Pick<BatchCounts, 'tool' | 'kind'>) =>
-  kind === 'parts' ? 'part' : TOOL_WORDS[tool].makes;
+/** What is said of several outputs, by what they are. */
+const SEVERAL = {
+  videos: {
+    someReady: (ready: number, count: number) =>
+      plural(count, { one: `${ready} of # video ready`, other: `${ready} of # videos ready` }),
+    ready: (count: number) =>
+      plural(count, { one: '# video is ready', other: '# videos are ready' }),
+    noneMade: t`Your videos couldn't be finished`,
+  },
+  mp3s: {
+    someReady: (ready: number, count: number) =>
+      plural(count, { one: `${ready} of # MP3 ready`, other: `${ready} of # MP3s ready` }),
+    ready: (count: number) => plural(count, { one: '# MP3 is ready', other: '# MP3s are ready' }),
+    noneMade: t`Your MP3s couldn't be finished`,
+  },
+  parts: {
+    someReady: (ready: number, count: number) =>
+      plural(count, { one: `${ready} of # part ready`, other: `${ready} of # parts ready` }),
+    ready: (count: number) => plural(count, { one: '# part is ready', other: '# parts are ready' }),
+    noneMade: t`Your parts couldn't be finished`,
+  },
+};
 
-/** A number of a batch's jobs. */
-export const countJobs = ({ kind }: Pick<BatchCounts, 'kind'>, count: number): string =>
-  formatCount(count, kind === 'parts' ? 'part' : 'video');
+const wordsFor = ({ tool, kind }: Pick<BatchCounts, 'tool' | 'kind'>) =>
+  SEVERAL[kind === 'parts' ? 'parts' : TRAITS[tool].makesVideo ? 'videos' : 'mp3s'];
+
+const VIDEO = { ready: t`Your video is ready`, failed: t`Your video couldn't be finished` };
+
+const ONE: Record<Tool, typeof VIDEO> = {
+  compress: VIDEO,
+  convert: VIDEO,
+  audio: { ready: t`Your MP3 is ready`, failed: t`Your MP3 couldn't be finished` },
+  trim: { ready: t`Your clip is ready`, failed: t`Your clip couldn't be finished` },
+};
 
 /** Such as "4 of 5 videos ready". */
 export const describeReady = (batch: BatchCounts): string =>
-  `${batch.ready.length} of ${formatCount(batch.total, makesOf(batch))} ready`;
+  wordsFor(batch).someReady(batch.ready.length, batch.total);
 
 const MOST_NAMES = 3;
 
 type Labels = readonly Parameters<typeof nameWithPart>[0][];
 
 function listed(labels: Labels): string {
-  const names = labels.map(nameWithPart);
-  const others = names.length - MOST_NAMES;
-  return names.slice(0, MOST_NAMES).join(', ') + (others > 0 ? ` and ${others} more` : '');
+  const names = formatList(labels.slice(0, MOST_NAMES).map(nameWithPart));
+  const count = labels.length - MOST_NAMES;
+  return count > 0 ? plural(count, { other: `${names} and # more` }) : names;
 }
 
 /** What Home says of a batch that has not been dismissed. */
@@ -83,11 +119,15 @@ export function describeOpenBatch(
   const causes = new Set(problems.map(({ code }) => code).filter(canRetry));
   const sentences = [
     ...[...causes].map(pastFailureMessage),
-    unfinished.length > 0 && `Still to do: ${listed(unfinished)}`,
-    lost.length > 0 && `Can't be reopened, so choose again: ${listed(lost)}`,
+    unfinished.length > 0 && t`Still to do: ${{ names: listed(unfinished) }}`,
+    lost.length > 0 && t`Can't be reopened, so choose again: ${{ names: listed(lost) }}`,
   ];
+  const notFinished =
+    summary.kind === 'parts'
+      ? plural({ count: left }, { one: '# part not finished', other: '# parts not finished' })
+      : plural({ count: left }, { one: '# video not finished', other: '# videos not finished' });
   return {
-    title: left > 0 ? `${countJobs(summary, left)} not finished` : describeReady(summary),
+    title: left > 0 ? notFinished : describeReady(summary),
     sentences: sentences.filter(sentence => sentence !== false),
   };
 }
@@ -98,18 +138,18 @@ export function notificationForOne(
   output: MadeFile | undefined,
   problem: { code: FailureCode } | undefined,
 ): Notification | null {
-  const { makes } = TOOL_WORDS[tool];
   if (!output) {
-    const end = problem && isLeftAsItIs(problem.code) ? 'is left as it is' : "couldn't be finished";
-    return problem ? { title: `Your ${makes} ${end}`, body: failureMessage(problem.code) } : null;
+    const title =
+      problem && isLeftAsItIs(problem.code) ? t`Your video is left as it is` : ONE[tool].failed;
+    return problem ? { title, body: failureMessage(problem.code) } : null;
   }
   const size = formatBytes(output.outputSizeBytes);
   return {
-    title: `Your ${makes} is ready`,
+    title: ONE[tool].ready,
     body:
       TRAITS[tool].purpose === 'saving'
-        ? `${size}, ${describeChange(output.sourceSizeBytes, output.outputSizeBytes)}`
-        : `${formatName(output.container)}, ${formatLength(output.durationMs)}, ${size}`,
+        ? formatList([size, describeChange(output.sourceSizeBytes, output.outputSizeBytes)])
+        : formatList([formatName(output.container), formatLength(output.durationMs), size]),
   };
 }
 
@@ -122,7 +162,7 @@ export function notificationForSeveral(summary: {
   diskFull: boolean;
 }): Notification | null {
   const { tool, done, savedBytes, problems, diskFull } = summary;
-  const makes = makesOf(summary);
+  const words = wordsFor(summary);
   const left = problems.filter(({ code }) => isLeftAsItIs(code)).length;
   const failed = problems.length - left;
   if (done.length === 0 && problems.length === 0) {
@@ -131,20 +171,36 @@ export function notificationForSeveral(summary: {
   const bytes = done.reduce((sum, output) => sum + output.outputSizeBytes, 0);
   const gain =
     TRAITS[tool].purpose === 'saving'
-      ? `${formatBytes(savedBytes)} ${summary.kind === 'freeSpace' ? 'smaller' : 'saved'}.`
-      : `${formatBytes(bytes)} in all.`;
+      ? summary.kind === 'freeSpace'
+        ? t`${{ size: formatBytes(savedBytes) }} smaller.`
+        : t`${{ size: formatBytes(savedBytes) }} saved.`
+      : t`${{ size: formatBytes(bytes) }} in all.`;
   const sentences = [
     done.length > 0 && gain,
     left > 0 &&
-      `${formatCount(left, 'video')} ${left === 1 ? 'is left as it is' : 'are left as they are'}.`,
-    failed > 0 && `${countJobs(summary, failed)} couldn't be finished.`,
+      plural(
+        { count: left },
+        { one: '# video is left as it is.', other: '# videos are left as they are.' },
+      ),
+    failed > 0 &&
+      (summary.kind === 'parts'
+        ? plural(
+            { count: failed },
+            { one: `# part couldn't be finished.`, other: `# parts couldn't be finished.` },
+          )
+        : plural(
+            { count: failed },
+            { one: `# video couldn't be finished.`, other: `# videos couldn't be finished.` },
+          )),
     diskFull && failureMessage('NO_STORAGE'),
   ];
   return {
     title:
       done.length > 0
-        ? `${formatCount(done.length, makes)} ${done.length === 1 ? 'is' : 'are'} ready`
-        : `Your ${makes}s ${failed > 0 ? "couldn't be finished" : 'are left as they are'}`,
+        ? words.ready(done.length)
+        : failed > 0
+          ? words.noneMade
+          : t`Your videos are left as they are`,
     body: sentences.filter(Boolean).join(' '),
   };
 }

@@ -29,6 +29,9 @@ export function chooseLanguage(
 const lingui = setupI18n({ locale: 'en', messages: { en: {} } });
 let current = ENGLISH;
 
+const LATIN_SIGNS = '123456789.01';
+let signs = LATIN_SIGNS;
+
 // English is compiled from the code's own messages, and Lingui would parse one again at each use.
 const compiled = new Map<string, CompiledMessage>();
 lingui.setMessagesCompiler(message => {
@@ -41,6 +44,7 @@ lingui.setMessagesCompiler(message => {
 export function speak(chosen: Spoken, messages: Messages): void {
   current = chosen;
   lingui.loadAndActivate({ locale: chosen.language, locales: [chosen.locale], messages });
+  signs = lingui.number(Number(LATIN_SIGNS), { useGrouping: false });
 }
 
 export const spoken = (): Spoken => current;
@@ -50,12 +54,24 @@ export const direction = (): 'ltr' | 'rtl' => (current.language === 'ar' ? 'rtl'
 export const isolated = (text: string): string =>
   direction() === 'rtl' ? `\u2068${text}\u2069` : text;
 
-/** In the locale's digits and decimal mark. It is not grouped, so that a field can read it back. */
-export const formatNumber = (value: number, options?: Intl.NumberFormatOptions): string =>
-  lingui.number(value, { useGrouping: false, ...options });
+/** Figures such as `1:15.5`, in the locale's digits and decimal mark. They are not grouped, so a field can read them back. */
+export const localFigures = (figures: string | number): string =>
+  String(figures).replace(/[\d.]/g, sign => signs[LATIN_SIGNS.indexOf(sign)] ?? sign);
 
-export const formatDate = (ms: number, options: Intl.DateTimeFormatOptions): string =>
-  lingui.date(new Date(ms), options);
+/** What was typed on an Arabic, Persian, Devanagari or full-width keyboard, in Latin digits and marks. */
+export const latinFigures = (text: string): string =>
+  text
+    .normalize('NFKC')
+    .replace(/[٠-٩۰-۹]/g, digit => String(digit.charCodeAt(0) % 16))
+    .replace(/[०-९]/g, digit => String(digit.charCodeAt(0) - 0x966))
+    .replace(/[٫。]/g, '.')
+    .replace(/[٬،]/g, ',');
+
+export const formatPercent = (percent: number): string =>
+  lingui.number(percent / 100, { style: 'percent', useGrouping: false });
+
+export const formatDate = (at: number | string, options: Intl.DateTimeFormatOptions): string =>
+  lingui.date(new Date(at), options);
 
 /** What the `t` and `plural` macros call. Lingui itself puts a value in as it is, but for a plural's `#`. */
 export const i18n = {
@@ -63,7 +79,7 @@ export const i18n = {
     const shown = Object.entries(values).map(([name, value]) =>
       descriptor.message?.includes(`{${name}, plural,`)
         ? [name, value]
-        : [name, isolated(typeof value === 'number' ? formatNumber(value) : String(value))],
+        : [name, isolated(typeof value === 'number' ? localFigures(value) : String(value))],
     );
     return lingui._({ ...descriptor, values: Object.fromEntries(shown) });
   },

@@ -1,6 +1,8 @@
 /** A form's one line of losses. `notices.ts` has the whole sentence behind each name. */
+import { t } from '@lingui/core/macro';
 import type { Notice } from '../media/notices';
 import type { Output } from '../media/output';
+import { formatList } from './lists';
 
 /** Null for a notice that takes nothing away. */
 function nameOfLoss(notice: Notice): string | null {
@@ -13,44 +15,44 @@ function nameOfLoss(notice: Notice): string | null {
     case 'DOLBY_VISION_LOST':
       return 'Dolby Vision';
     case 'DYNAMIC_HDR_LOST':
-      return 'dynamic HDR';
+      return t`dynamic HDR`;
     case 'CAPTIONS_LOST':
-      return 'captions';
+      return t`captions`;
     case 'DATE_LOST':
-      return 'date';
+      return t`date`;
     case 'PROJECTION_LOST':
-      return '360° view';
+      return t`360° view`;
     case 'ALPHA_LOST':
-      return 'transparency';
+      return t`transparency`;
     case 'FRAME_RATE_LOWERED':
-      return 'smoothness';
+      return t`smoothness`;
     case 'AUDIO_MIXED':
-      return 'separate tracks';
+      return t`separate tracks`;
     case 'ONE_AUDIO_TRACK':
-      return 'other tracks';
+      return t`other tracks`;
     case 'DOWNMIXED':
-      return notice.from > 2 ? 'surround sound' : 'stereo';
+      return notice.from > 2 ? t`surround sound` : t`stereo`;
     case 'SPATIAL_AUDIO_LOST':
-      return 'spatial sound';
+      return t`spatial sound`;
     case 'UNREADABLE_AUDIO_LOST':
-      return 'unreadable sound';
+      return t`unreadable sound`;
     case 'AUDIO_DULLED':
-      return 'sound quality';
+      return t`sound quality`;
     case 'UNFINISHED_RECORDING':
-      return 'its broken end';
+      return t`its broken end`;
     case 'SUBTITLES_LOST':
-      return 'subtitles';
+      return t`subtitles`;
     case 'SOME_SUBTITLES_LOST':
     case 'POSITION_SUBTITLES_LOST':
-      return 'some subtitles';
+      return t`some subtitles`;
     case 'SUBTITLES_TURNED_ON':
-      return 'subtitles being off';
+      return t`subtitles being off`;
     case 'CHAPTERS_LOST':
-      return 'chapters';
+      return t`chapters`;
     case 'POOR_UNDER_LIMIT':
     case 'POOR_IN_PARTS':
     case 'POOR_BITRATE':
-      return 'sharpness';
+      return t`sharpness`;
     case 'CODEC_COPIED':
     case 'ALREADY_SMALL':
     case 'FITS_ALREADY':
@@ -67,6 +69,6 @@ function nameOfLoss(notice: Notice): string | null {
 export function describeLosses(outputs: readonly Output[], keepsLocation = false): string | null {
   const notices = outputs.flatMap(output => output.notices);
   const names = [...new Set(notices.flatMap(notice => nameOfLoss(notice) ?? []))];
-  const all = keepsLocation ? names : [...names, 'location'];
-  return names.length > 0 ? `Loses: ${all.join(', ')}` : null;
+  const all = keepsLocation ? names : [...names, t`location`];
+  return names.length > 0 ? t`Loses: ${{ names: formatList(all) }}` : null;
 }

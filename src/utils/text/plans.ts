@@ -1,9 +1,11 @@
+import { t } from '@lingui/core/macro';
 import type { Output } from '../media/output';
 import type { CompressSettings } from '../media/tools/compress';
+import { joinFacts } from './lists';
 import { describeChange } from './savings';
 import { formatSpanLength } from './spans';
 import { formatName } from './tools';
-import { formatLength, formatResolution } from './units';
+import { formatLength, formatPixels, formatResolution } from './units';
 
 /** What is true of an output whose video is copied. Null if it is not. */
 export function describeCopy({ video, audio, lossless }: Output): string | null {
@@ -11,9 +13,9 @@ export function describeCopy({ video, audio, lossless }: Output): string | null 
     return null;
   }
   if (audio && !audio.copied) {
-    return 'The picture is copied, and the sound encoded.';
+    return t`The picture is copied, and the sound encoded.`;
   }
-  return lossless ? 'Instant, no quality lost.' : 'Instant: the picture is copied.';
+  return lossless ? t`Instant, no quality lost.` : t`Instant: the picture is copied.`;
 }
 
 /** "Same look" takes a video as it is. This names what was chosen under another preset, and is empty if nothing was. */
@@ -25,14 +27,17 @@ export const describeDroppedByKeep = ({
   track,
 }: CompressSettings): string =>
   [
-    (span || cuts) && 'This takes the whole video, not your part.',
-    framing && "The picture isn't cropped or turned.",
-    mute ? 'The sound stays in.' : track !== null && 'Every sound track stays in.',
+    (span || cuts) && t`This takes the whole video, not your part.`,
+    framing && t`The picture isn't cropped or turned.`,
+    mute ? t`The sound stays in.` : track !== null && t`Every sound track stays in.`,
   ]
     .filter(Boolean)
     .join(' ');
 
-const kbps = (bitrateBps: number) => `${Math.round(bitrateBps / 1000)}\u00a0kbps`;
+const kbps = (bitrateBps: number) =>
+  t`${{ number: Math.round(bitrateBps / 1000) }} kbps`.replace(' ', '\u00a0');
+
+const fps = (frameRate: number) => t`${{ number: Math.round(frameRate) }} fps`;
 
 const lengthOf = ({ isTrimmed, durationMs }: Output) =>
   (isTrimmed ? formatSpanLength : formatLength)(durationMs);
@@ -43,22 +48,26 @@ export function describeOutput(output: Output): string {
   const length = lengthOf(output);
   const sound = audio && kbps(audio.bitrateBps);
   if (!video) {
-    return [formatName(container), sound, length].join(' · ');
+    return joinFacts([formatName(container), sound, length]);
   }
   const resolution = formatResolution(video);
   if (output.purpose !== 'saving') {
-    return [formatName(container), resolution, length].join(' · ');
+    return joinFacts([formatName(container), resolution, length]);
   }
   return limitBytes === null
-    ? `${resolution} · ${describeChange(sourceBytes, output.estimatedBytes)}`
-    : `${resolution} · ${Math.round(video.frameRate)} fps · ${sound ? `sound ${sound}` : 'no sound'}`;
+    ? joinFacts([resolution, describeChange(sourceBytes, output.estimatedBytes)])
+    : joinFacts([
+        resolution,
+        fps(video.frameRate),
+        sound ? t`sound ${{ bitrate: sound }}` : t`no sound`,
+      ]);
 }
 
 /** Beside an estimate. Frame rates and bitrates are left to `describeTracks`. */
 export function describeBriefly(output: Output): string {
   const { video, container, limitBytes } = output;
   if (!video) {
-    return [formatName(container), lengthOf(output)].join(' · ');
+    return joinFacts([formatName(container), lengthOf(output)]);
   }
   return limitBytes === null ? describeOutput(output) : formatResolution(video);
 }
@@ -67,8 +76,8 @@ export function describeBriefly(output: Output): string {
 export const describeTracks = ({ video, audio }: Output): string =>
   [
     video &&
-      `Picture: ${video.width}\u00a0×\u00a0${video.height}, ${Math.round(video.frameRate)}\u00a0fps, ${kbps(video.bitrateBps)}`,
-    audio ? `Sound: ${kbps(audio.bitrateBps)}` : 'No sound',
+      t`Picture: ${{ size: formatPixels(video) }}, ${{ rate: fps(video.frameRate).replace(' ', '\u00a0') }}, ${{ bitrate: kbps(video.bitrateBps) }}`,
+    audio ? t`Sound: ${{ bitrate: kbps(audio.bitrateBps) }}` : t`No sound`,
   ]
     .filter(Boolean)
     .join('\n');

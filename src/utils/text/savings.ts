@@ -1,31 +1,34 @@
+import { t } from '@lingui/core/macro';
 import { MAX_SAVING_PCT } from '../media/tools/compress';
+import { formatPercent } from './i18n';
 import { formatBytes } from './units';
 
 export const savedBytes = (before: number, after: number): number => Math.max(0, before - after);
 
-export interface SizeChange {
-  /** Such as "55%", "90%+" or "Same". */
-  figure: string;
-  caption: 'smaller' | 'larger' | 'size';
+/** Such as "55%" or "90%+". Null for a change that would read as 0 %. */
+function percentOf(before: number, after: number): string | null {
+  const percent = Math.round((Math.abs(before - after) / before) * 100);
+  if (after * 100 < before * (100 - MAX_SAVING_PCT)) {
+    return `${formatPercent(MAX_SAVING_PCT)}+`;
+  }
+  return percent === 0 ? null : formatPercent(percent);
 }
 
-/** A change that would read as 0 % is none. */
-export function sizeChange(before: number, after: number): SizeChange {
-  const percent = Math.round((Math.abs(before - after) / before) * 100);
-  if (percent === 0) {
-    return { figure: 'Same', caption: 'size' };
-  }
-  if (after > before) {
-    return { figure: `${percent}%`, caption: 'larger' };
-  }
-  const overLimit = after * 100 < before * (100 - MAX_SAVING_PCT);
-  return { figure: overLimit ? `${MAX_SAVING_PCT}%+` : `${percent}%`, caption: 'smaller' };
+/** A headline's figure, and the word beside it. */
+export function sizeChange(before: number, after: number): { figure: string; caption: string } {
+  const figure = percentOf(before, after);
+  return figure === null
+    ? { figure: t`Same`, caption: t`size` }
+    : { figure, caption: after > before ? t`larger` : t`smaller` };
 }
 
 export const describeSizes = (before: number, after: number): string =>
-  `${formatBytes(before)} → ${formatBytes(after)}`;
+  t`${{ before: formatBytes(before) }} → ${{ after: formatBytes(after) }}`;
 
 export function describeChange(before: number, after: number): string {
-  const { figure, caption } = sizeChange(before, after);
-  return caption === 'size' ? 'about the same size' : `${figure} ${caption}`;
+  const percent = percentOf(before, after);
+  if (percent === null) {
+    return t`about the same size`;
+  }
+  return after > before ? t`${percent} larger` : t`${percent} smaller`;
 }

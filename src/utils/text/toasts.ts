@@ -1,13 +1,13 @@
+import { plural, t } from '@lingui/core/macro';
 import type { FailureCode } from '../media/failure';
 import { failureMessage } from './messages';
-import { formatCount } from './units';
 
 const PLAIN = {
-  detailsCopied: 'Details copied. They hold no file name or place.',
-  detailsNotCopied: "Couldn't copy the details. Try again.",
-  notRenamed: "Couldn't rename it. The file is unchanged.",
-  notDiscarded: "Couldn't discard them. Try again.",
-  someFilesKept: "Some files were kept: they may belong to rows that can't be shown now.",
+  detailsCopied: t`Details copied. They hold no file name or place.`,
+  detailsNotCopied: t`Couldn't copy the details. Try again.`,
+  notRenamed: t`Couldn't rename it. The file is unchanged.`,
+  notDiscarded: t`Couldn't discard them. Try again.`,
+  someFilesKept: t`Some files were kept: they may belong to rows that can't be shown now.`,
 };
 
 /** `of` is how many files or rows the action was given. */
@@ -21,7 +21,7 @@ export type Toast =
   | { code: 'skipped'; of: number; unmade: number; missing: number; savedBefore: number };
 
 const withAdvice = (sentence: string, cause: FailureCode) =>
-  `${sentence} ${cause === 'UNEXPECTED' ? 'Try again.' : failureMessage(cause)}`;
+  `${sentence} ${cause === 'UNEXPECTED' ? t`Try again.` : failureMessage(cause)}`;
 
 function describeSkipped({
   of,
@@ -30,12 +30,12 @@ function describeSkipped({
   savedBefore,
 }: Toast & { code: 'skipped' }): string {
   if (of === 1 && missing === 1) {
-    return 'This file was deleted or emptied outside the app.';
+    return t`This file was deleted or emptied outside the app.`;
   }
   const sentences = [
-    missing > 0 && `Skipped ${missing} whose file is missing.`,
-    unmade > 0 && `Skipped ${unmade} that made no file.`,
-    savedBefore > 0 && `Skipped ${savedBefore} already saved.`,
+    missing > 0 && plural({ count: missing }, { other: 'Skipped # whose file is missing.' }),
+    unmade > 0 && plural({ count: unmade }, { other: 'Skipped # that made no file.' }),
+    savedBefore > 0 && plural({ count: savedBefore }, { other: 'Skipped # already saved.' }),
   ];
   return sentences.filter(Boolean).join(' ');
 }
@@ -43,31 +43,49 @@ function describeSkipped({
 function describeToast(toast: Toast): string {
   switch (toast.code) {
     case 'sharesWait':
-      return `${formatCount(toast.count, 'shared video')} will wait until you finish here.`;
+      return plural(
+        { count: toast.count },
+        {
+          one: '# shared video will wait until you finish here.',
+          other: '# shared videos will wait until you finish here.',
+        },
+      );
     case 'copiesKept':
-      return `${formatCount(toast.count, 'smaller video')} kept in My Files.`;
+      return plural(
+        { count: toast.count },
+        { one: '# smaller video kept in My Files.', other: '# smaller videos kept in My Files.' },
+      );
     case 'binned':
-      return `${formatCount(toast.count, 'video')} moved to the bin.`;
+      return plural(
+        { count: toast.count },
+        { one: '# video moved to the bin.', other: '# videos moved to the bin.' },
+      );
     case 'notBinned':
-      return `${formatCount(toast.count, 'video')} couldn't be moved. The list says why.`;
+      return plural(
+        { count: toast.count },
+        {
+          one: `# video couldn't be moved. The list says why.`,
+          other: `# videos couldn't be moved. The list says why.`,
+        },
+      );
     case 'notDeleted':
       return toast.of === 1
-        ? "Couldn't delete the file. Try again."
-        : `Couldn't delete ${toast.count} of the files. Try again.`;
+        ? t`Couldn't delete the file. Try again.`
+        : t`Couldn't delete ${{ count: toast.count }} of the files. Try again.`;
     case 'notSaved': {
-      const one = toast.toGallery ? "Couldn't save to the gallery." : "Couldn't save to Files.";
-      const several = `Couldn't save ${toast.count} of the files.`;
+      const one = toast.toGallery ? t`Couldn't save to the gallery.` : t`Couldn't save to Files.`;
+      const several = t`Couldn't save ${{ count: toast.count }} of the files.`;
       return withAdvice(toast.of === 1 ? one : several, toast.cause);
     }
     case 'notShared':
       return withAdvice(
-        toast.count === 1 ? "Couldn't share it." : "Couldn't share them.",
+        toast.count === 1 ? t`Couldn't share it.` : t`Couldn't share them.`,
         toast.cause,
       );
     case 'settingsNotOpened':
-      return withAdvice("Couldn't open Settings.", toast.cause);
+      return withAdvice(t`Couldn't open Settings.`, toast.cause);
     case 'freeSpaceFailed':
-      return withAdvice("Couldn't finish that. No video is lost.", toast.cause);
+      return withAdvice(t`Couldn't finish that. No video is lost.`, toast.cause);
     case 'skipped':
       return describeSkipped(toast);
     default:

@@ -1,9 +1,9 @@
 /** The desktop's gallery is a folder, which the host holds. */
+import { plural } from '@lingui/core/macro';
 import { asFailure, canRetry } from '../../media/failure';
 import { posterTimeMs } from '../../media/job/still';
 import { tryPlan } from '../../media/tools/catalogue';
 import { settingsFor } from '../../media/tools/compress';
-import { formatCount } from '../../text/units';
 import { media } from '../engine/media.web';
 import { turns } from '../engine/turns';
 import { callHost, hostUrl, jsonBody } from '../host.web';
@@ -21,10 +21,16 @@ const open: Library['open'] = ({ id, name }) => ({
   bookmark: null,
 });
 
-const PROMPTS: Record<BinAction, (videos: string) => string> = {
-  bin: videos => `Move ${videos} to the bin?`,
-  restore: videos => `Restore ${videos} from the bin?`,
-  delete: videos => `Delete ${videos} for good?`,
+const PROMPTS: Record<BinAction, (count: number) => string> = {
+  bin: count =>
+    plural(count, { one: 'Move # video to the bin?', other: 'Move # videos to the bin?' }),
+  restore: count =>
+    plural(count, {
+      one: 'Restore # video from the bin?',
+      other: 'Restore # videos from the bin?',
+    }),
+  delete: count =>
+    plural(count, { one: 'Delete # video for good?', other: 'Delete # videos for good?' }),
 };
 
 /** So that each row gets its picture before the next is read. */
@@ -79,7 +85,7 @@ export const library: Library = {
   async ask(action, requests) {
     // The browser's own prompt stands in for a phone's. The host checks each file again after it.
     // eslint-disable-next-line no-alert
-    const agreed = confirm(PROMPTS[action](formatCount(requests.length, 'video')));
+    const agreed = confirm(PROMPTS[action](requests.length));
     return agreed ? post('move', { action, requests }) : requests.map(() => 'declined');
   },
 };

@@ -1,5 +1,8 @@
+import { t } from '@lingui/core/macro';
 import { Platform } from 'react-native';
 import notifee, { AndroidForegroundServiceType, AndroidImportance } from 'react-native-notify-kit';
+import { formatPercent } from '../../text/i18n';
+import { formatList } from '../../text/lists';
 import type { Activity } from '../types';
 
 const ANDROID_15 = 35;
@@ -26,12 +29,12 @@ const asText = (text: string): string =>
 export async function showProgress({ title, sourceName, percent }: Activity): Promise<void> {
   const channelId = await notifee.createChannel({
     id: 'progress',
-    name: 'Progress',
+    name: t`Progress`,
     importance: AndroidImportance.LOW,
   });
   await notifee.displayNotification({
     id: 'progress',
-    title: `${title}, ${percent}%`,
+    title: formatList([title, formatPercent(percent)]),
     body: asText(sourceName),
     android: {
       channelId,
@@ -50,7 +53,7 @@ export async function showProgress({ title, sourceName, percent }: Activity): Pr
 
 /** Replaces the last notification. */
 export async function notify(title: string, body: string): Promise<void> {
-  const channel = { id: 'results', name: 'Results', importance: AndroidImportance.DEFAULT };
+  const channel = { id: 'results', name: t`Results`, importance: AndroidImportance.DEFAULT };
   await notifee.createChannel(channel);
   await notifee.displayNotification({
     id: NOTIFICATION_ID,

@@ -1,3 +1,4 @@
+import { t } from '@lingui/core/macro';
 import { activateKeepAwake, deactivateKeepAwake } from '@sayem314/react-native-keep-awake';
 import { AppState, Platform } from 'react-native';
 import notifee from 'react-native-notify-kit';
@@ -72,7 +73,7 @@ onServiceTimeout(() => {
 function followState(current: Ongoing): void {
   const { title, sourceName } = current.activity;
   if (isSuspended()) {
-    inTurn(() => notify(`Paused: ${title}`, `Open the app to go on with ${sourceName}.`));
+    inTurn(() => notify(t`Paused: ${title}`, t`Open the app to go on with ${sourceName}.`));
   } else {
     inTurn(clearNotification);
     if (current.timedOut) {
