@@ -5,7 +5,7 @@ import { largeClip, plainClip } from '../support/clips';
 import { fileOf } from '../support/editFile';
 import { expectOnlyFilesOf } from '../support/mishaps';
 import { failNextJob, holdStep } from '../support/pageSteps';
-import { ffmpegsUsing, until } from '../support/wait';
+import { until } from '../support/wait';
 
 const session = browserSession();
 const clips = (...names) => names.map(name => plainClip(`${name}.mp4`, 1));

@@ -29,7 +29,8 @@ const KINDS = {
 };
 /** Most controls only change a setting, so those that lead somewhere are chosen more often. */
 const WEIGHTS = [
-  [/^(Compress|Convert|Extract MP3|Trim)( .*videos?)?$/, 30],
+  [/^(Compress|Convert|Extract MP3|Trim|Join)( .*videos?)?$/, 30],
+  [/^(Join into one video|Cut out)$/, 20],
   [/^Send (each )?under /, 12],
   [/^(Carry on|Retry.*|Summary|Try other settings|Use this part|More|Rename)$|Home$/, 8],
   [/^(Remove|Delete)|My Files$/, 3],

@@ -1,6 +1,6 @@
 import { randomUUID } from 'node:crypto';
 import { once } from 'node:events';
-import { statSync, symlinkSync, writeFileSync, readFileSync } from 'node:fs';
+import { readdirSync, statSync, symlinkSync, writeFileSync, readFileSync } from 'node:fs';
 import { get } from 'node:http';
 import { join } from 'node:path';
 import { CONTAINERS, FORMATS } from '../../src/utils/media/formats';
@@ -13,12 +13,15 @@ let host;
 beforeEach(async () => (host = await startHost()));
 afterEach(() => host.stop());
 
+const segments = () =>
+  readdirSync(host.path('.work'), { recursive: true }).filter(name => name.endsWith('.video'));
+
 /** A job that stays under way, since its page stops sending. */
 async function startJob() {
   const call = await callHost(host, largeClip(), await jobFor(host, largeClip()), {
     withholds: start => start > 30e6 && start < 50e6,
   });
-  await until(() => host.list('.scratch').some(name => name.endsWith('.mp4')));
+  await until(() => segments().length > 0);
   return call;
 }
 
@@ -135,20 +138,20 @@ test('during a job, a second job is refused and a video can still be read', asyn
 
 test('a job stops when its page is closed', async () => {
   (await startJob()).hangUp();
-  await until(() => host.list('.scratch').length === 0);
-  expect([ffmpegsUsing(host.data), host.list('outputs')]).toEqual([[], []]);
+  await until(() => ffmpegsUsing(host.data).length + host.list('.scratch').length === 0);
+  expect(host.list('outputs')).toEqual([]);
 });
 
 test('a second host on the folder is refused, by any path to it, and touches nothing', async () => {
   await startJob();
-  const before = host.list('.scratch').filter(name => name.endsWith('.mp4'));
+  const before = segments();
   const link = join(newFolder(), 'link');
   symlinkSync(host.data, link);
   for (const data of [host.data, link]) {
     const env = { VIDEO_COMPRESSOR_DATA: data, VIDEO_COMPRESSOR_PORT: '0' };
     expect((await runCli([], { env })).stderr).toContain(`Another host is using ${data}`);
   }
-  expect(host.list('.scratch')).toEqual(expect.arrayContaining(before));
+  expect(segments()).toEqual(expect.arrayContaining(before));
   expect(ffmpegsUsing(host.data)).not.toEqual([]);
 });
 
@@ -157,15 +160,19 @@ test('a port that is taken is named', async () => {
   expect((await runCli([], { env })).stderr).toContain('set VIDEO_COMPRESSOR_PORT');
 });
 
-test('a killed host takes FFmpeg with it, and the next one starts and clears up', async () => {
+test('a killed host takes FFmpeg with it, and the next one keeps its segments until the page removes them', async () => {
   await startJob();
   await host.stop('SIGKILL');
   await until(() => ffmpegsUsing(host.data).length === 0);
   host = await startHost({ data: host.data });
   expect([host.list('.scratch'), host.list('outputs')]).toEqual([[], []]);
+  expect(segments()).toHaveLength(1);
+  const [id] = Object.keys(await (await fetch(`${host.url}api/work`)).json());
+  await fetch(`${host.url}api/work/${id}`, { method: 'DELETE' });
+  expect(host.list('.work')).toEqual([]);
 });
 
-test('when it exits, FFmpeg has stopped and no partial file stays', async () => {
+test('when it exits, FFmpeg has stopped, and only the work folder stays', async () => {
   await startJob();
   expect(ffmpegsUsing(host.data)).not.toEqual([]);
   expect(await host.stop('SIGINT')).toEqual([0, null]);

@@ -40,6 +40,8 @@ const convertTo = container => ({
 });
 const MP3 = { tool: 'audio', settings: { bitrateKbps: 128, track: null, span: null } };
 
+const leftovers = () => [...host.list('.scratch'), ...host.list('.work')];
+
 test.each([
   ['an MP4', () => plainClip()],
   ['an MKV', () => clip('a.mkv', picture(), tone(), '-t 2', H264)],
@@ -70,7 +72,7 @@ test.each([...VIDEO_CONTAINERS.map(container => [container, convertTo(container)
     const { format } = probe(host.path('outputs', `a.${container}`));
     expect(result.sizeBytes).toBe(Number(format.size));
     expect(Number(format.duration)).toBeCloseTo(1, 0);
-    expect(host.list('.scratch')).toEqual([]);
+    expect(leftovers()).toEqual([]);
     const thumbnails = await (await fetch(`${host.url}api/thumbnails`)).json();
     expect(thumbnails).toEqual(container === 'mp3' ? [] : [step.jobId]);
   },
@@ -84,7 +86,7 @@ test('an output never replaces another, and the failed job leaves nothing', asyn
     details: expect.any(Object),
   });
   expect(readFileSync(host.path('outputs', 'a.mp4'), 'utf8')).toBe('earlier');
-  expect([host.list('.scratch'), host.list('thumbnails')]).toEqual([[], []]);
+  expect([leftovers(), host.list('thumbnails')]).toEqual([[], []]);
 });
 
 test('an outputs folder that goes during a job is named, and is there again for the next', async () => {
@@ -93,7 +95,7 @@ test('an outputs folder that goes during a job is named, and is there again for 
   const withholds = () => rmSync(host.path('outputs'), { recursive: true, force: true });
   const call = await callHost(host, file, step, { withholds });
   expect(await call.ending).toEqual({ failure: 'FOLDER_GONE', details: expect.any(Object) });
-  expect([host.list('.scratch'), host.list('thumbnails')]).toEqual([[], []]);
+  expect([leftovers(), host.list('thumbnails')]).toEqual([[], []]);
   expect(await run(file, step)).toHaveProperty('result');
 });
 

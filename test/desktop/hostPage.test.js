@@ -133,17 +133,18 @@ describe.each([
     await page.waitForFunction(() => window.fraction > 0);
     spoil(file);
     expect(await job).toBe(code);
-    expect([host.list('.scratch'), host.list('outputs')]).toEqual([[], []]);
+    expect(['.scratch', '.work', 'outputs'].flatMap(host.list)).toEqual([]);
   });
 });
 
-test('an abort rejects once FFmpeg has exited, and leaves nothing', async () => {
+test('an abort rejects once FFmpeg has exited, and leaves only the work folder', async () => {
   const [video] = await pick(largeClip());
   const job = produce(video, await jobFor(host, largeClip()));
   await page.waitForFunction(() => window.fraction > 0);
   await page.evaluate(() => window.job.abort());
   expect(await job).toBe('CANCELLED');
   expect([ffmpegsUsing(host.data), host.list('.scratch')]).toEqual([[], []]);
+  expect(host.list('.work')).toHaveLength(1);
 });
 
 test('files that are dropped on the page arrive as a share, and a dropped folder is refused', async () => {

@@ -108,7 +108,7 @@ describe('the iOS project', () => {
 
   test('asks for the iOS that scale_vt needs, in each configuration and for the pods', () => {
     const targets = [...project.matchAll(/IPHONEOS_DEPLOYMENT_TARGET = (.*);/g)];
-    expect(targets.map(([, version]) => version)).toEqual(Array(4).fill('16.1'));
+    expect(targets.map(([, target]) => target)).toEqual(Array(4).fill('16.1'));
     expect(read('ios/Podfile')).toContain("platform :ios, '16.1'");
   });
 

@@ -32,6 +32,7 @@ function readStore(host) {
 /** Where each video is, by its name. A later claim outranks an earlier one. */
 function placesIn({ waiting, batches, jobs }) {
   return new Map([
+    ...batches.flatMap(({ joined = [] }) => joined.map(({ name }) => [name, { as: 'joined' }])),
     ...jobs.map(job => [job.sourceName, { as: 'row' }]),
     ...batches.flatMap(({ refusals }) => refusals.map(({ name }) => [name, { as: 'left out' }])),
     ...waiting.flatMap(files =>
@@ -52,7 +53,7 @@ export class Ledger {
   retrials = new Map();
   /** By each name that an output has had, its source's. */
   sources = new Map();
-  tally = { made: 0, dismissed: 0, named: 0, deleted: 0, sent: 0, givenBack: 0 };
+  tally = { made: 0, dismissed: 0, named: 0, deleted: 0, sent: 0, givenBack: 0, joined: 0 };
 
   handOver(names, shared) {
     names.filter(() => shared).forEach(name => this.shared.add(name));
@@ -69,9 +70,12 @@ export class Ledger {
       (tap === 'Cancel' && before.title === 'Which tool?' && isShown) ||
       (leftForm && !this.shared.has(name));
     const wasNamed = this.seen.has(name);
+    const wasRemoved = before.text.includes('Join into one video') && !before.text.includes(name);
     return {
       'just handed over': false,
-      waiting: gaveUp,
+      waiting: gaveUp || (wasNamed && wasRemoved),
+      // The row of its join goes by the first clip's name.
+      joined: true,
       refused: gaveUp || wasNamed,
       'left out': wasNamed || tap === 'Dismiss',
       row: REMOVES.test(tap),
@@ -104,6 +108,7 @@ export class Ledger {
       this.tally.deleted += goneFiles.length;
       this.tally.sent += Number(/^Send (each )?under /.test(tap));
       this.tally.givenBack += Number(FORMS.test(before?.title) && after.title === 'Which tool?');
+      this.tally.joined += gone.filter(([, { as }]) => as === 'joined').length;
       this.tally.made = this.made.size;
       Object.assign(this, { places, outputs });
       [...places.keys()]
@@ -111,7 +116,7 @@ export class Ledger {
         .forEach(name => this.seen.add(name));
       // Once started, a share is like a pick: after Stop, to leave its form gives it up.
       [...places]
-        .filter(([, { as }]) => as === 'row' || as === 'left out')
+        .filter(([, { as }]) => ['row', 'left out', 'joined'].includes(as))
         .forEach(([name]) => this.shared.delete(name));
     }
     return faults;
