@@ -52,4 +52,15 @@ export const isUntouched = original => holds(original.bytes)(original);
 
 export const ownCopies = () => fs.readdirSync(path.join(disk.documents, 'outputs'));
 
-export const launchFreeSpace = async () => withUser(await launchApp({ mediaOf }));
+/** `beforeJob(work)` is waited for as each copy begins. */
+export async function launchFreeSpace(beforeJob) {
+  function watched(code) {
+    const media = mediaOf(code);
+    const produce = async (work, ...rest) => {
+      await beforeJob(work);
+      return media.produce(work, ...rest);
+    };
+    return { ...media, produce };
+  }
+  return withUser(await launchApp({ mediaOf: beforeJob ? watched : mediaOf }));
+}

@@ -1,9 +1,11 @@
 // A kill and a failure at each step of Free up space.
 
 import { phone } from './fakes/phone';
+import fs from 'node:fs';
+import { until } from '../support/wait';
 import { copiesOf, giveVideo, isUntouched, launchFreeSpace, ownCopies } from './freeSpace';
 
-const { photos } = phone;
+const { disk, photos } = phone;
 
 function newPhone(os) {
   phone.reset({ os });
@@ -72,6 +74,28 @@ describe.each(['android', 'ios'])('on %s, each video is replaced once', os => {
       next.killAfter(0);
     }
     expect(step).toBeGreaterThan(20);
+  });
+
+  test('and a copy that a kill interrupted finds its work folder again', async () => {
+    const { originals, expectFinished } = newPhone(os);
+    const folderOf = jobId => `${disk.documents}/work/${jobId}`;
+    let interrupted;
+    const first = await launchFreeSpace(async ({ jobId }) => {
+      fs.mkdirSync(folderOf((interrupted = jobId)));
+      first.killAfter(0);
+      await new Promise(() => {});
+    });
+    await first.finish(originals);
+
+    const found = [];
+    const next = await launchFreeSpace(({ jobId }) =>
+      found.push(fs.existsSync(folderOf(jobId)) && jobId),
+    );
+    await next.finish(originals);
+    expect(found).toEqual([interrupted, false]);
+    expectFinished(0, next);
+    await until(() => !fs.existsSync(folderOf(interrupted)));
+    next.killAfter(0);
   });
 
   // A call that fails may have done its work all the same.
