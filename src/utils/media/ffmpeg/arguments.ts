@@ -38,6 +38,17 @@ function moovFirst(plan: Plan): string[] {
   return reserves ? ['-moov_size', String(room)] : ['-movflags', '+faststart'];
 }
 
+/** VideoToolbox writes no SEI for it, and MPEG-TS has no other place, so the container is told. */
+function statingStaticHdr({ staticHdr: { display, light } }: VideoPlan): string[] {
+  const pairs = ['G', 'B', 'R', 'WP', 'L'].map(
+    (name, i) => `${name}(${display?.slice(2 * i, 2 * i + 2).join()})`,
+  );
+  return [
+    ...(display ? ['-mastering_display:v', pairs.join('')] : []),
+    ...(light ? ['-content_light:v', light.join()] : []),
+  ];
+}
+
 export function muxing(plan: Plan, path: string): string[] {
   const { muxer, hasMoov, constantFrameRate } = FORMATS[plan.container];
   return [
@@ -69,7 +80,10 @@ export function assemblyArguments(run: Run, video: VideoPlan, url = ''): string[
   const opened = (input: string[]) => inputs.push(input) - 1;
 
   if (encoder) {
-    opened(concatInput(files.segments));
+    opened([
+      ...(video.to.hdr ? statingStaticHdr(first.video ?? video) : []),
+      ...concatInput(files.segments),
+    ]);
   }
   const copied = plan.audioTracks.filter(({ copy }) => copy);
   const source = readsSource(plan)

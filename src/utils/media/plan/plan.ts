@@ -9,6 +9,7 @@ import {
   MAX_DURATION_MS,
   Ms,
   Side,
+  StaticHdrSchema,
   storedSize,
   SubtitleTrackSchema,
   VideoTrackSchema,
@@ -39,6 +40,7 @@ const VideoPlanSchema = v.strictObject({
   stripsSei: v.boolean(),
   /** What was seen in the SEI that an encoding loses. FFmpeg reports no date from there. */
   inFrames: v.strictObject({ captions: v.boolean(), dynamicHdr: v.boolean(), date: v.boolean() }),
+  staticHdr: StaticHdrSchema,
   /** What an encoder writes. A copy has it too, to fall back on. */
   to: v.strictObject({
     codec: v.picklist(VIDEO_CODECS),

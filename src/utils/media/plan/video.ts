@@ -88,6 +88,7 @@ export function planVideo(
       copy: copied !== null,
       orCopy: !!asked.orCopy && copies,
       stripsSei: !sei || sei.foreign,
+      staticHdr: { ...from.picture.staticHdr, ...sei?.staticHdr },
       inFrames: {
         captions: !!sei?.captions,
         dynamicHdr: !!sei?.dynamicHdr,

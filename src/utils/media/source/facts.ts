@@ -55,6 +55,16 @@ export const TagsSchema = v.strictObject({
   model: v.nullable(Title),
 });
 
+/** HDR10's static metadata, in the order and units of its SEI. */
+export const StaticHdrSchema = v.strictObject({
+  /** Green, blue, red and white as x and y, then the most and the least luminance. */
+  display: v.optional(v.pipe(v.array(whole(0, 2 ** 32)), v.length(10))),
+  /** MaxCLL and MaxFALL. */
+  light: v.optional(v.pipe(v.array(whole(0, 2 ** 32)), v.length(2))),
+});
+
+export type StaticHdr = v.InferOutput<typeof StaticHdrSchema>;
+
 const PictureSchema = v.strictObject({
   /** As displayed: after cropping, pixel aspect and rotation. */
   width: Side,
@@ -83,6 +93,8 @@ const PictureSchema = v.strictObject({
       gamut: v.picklist(['bt2020', 'p3', 'bt709']),
     }),
   ),
+  /** As far as the container states it. */
+  staticHdr: v.optional(StaticHdrSchema),
   dolbyVision: v.boolean(),
   /** It has a plane for transparency, which may be opaque throughout. */
   alpha: v.boolean(),

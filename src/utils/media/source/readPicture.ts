@@ -1,5 +1,13 @@
+import {
+  COLOUR_TAG,
+  isHd,
+  type Colour,
+  type Hdr,
+  type Orientation,
+  type Picture,
+  type StaticHdr,
+} from './facts';
 import { positive, word, type Fields } from './fields';
-import { COLOUR_TAG, isHd, type Colour, type Hdr, type Orientation, type Picture } from './facts';
 
 const CURVES: Partial<Record<string, Hdr['curve']>> = { 'arib-std-b67': 'hlg', smpte2084: 'pq' };
 const DOLBY_BASE_CURVES: typeof CURVES = { 1: 'pq', 4: 'hlg', 6: 'pq' };
@@ -24,6 +32,24 @@ function readHdr(stream: Fields): Hdr | null {
     CURVES[stream.color_transfer ?? ''] ??
     DOLBY_BASE_CURVES[stream.dv_bl_signal_compatibility_id ?? ''];
   return curve ? { curve, gamut: GAMUTS[stream.color_primaries ?? ''] ?? 'bt2020' } : null;
+}
+
+function readStaticHdr(stream: Fields): StaticHdr {
+  const scaled = (key: string, by = 1) =>
+    Math.min(2 ** 32, Math.round((positive(stream[key]) ?? 0) * by));
+  const points = ['green', 'blue', 'red', 'white_point'].flatMap(name => [
+    `${name}_x`,
+    `${name}_y`,
+  ]);
+  const display = [
+    ...points.map(key => scaled(key, 50_000)),
+    scaled('max_luminance', 10_000),
+    scaled('min_luminance', 10_000),
+  ];
+  return {
+    ...(stream.red_x && stream.max_luminance && { display }),
+    ...(stream.max_content && { light: [scaled('max_content'), scaled('max_average')] }),
+  };
 }
 
 function readColour(stream: Fields, width: number, height: number): Colour {
@@ -82,6 +108,7 @@ export function readPicture(stream: Fields): Picture {
       matrix: colourTag(stream.color_space),
     },
     hdr: readHdr(stream),
+    ...(readHdr(stream) && { staticHdr: readStaticHdr(stream) }),
     dolbyVision: stream.dv_profile !== undefined,
     alpha: hasAlpha(stream),
     spherical: stream.projection !== undefined && stream.projection !== 'rectilinear',

@@ -2,7 +2,7 @@
  * The messages beside the frames: H.264's and HEVC's SEI, and MPEG-2's user data. Dash cams and camcorders
  * write their position there. FFmpeg can remove all of them from a copy or none, so we must know what they are.
  */
-import type { VideoTrack } from './facts';
+import type { StaticHdr, VideoTrack } from './facts';
 
 export interface SeiFindings {
   /** Some are needed for playback: HDR metadata, an open GOP's recovery point, captions. */
@@ -13,6 +13,7 @@ export interface SeiFindings {
   captions: boolean;
   dynamicHdr: boolean;
   date: boolean;
+  staticHdr?: StaticHdr;
 }
 
 /** The types of the units that hold them. */
@@ -29,6 +30,8 @@ const REGISTERED = 4;
 const UNREGISTERED = 5;
 const UUID_BYTES = 16;
 const RECOVERY_POINT = 6;
+const MASTERING_DISPLAY = 137;
+const CONTENT_LIGHT = 144;
 /** Frame packing, orientation, mastering display, light level, transfer curve, ambient light and alpha. */
 const DESCRIBE_THE_PICTURE = [45, 47, 137, 144, 147, 148, 165];
 /** The standards define none above this. */
@@ -59,6 +62,15 @@ const asSei = (data: string): Message =>
       ? { type: REGISTERED, payload: ATSC + data }
       : { type: UNREGISTERED, payload: data };
 
+/** Big-endian numbers of `size` bytes each. */
+const numbersIn = (bytes: string, size: number) =>
+  Array.from({ length: bytes.length / size }, (_, i) =>
+    [...bytes.slice(i * size, (i + 1) * size)].reduce(
+      (sum, byte) => sum * 256 + byte.charCodeAt(0),
+      0,
+    ),
+  );
+
 export function* messagesIn(units: string, codec: string): Generator<Message> {
   for (const unit of units.split(START_CODE).slice(1)) {
     if (codec === 'mpeg2video') {
@@ -88,7 +100,7 @@ export function* messagesIn(units: string, codec: string): Generator<Message> {
 
 /** `units` is SEI in Annex B form, a character for each byte. `before` is what earlier units held. */
 export function readSei(units: string, video: VideoTrack, before?: SeiFindings): SeiFindings {
-  const found = {
+  const found: SeiFindings = {
     needed: false,
     foreign: false,
     captions: false,
@@ -103,6 +115,15 @@ export function readSei(units: string, video: VideoTrack, before?: SeiFindings):
     found.captions ||= registered && startsWith([CAPTIONS]);
     found.dynamicHdr ||= registered && startsWith(DYNAMIC_HDR);
     found.date ||= type === UNREGISTERED && payload.startsWith('MDPM', UUID_BYTES);
+    if (type === MASTERING_DISPLAY && payload.length >= 24) {
+      const display = [
+        ...numbersIn(payload.slice(0, 16), 2),
+        ...numbersIn(payload.slice(16, 24), 4),
+      ];
+      found.staticHdr = { display, ...found.staticHdr };
+    } else if (type === CONTENT_LIGHT && payload.length >= 4) {
+      found.staticHdr = { light: numbersIn(payload.slice(0, 4), 2), ...found.staticHdr };
+    }
     found.foreign ||=
       (type === UNREGISTERED && !signs) ||
       (type === REGISTERED && !registered) ||
