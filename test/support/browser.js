@@ -2,16 +2,28 @@ import { readFileSync } from 'node:fs';
 import { chromium } from 'playwright-core';
 import { PATIENCE_MS } from './wait';
 
-const ROBOTO = 'node_modules/@fontsource-variable/roboto/files/roboto-latin-wght-normal.woff2';
+const fontFile = (family, script) =>
+  `node_modules/@fontsource-variable/${family}/files/${family}-${script}-wght-normal.woff2`;
 
-/** Android's typeface. With the machine's own, lines would break differently on each. */
-const giveSystemFont = context =>
+const FONTS = [
+  [fontFile('roboto', 'latin'), 'U+0-3FF, U+2000-2FFF, U+FEFF-FFFD'],
+  [fontFile('roboto', 'cyrillic'), 'U+400-4FF'],
+  [fontFile('noto-sans-arabic', 'arabic'), 'U+600-6FF'],
+];
+
+/** Android's typefaces. With the machine's own, lines would break differently on each. */
+const giveSystemFont = (context, locale) =>
   context.addInitScript(
-    base64 => {
-      const bytes = Uint8Array.from(window.atob(base64), char => char.charCodeAt(0));
-      document.fonts.add(new window.FontFace('Roboto', bytes, { weight: '100 900' }));
-    },
-    readFileSync(ROBOTO, 'base64'),
+    fonts =>
+      fonts.forEach(([base64, unicodeRange]) => {
+        const bytes = Uint8Array.from(window.atob(base64), char => char.charCodeAt(0));
+        const face = new window.FontFace('Roboto', bytes, { weight: '100 900', unicodeRange });
+        document.fonts.add(face);
+      }),
+    FONTS.slice(0, locale ? undefined : 1).map(([file, range]) => [
+      readFileSync(file, 'base64'),
+      range,
+    ]),
   );
 
 export const launchBrowser = () => chromium.launch({ executablePath: process.env.CHROMIUM });
@@ -26,9 +38,13 @@ export async function openApp(
   host,
   { insets, textScale, tapGuardMs = 1, ...options } = {},
 ) {
-  const context = await browser.newContext({ viewport: { width: 390, height: 844 }, ...options });
+  const context = await browser.newContext({
+    viewport: { width: 390, height: 844 },
+    locale: 'en-US',
+    ...options,
+  });
   context.setDefaultTimeout(PATIENCE_MS);
-  await giveSystemFont(context);
+  await giveSystemFont(context, options.locale);
   await context.addInitScript(ms => (window.tapGuardMs = ms), tapGuardMs);
   const page = await context.newPage();
   // One for all: a second session would undo the first one's safe areas.
@@ -120,6 +136,6 @@ export async function openApp(
     await devTools.send('Page.setFontSizes', { fontSizes: { standard: 16 * textScale } });
   }
   await page.goto(host.url);
-  await app.heading('Video Compressor');
+  await app.heading(/^.?Video Compressor$/);
   return app;
 }

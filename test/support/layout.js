@@ -78,7 +78,7 @@ function findFaults({ insets: { top, bottom, left, right }, textScale, footerSha
   note('Cut short', textScale ? shown('[dir=auto]').filter(isCut) : []);
   const splitsAWord = ({ childNodes }) =>
     [...childNodes].some(node =>
-      [...(node.data ?? '').matchAll(/[a-z]+/gi)].some(({ 0: word, index }) => {
+      [...(node.data ?? '').matchAll(/\p{L}+/gu)].some(({ 0: word, index }) => {
         const range = document.createRange();
         range.setStart(node, index);
         range.setEnd(node, index + word.length);
@@ -88,7 +88,10 @@ function findFaults({ insets: { top, bottom, left, right }, textScale, footerSha
   note(
     'A word is split',
     shown('[dir=auto]').filter(
-      text => styleOf(text).textTransform === 'uppercase' && splitsAWord(text),
+      // Headings and buttons: capitals in Barlow, and the system's bold in other scripts.
+      text =>
+        (styleOf(text).textTransform === 'uppercase' || styleOf(text).fontWeight === '700') &&
+        splitsAWord(text),
     ),
   );
 

@@ -55,7 +55,7 @@ export function AppText({
     <Text
       variant={variant}
       maxFontSizeMultiplier={pinned ? Math.min(maxScale || Infinity, PINNED_SCALE) : maxScale}
-      style={[styles.wraps, capitals && styles.capitals, { color }, style]}
+      style={[styles.wraps, capitals && styles.capitals, { color, writingDirection: flow }, style]}
       {...rest}
     >
       {flow === 'rtl' && typeof cased === 'string' ? fromTheRight(cased) : cased}
@@ -69,6 +69,7 @@ export const Caption = ({ fault, ...text }: TextProps & { fault?: boolean }) => 
 );
 
 const styles = StyleSheet.create({
-  wraps: { flexShrink: 1 },
+  // Paper aligns to the left, which a browser does not mirror.
+  wraps: { flexShrink: 1, textAlign: 'auto' },
   capitals: { textTransform: 'uppercase' },
 });

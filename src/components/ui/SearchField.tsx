@@ -1,5 +1,6 @@
 import { t } from '@lingui/core/macro';
 import { StyleSheet, TextInput, View } from 'react-native';
+import { direction } from '../../utils/text/i18n';
 import { Glyph } from './Glyph';
 import { IconAction } from './IconAction';
 import { CORNER, TARGET, useColours } from './theme';
@@ -24,7 +25,7 @@ export function SearchField({ label, text, onChange }: Props) {
         autoCorrect={false}
         autoCapitalize="none"
         returnKeyType="search"
-        style={[styles.input, { color: onSurface }]}
+        style={[styles.input, { color: onSurface, writingDirection: direction() }]}
       />
       {text !== '' && (
         <IconAction icon="close" label={t`Clear search`} onPress={() => onChange('')} />

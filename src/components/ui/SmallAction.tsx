@@ -26,5 +26,12 @@ export function SmallAction({ label, name, onPress }: Props) {
 }
 
 const styles = StyleSheet.create({
-  button: { minHeight: TARGET, justifyContent: 'center', paddingHorizontal: 10, ...OUTLINED },
+  button: {
+    minWidth: TARGET,
+    minHeight: TARGET,
+    alignItems: 'center',
+    justifyContent: 'center',
+    paddingHorizontal: 10,
+    ...OUTLINED,
+  },
 });

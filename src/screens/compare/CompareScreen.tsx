@@ -17,6 +17,7 @@ import { outputOf, plannedSource, sameFrame, type JobPlan } from '../../utils/me
 import { keptSpans, outputTime, sourceTime } from '../../utils/media/plan/cutOuts';
 import { shortSide, type Size } from '../../utils/media/source/facts';
 import { localFigures } from '../../utils/text/i18n';
+import { joinFacts } from '../../utils/text/lists';
 import { failureMessage } from '../../utils/text/messages';
 import { formatBytes, formatResolution } from '../../utils/text/units';
 import { useLast } from '../common/useLast';
@@ -88,7 +89,7 @@ function Compare({ job, made, before, beforeUrl, framed, plan, onBack }: Props) 
   const { urls, code, loading } = useFramePair(sides);
 
   const picture = (index: number, name: string, size: Size, bytes: number) => ({
-    caption: `${name} · ${formatResolution(size)} · ${formatBytes(bytes)}`,
+    caption: joinFacts([name, formatResolution(size), formatBytes(bytes)]),
     url: urls[index] ?? null,
     pixels: drawable(size),
     loading,

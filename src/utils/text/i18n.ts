@@ -81,6 +81,8 @@ export const i18n = {
         ? [name, value]
         : [name, isolated(typeof value === 'number' ? localFigures(value) : String(value))],
     );
-    return lingui._({ ...descriptor, values: Object.fromEntries(shown) });
+    const text = lingui._({ ...descriptor, values: Object.fromEntries(shown) });
+    // Isolated values give a text no direction, so `{before} ← {after}` would run from the left.
+    return direction() === 'rtl' && shown.length > 0 ? `\u200f${text}` : text;
   },
 };

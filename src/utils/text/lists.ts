@@ -4,8 +4,9 @@ type Item = string | false | null | undefined;
 
 const shown = (items: readonly Item[]) => items.flatMap(item => (item ? isolated(item) : []));
 
-/** Such as `MP4 · 720p · 1:00`. */
-export const joinFacts = (facts: readonly Item[]): string => shown(facts).join(' · ');
+/** Such as `MP4 · 720p · 1:00`. In Arabic that dot would read as a zero, ٠. */
+export const joinFacts = (facts: readonly Item[]): string =>
+  spoken().language === 'ar' ? formatList(facts) : shown(facts).join(' · ');
 
 const COMMAS: Partial<Record<Language, string>> = { ar: '، ', ja: '、', zh: '、' };
 
