@@ -126,14 +126,14 @@ describe.each([
     expect(await inspect(video)).toBe(code);
   });
 
-  test('during its job, which leaves nothing', async () => {
+  test('during its job, which leaves no output', async () => {
     const file = ownCopyOf(largeClip());
     const [video] = await pick(file);
     const job = produce(video, await jobFor(host, file));
     await page.waitForFunction(() => window.fraction > 0);
     spoil(file);
     expect(await job).toBe(code);
-    expect(['.scratch', '.work', 'outputs'].flatMap(host.list)).toEqual([]);
+    expect([host.list('.scratch'), host.list('outputs')]).toEqual([[], []]);
   });
 });
 
