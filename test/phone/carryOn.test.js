@@ -93,7 +93,10 @@ async function killDuringJob(os, way, meanwhile) {
   phone.reset({ os });
   const first = await launchApp();
   const originals = handOver(first, way);
-  await until(() => first.chooseTool(REQUEST.tool) || first.start(REQUEST));
+  await until(() => {
+    first.chooseTool(REQUEST.tool);
+    return first.start(REQUEST);
+  });
   await until(() => ffmpegKit.running().length > 0 && first.state().queue?.live);
   await pause(0);
   first.killAfter(0);
