@@ -7,7 +7,7 @@ import { StyleSheet, View } from 'react-native';
 import { useTheme } from 'react-native-paper';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { Glyph } from '../components/ui/Glyph';
-import { BLACK, CORNER, YELLOW } from '../components/ui/theme';
+import { BLACK, HAS_CAPITALS, CORNER, YELLOW } from '../components/ui/theme';
 import { useSideways } from '../components/ui/useSideways';
 import { HomeScreen } from '../screens/home/HomeScreen';
 import { MyFilesScreen } from '../screens/myFiles/MyFilesScreen';
@@ -80,5 +80,5 @@ const styles = StyleSheet.create({
   icon: { width: 52, height: 28, alignItems: 'center', justifyContent: 'center' },
   focused: { backgroundColor: YELLOW, borderRadius: CORNER },
   beside: { marginStart: 12 },
-  label: { fontSize: 15, lineHeight: 20, textTransform: 'uppercase' },
+  label: { fontSize: 15, lineHeight: 20, textTransform: HAS_CAPITALS ? 'uppercase' : 'none' },
 });
