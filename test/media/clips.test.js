@@ -155,3 +155,14 @@ test.each([
     );
   },
 );
+
+test('a join under a generous limit is no larger than its videos', () => {
+  const source = joinOf([
+    sourceOf({ video: { bitrateBps: 2e6 }, sizeBytes: 17e6 }),
+    sourceOf({ video: { bitrateBps: 2e6 }, sizeBytes: 17e6 }),
+  ]);
+  const { estimatedBytes } = outputOf(
+    draftPlan(source, compressing({ preset: 'fit', limitBytes: 100e6 })),
+  );
+  expect(estimatedBytes).toBeLessThan(source.sizeBytes);
+});

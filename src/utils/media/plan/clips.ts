@@ -124,7 +124,6 @@ export function planOfClips(
   return {
     ...plan,
     clips,
-    isJoin: !!source.joined,
     video: video && {
       ...video,
       frames: { ...video.frames, count: sumOf(counts, count => count) || null },

@@ -62,9 +62,9 @@ function needBps(video: VideoTrack, to: Shape, lengthMs: number): number {
 /** The plan in `shape`, with all the bits that `bytes` leaves for the video, as far as they are of use. */
 export function inShape(plan: Plan, video: VideoPlan, shape: Shape, bytes: number): Plan {
   const at = (bitrateBps: number): Plan => withTarget(plan, video, { ...shape, bitrateBps });
-  // A whole video never grows. A span may, since it needs a new keyframe at its start.
+  // A whole video never grows, nor does a join. A span may, since it needs a new keyframe at its start.
   const enough =
-    plan.isTrimmed || plan.fixedResolution
+    (plan.isTrimmed && !plan.isJoin) || plan.fixedResolution
       ? Math.max(
           1.3 * equalBps(video.from, 'h264'),
           wreckedBelowBps(video.from, shape, videoMs(plan)),

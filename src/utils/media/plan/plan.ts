@@ -109,6 +109,7 @@ const ofOneSpan = {
   limitBytes: v.nullable(Amount),
   /** It is one of several parts, which share a resolution. */
   fixedResolution: v.optional(v.boolean()),
+  isJoin: v.boolean(),
 };
 
 const ClipSchema = v.strictObject({
@@ -123,7 +124,6 @@ export const PlanSchema = v.strictObject({
   ...ofOneSpan,
   /** Set for a join or a cut-out. The rest then describes the whole, on the output's timeline: see `clips.ts`. */
   clips: v.optional(v.array(ClipSchema)),
-  isJoin: v.optional(v.boolean()),
 });
 
 export type Plan = v.InferOutput<typeof PlanSchema>;

@@ -35,6 +35,7 @@ function asSpecified(facts: Facts, unchecked: OutputSpec, findings: Findings): P
     source: { container, sizeBytes, durationMs, capturedAt, unfinished, timestamps },
     span,
     isTrimmed: spec.span !== null,
+    isJoin: !!facts.joined,
     seek: findings.seek ?? null,
     video: planned && planned.video,
     audioTracks,
