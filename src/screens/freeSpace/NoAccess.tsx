@@ -19,7 +19,7 @@ const WORDS = {
   denied: {
     icon: 'lock-outline',
     text: t`The app isn't allowed to see your gallery.`,
-    detail: t`Allow its photos and videos in Settings. Without that, Compress with Keep still shrinks a video that you pick.`,
+    detail: t`Allow its photos and videos in Settings. Without that, Compress with “Same look” still shrinks a video that you pick.`,
   },
   placeHidden: {
     icon: 'map-marker-off-outline',
@@ -29,7 +29,7 @@ const WORDS = {
   oldAndroid: {
     icon: 'delete-off-outline',
     text: t`Replacing needs Android 11 or later.`,
-    detail: t`Older Android has no bin from which an original could be restored. Compress with Keep still makes the smaller copy, which you can save to the gallery.`,
+    detail: t`Older Android has no bin from which an original could be restored. Compress with “Same look” still makes the smaller copy, which you can save to the gallery.`,
   },
   noFolder: {
     icon: 'folder-question-outline',
