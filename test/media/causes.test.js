@@ -18,6 +18,8 @@ import {
   seconds,
   trim,
   withOptions,
+  copiesVideo,
+  writesSegment,
 } from '../support/tools';
 
 let source;
@@ -38,8 +40,14 @@ function copyNamed(...parts) {
 }
 
 test('when every shortcut fails, the plain route gives the same frames', async () => {
-  const platform = rewriting(args =>
-    args.includes('-ss') || args.includes('copy') ? broken(args) : args,
+  const platform = rewritingAll(args =>
+    (
+      writesSegment(args)
+        ? args.includes('-ss')
+        : copiesVideo(args) || args.includes('-copyinkf:a:0')
+    )
+      ? broken(args)
+      : args,
   );
   const { made, path } = await trim(source, seconds(2, 3), 'mp4', { platform });
   expect(frameNumbers(path)).toEqual(range(60, 90));
@@ -114,7 +122,7 @@ describe('a job’s details', () => {
     const outputs = join(newFolder(), folder);
     mkdirSync(outputs);
     const unopened = args => withValue(args, '-format_whitelist', () => 'avi');
-    const unwritten = args => args.map(word => word.replace(/\/out-\d/, '$&/gone'));
+    const unwritten = args => args.map(word => word.replace(/^file:.*\/work\/.*\.mp3$/, '$&/gone'));
     for (const change of [unopened, unwritten]) {
       const { details } = await mp3(
         source,

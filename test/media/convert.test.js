@@ -16,10 +16,10 @@ import {
   shownTimes,
   trackHash,
   rotated,
-  valueOf,
   VP9,
   withOptions,
   X265,
+  copiesVideo,
 } from '../support/tools';
 
 const SMALL = picture('320x180');
@@ -138,9 +138,7 @@ test.each([
   ['ends early', ['-t', '1.5']],
   ['loses its picture’s frames', ['-bsf:v', 'noise=drop=between(n\\,20\\,60)']],
 ])('a copy that %s gives way to encoding', async (_, fault) => {
-  const platform = rewriting(args =>
-    valueOf(args, '-c:v') === 'copy' ? withOptions(args, ...fault) : args,
-  );
+  const platform = rewriting(args => (copiesVideo(args) ? withOptions(args, ...fault) : args));
   const { made, path } = await convert(marked, 'mov', {}, { platform });
   expect([made.copied, frameNumbers(path)]).toEqual([false, range(0, 90)]);
 });
@@ -167,7 +165,7 @@ describe.each([
 test('a copy that has lost its half turn gives way to encoding', async () => {
   const upsideDown = clip('a.mp4', '-display_rotation 180', ['-i', marked], '-c copy');
   const platform = rewriting(args =>
-    valueOf(args, '-c:v') === 'copy' ? ['-display_rotation', '0', ...args] : args,
+    copiesVideo(args) ? ['-display_rotation', '0', ...args] : args,
   );
   expect((await convert(upsideDown, 'mov')).made.copied).toBe(true);
   expect((await convert(upsideDown, 'mov', {}, { platform })).made.copied).toBe(false);

@@ -17,6 +17,8 @@ import {
   trim,
   valueOf,
   X265,
+  copiesVideo,
+  rewritingAll,
 } from '../support/tools';
 
 const GOP = ':keyint=60:scenecut=0:bframes=3:b-adapt=0';
@@ -106,14 +108,16 @@ describe('with no HEVC encoder', () => {
 });
 
 test('an HEVC encoder that fails gives way to H.264, and the result says what differs', async () => {
-  const platform = rewriting(args => (valueOf(args, '-c:v') === 'libx265' ? failing(args) : args));
+  const platform = rewritingAll(args =>
+    valueOf(args, '-c:v') === 'libx265' ? failing(args) : args,
+  );
   const { made, video, path } = await trim(hlg, SPAN, 'mp4', { platform });
   expect([made.deviations, video.color_transfer]).toEqual([['BECAME_H264', 'BECAME_SDR'], 'bt709']);
   expect(frameNumbers(path)).toEqual(range(15, 45));
 });
 
 test('a copy that fails is encoded in HDR, and the result says only that', async () => {
-  const platform = rewriting(args => (valueOf(args, '-c:v') === 'copy' ? failing(args) : args));
+  const platform = rewriting(args => (copiesVideo(args) ? failing(args) : args));
   const { made } = await trim(hlg, seconds(2, 4), 'mp4', { platform });
   expect(made).toMatchObject({
     deviations: ['PICTURE_ENCODED'],

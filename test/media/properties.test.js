@@ -1,7 +1,6 @@
 import fc from 'fast-check';
 import * as v from 'valibot';
 import { Failure } from '../../src/utils/media/failure';
-import { runArguments } from '../../src/utils/media/ffmpeg/arguments';
 import { ANDROID_ENCODERS, DESKTOP_ENCODERS } from '../../src/utils/media/ffmpeg/encoders';
 import { routesFor } from '../../src/utils/media/ffmpeg/routes';
 import { estimatedBytes } from '../../src/utils/media/plan/estimate';
@@ -13,6 +12,11 @@ import { draftPlan } from '../../src/utils/media/tools/catalogue';
 import { FIXED_PRESETS, settingsFor } from '../../src/utils/media/tools/compress';
 import { runOf } from '../support/runs';
 import { sourceOf } from '../support/sources';
+import { segmentArguments } from '../../src/utils/media/ffmpeg/encodedVideo';
+import { clipsOf } from '../../src/utils/media/plan/clips';
+import { assemblyArguments } from '../../src/utils/media/ffmpeg/arguments';
+import { segmentRun } from '../../src/utils/media/ffmpeg/run';
+import { audioArguments } from '../../src/utils/media/ffmpeg/audio';
 
 fc.configureGlobal({ seed: 20_270_105, numRuns: 1000 });
 
@@ -168,7 +172,15 @@ describe('whatever ffprobe prints', () => {
         expect(v.parse(PlanSchema, plan)).toEqual(plan);
         expect(estimatedBytes(plan)).toBeGreaterThan(0);
         for (const route of routesFor(plan, [...DESKTOP_ENCODERS, ...ANDROID_ENCODERS])) {
-          const words = runArguments(runOf(plan, route), 'in').join(' ');
+          const run = { ...runOf(plan, route), video: route.plan.video };
+          const start = { clip: 0, fromMs: 0, stem: 'segment' };
+          const words = [
+            ...(run.encoder
+              ? segmentArguments(segmentRun(run, clipsOf(run.plan), start), 'in')
+              : []),
+            ...audioArguments(run, [], 'in'),
+            ...assemblyArguments(run, run.video, 'in'),
+          ].join(' ');
           expect(words).not.toMatch(
             /NaN|Infinity|undefined|(?<!_metadata|_chapters|_metadata:[gs]) -\d/,
           );

@@ -23,10 +23,13 @@ test.each([
   expect(noticesOf(job, 'loss')).toEqual([]);
 });
 
-test.each([90, 240])('%d frames a second become 60, with a notice', async rate => {
+test.each([
+  [90, 45],
+  [240, 60],
+])('%d frames a second become %d, with a notice', async (rate, lower) => {
   const { video, ...job } = await compress(clip('a.mp4', picture(SMALL, rate), '-t 1', H264));
-  expect(video).toMatchObject({ avg_frame_rate: '60/1', nb_frames: '60' });
-  expect(noticesOf(job, 'loss')).toEqual([expect.stringContaining('60 frames')]);
+  expect(video).toMatchObject({ avg_frame_rate: `${lower}/1`, nb_frames: `${lower}` });
+  expect(noticesOf(job, 'loss')).toEqual([expect.stringContaining(`${lower} frames`)]);
 });
 
 test.each(['a.mp4', 'a.mkv'])('a variable rate in %s loses no frame', async name => {

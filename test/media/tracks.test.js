@@ -12,6 +12,7 @@ import {
   seconds,
   trim,
   withOptions,
+  rewritingAll,
 } from '../support/tools';
 
 const TINY = picture('96x54');
@@ -99,9 +100,9 @@ describe('a film with three languages', () => {
   test('is not called done with a last track that is silent', async () => {
     const silence = args =>
       args.map(word =>
-        word.replace('asplit[sound2][judged]', 'asplit[given][judged];[given]volume=0[sound2]'),
+        word.replace('asplit[audio2][judged]', 'asplit[given][judged];[given]volume=0[audio2]'),
       );
-    const { made, streams } = await convert(film, 'mkv', {}, { platform: rewriting(silence) });
+    const { made, streams } = await convert(film, 'mkv', {}, { platform: rewritingAll(silence) });
     expect([streams.length, made.deviations]).toEqual([2, expect.arrayContaining(['TRACKS_LOST'])]);
   });
 

@@ -37,7 +37,7 @@ test('a Latin-1 title, which ffprobe repeats in a warning, changes nothing', asy
 test('an output that cannot be opened in a folder named "Out of Space" is no full disk', async () => {
   const folder = join(newFolder(), 'a: Out of Space');
   mkdirSync(folder);
-  const unwritten = args => args.map(word => word.replace(/\/out-\d/, '$&/gone'));
+  const unwritten = args => args.map(word => word.replace(/^file:.*\/work\/.*\.mp3$/, '$&/gone'));
   const options = { folder, platform: rewriting(unwritten) };
   await expect(mp3(plainClip('a.mp4', 1, '64x64'), {}, options)).rejects.toMatchObject({
     code: 'UNREADABLE',

@@ -33,6 +33,8 @@ export const rewritingAll = (change, platform = desktop) => ({
 
 export const writesOutput = args => args.includes('-map_metadata:g');
 export const writesSegment = args => args.includes('[samples]');
+export const copiesVideo = args =>
+  args.includes('-c:v') && writesOutput(args) && !args.includes('concat');
 export const encodesAudio = args => args.includes('-b:a:0');
 
 /** A platform in which `change` rewrites the arguments of each run that writes an output, or of others. */
