@@ -1,5 +1,5 @@
 import { useContext } from 'react';
-import { StyleSheet, type TextProps } from 'react-native';
+import { Platform, StyleSheet, type TextProps } from 'react-native';
 import { Text } from 'react-native-paper';
 import { direction, spoken } from '../../utils/text/i18n';
 import { Pinned, PINNED_SCALE } from './largeText';
@@ -32,7 +32,8 @@ interface Props extends TextProps {
 }
 
 /** iOS makes capitals without the locale, so that Turkish `i` would lose its dot. */
-const dotted = (text: string) => (spoken().language === 'tr' ? text.replace(/i/g, 'İ') : text);
+const dotted = (text: string) =>
+  Platform.OS === 'ios' && spoken().language === 'tr' ? text.replace(/i/g, 'İ') : text;
 
 /** A line takes its direction from its first letter, which in Arabic may be the M of MP4. */
 const fromTheRight = (text: string) => text.replace(/^/gm, '\u200f');
