@@ -35,7 +35,9 @@ let signs = LATIN_SIGNS;
 // English is compiled from the code's own messages, and Lingui would parse one again at each use.
 const compiled = new Map<string, CompiledMessage>();
 lingui.setMessagesCompiler(message => {
-  const tokens = compiled.get(message) ?? compileMessage(message);
+  // Most have no value, and hundreds are used at the launch.
+  const tokens =
+    compiled.get(message) ?? (message.includes('{') ? compileMessage(message) : [message]);
   compiled.set(message, tokens);
   return tokens;
 });
