@@ -46,7 +46,7 @@ test('a summary stays on Home, through a reload, until it is done with', async (
   await app.more('Open My Files');
   await app.page.reload();
   await app.text('2 of 3 videos ready').waitFor();
-  await app.text(/^Compress · \d+ \w+/).waitFor();
+  await app.text(/^Compress · \w{3} \d+/).waitFor();
   await app.tap('Summary');
   await app.text('The file is empty.').waitFor();
   await app.tap('Done');

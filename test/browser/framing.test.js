@@ -105,14 +105,14 @@ test('keys move the frame, turning alone is instant, and a bad time stays in vie
   await cropTo(app, '9:16');
   expect(await place(app)).toBe('In the middle');
   await slider(app, 'Frame').press('ArrowLeft');
-  expect(await place(app)).toBe('45 % from the left');
+  expect(await place(app)).toBe('45% from the left');
   await app.tap('4:5', 'radio');
   await drag(app, slider(app, 'Frame'), 170);
   await slider(app, 'Frame').press('ArrowRight');
   expect(await place(app)).toBe('At the right');
   await app.tap(/^Turn right/);
   await slider(app, 'Frame').press('ArrowDown');
-  expect(await place(app)).toBe('55 % from the top');
+  expect(await place(app)).toBe('55% from the top');
   await app.text('Encoded, exact to the frame.').waitFor();
 
   // The turned picture has this shape already, so the frame has nowhere to go.
