@@ -97,7 +97,7 @@ test('acceptance check 4: Custom offers no resolution above the source, and the 
 test('a double tap on Compress starts one job, and does not land on Cancel', async () => {
   const { app, host } = session;
   await app.form(plainClip('a.mp4', 4, '1280x720'));
-  await app.button('Compress').dblclick({ delay: 40 });
+  await app.doubleTap('Compress');
   await app.heading('Result');
   expect(host.jobs()).toMatchObject([{ status: 'done' }]);
 });

@@ -118,7 +118,7 @@ test('the summary has the total and each cause, retries what is left, and saves 
   const downloads = [];
   app.page.on('download', download => downloads.push(download.suggestedFilename()));
   await app.settled();
-  await app.button('Save all').dblclick();
+  await app.doubleTap('Save all');
   await app.button('All saved').waitFor();
   await until(() => downloads.length >= 3);
   expect(downloads.splice(0).sort()).toEqual(names);

@@ -67,7 +67,7 @@ test('five videos with one unreadable give four outputs, one named refusal and t
   const downloads = [];
   app.page.on('download', download => downloads.push(download));
   await app.settled();
-  await app.button('Save all').dblclick();
+  await app.doubleTap('Save all');
   await app.button('All saved').waitFor();
   await until(() => downloads.length >= 4);
   await app.tap('Done');

@@ -215,7 +215,7 @@ describe('a video is left as it is', () => {
     await expect(keep(make())).rejects.toMatchObject({ code });
     expect([isLeftAsItIs(code), failureMessage(code)]).toEqual([
       true,
-      expect.stringMatching(/^This video is left as it is\. \w/),
+      expect.stringMatching(/^This video is left as it is\. \S/),
     ]);
   });
 

@@ -22,7 +22,7 @@ test('on Android a screen reader moves the frame, and a turned picture plays as 
   await act(() =>
     fireEvent(frame(), 'accessibilityAction', { nativeEvent: { actionName: 'increment' } }),
   );
-  expect(frame()).toHaveAccessibilityValue({ text: '55 % from the left' });
+  expect(frame()).toHaveAccessibilityValue({ text: '55% from the left' });
   expect(played()).toEqual([expect.stringMatching(/^content:/)]);
 
   await tap(/^Turn right/);

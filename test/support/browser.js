@@ -84,6 +84,14 @@ export async function openApp(
       await app.settled();
       await target.click();
     },
+    /** With a guard that outlasts both clicks, however loaded the machine is. */
+    async doubleTap(name) {
+      await app.button(name).waitFor();
+      await app.settled();
+      await page.evaluate(() => (window.tapGuardMs = 3000));
+      await app.button(name).dblclick({ delay: 40 });
+      await page.evaluate(ms => (window.tapGuardMs = ms), tapGuardMs);
+    },
     /** One of the actions that Result keeps under "More". */
     more: name => app.tap('More').then(() => app.tap(name)),
     tab: name => app.tap(name, 'tab'),

@@ -17,12 +17,12 @@ import {
 import { StyleSheet, View } from 'react-native';
 
 declare global {
-  /** Tests set this before the app loads, so that they need not wait at each tap. */
+  /** Tests set this, so that they need not wait at each tap. */
   var tapGuardMs: number | undefined;
 }
 
 /** Longer than a double tap, and than it takes to hold back a finger that is on its way. */
-const GUARD_MS = globalThis.tapGuardMs ?? 450;
+const GUARD_MS = 450;
 
 const GuardContext = createContext(() => {});
 
@@ -62,7 +62,7 @@ export function TapGuard({ children }: { children: ReactNode }) {
   const guard = useCallback(() => setCalls(count => count + 1), []);
   useEffect(() => {
     if (calls > 0) {
-      const timer = setTimeout(() => setCalls(0), GUARD_MS);
+      const timer = setTimeout(() => setCalls(0), globalThis.tapGuardMs ?? GUARD_MS);
       return () => clearTimeout(timer);
     }
   }, [calls]);
