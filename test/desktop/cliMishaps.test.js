@@ -19,7 +19,7 @@ afterEach(() => expect(digest(source)).toBe(before));
 
 const argsOf = (tool, input = source) => [...tool.split(' '), input];
 const hasOutput = cwd =>
-  readdirSync(cwd).some(name => /-0\.\w+$/.test(name) && !/\.txt$/.test(name));
+  readdirSync(cwd, { recursive: true }).some(name => /\.(video|mp3|mkv)$/.test(name));
 
 /** A job that has begun to write, and reads too slowly to end by itself. */
 async function slowJob(args) {
@@ -63,7 +63,7 @@ test.each(['KILL', 'TERM', 'SEGV'])('an FFmpeg that dies of SIG%s is named', sig
 
 test('so is one that is asked to stop in the middle, and ends its file tidily', async () => {
   const env = atTheJob(
-    '(until [ -e .video*.mp3 ]; do sleep 0.05; done; kill $$) & exec "$real" -readrate 0.2 "$@"',
+    '(until [ -e .video*/*/*.mp3 ]; do sleep 0.05; done; kill $$) & exec "$real" -readrate 0.2 "$@"',
   );
   await expectFailure(argsOf('mp3'), { env }, STOPPED);
 });
